@@ -1,31 +1,21 @@
 import { keyValue } from '@/lib/device/key-value';
+import { jsonOf } from '@/lib/rules/json';
+import { partsOf } from './keys';
 import { schemas, type Kind, type Shelf } from './kinds';
+import { migrate } from './migrate';
 
-const FORMAT_KEY = 'format';
-const FORMAT_VERSION = 1;
 /** Marks a record as removed within the same transaction as the writes beside it. */
 const REMOVED = 'null';
 
-const NEWER_FORMAT =
-  'A newer version of the app saved the pieces on this device. Update the app to open them.';
-
-export const keyOf = (shelf: string, kind: Kind, id: string) => `${shelf}/${kind}/${id}`;
-
 function parse(kind: string, id: string, text: string): unknown {
   if (!Object.hasOwn(schemas, kind)) return undefined;
-  try {
-    const record = schemas[kind as Kind].parse(JSON.parse(text));
-    return record.id === id ? record : undefined;
-  } catch {
-    return undefined;
-  }
+  const record = schemas[kind as Kind].safeParse(jsonOf(text)).data;
+  return record?.id === id ? record : undefined;
 }
 
 /** Records as they lie in the key-value store: one JSON text a key, `shelf/kind/id`. */
 export async function openDisk() {
-  const format = (await keyValue.read([FORMAT_KEY])).get(FORMAT_KEY);
-  if (!format) await keyValue.write([[FORMAT_KEY, String(FORMAT_VERSION)]]);
-  else if (Number(format) !== FORMAT_VERSION) throw new Error(NEWER_FORMAT);
+  await migrate();
   // A shelf is read once, before any write to it, so the keys at start-up are all that is needed.
   const keysAtStart = await keyValue.keys();
 
@@ -36,7 +26,7 @@ export async function openDisk() {
       const unreadable: string[] = [];
       for (const [key, text] of keys.length > 0 ? await keyValue.read(keys) : []) {
         if (text === null || text === REMOVED) continue;
-        const [, kind = '', id = ''] = key.split('/');
+        const { kind, id } = partsOf(key);
         const record = parse(kind, id, text);
         if (record) (shelf[kind] ??= {})[id] = record;
         else unreadable.push(key);

@@ -1,4 +1,4 @@
-import { keyOf } from './disk';
+import { keyOf } from './keys';
 import { schemas, shelfOf, type Kind, type RecordOf, type Shelf } from './kinds';
 
 /** `before` is undefined for a new record, and `after` for a removed one. */

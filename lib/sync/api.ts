@@ -3,6 +3,7 @@ import type { z } from 'zod';
 import { stopIfAborted } from '@/lib/analysis/work';
 import { sha256Hex } from '@/lib/device/hash';
 import { transfer } from '@/lib/device/transfer';
+import { jsonOf } from '@/lib/rules/json';
 import { ERROR_STATUS, errorSchema, type ErrorCode } from '@/types/api/errors';
 import { uploadSchema } from '@/types/api/media';
 import { serverName } from './address';
@@ -30,14 +31,6 @@ export const hasCode = (error: unknown, ...codes: ErrorCode[]): error is ServerE
 export const isRefusal = (error: unknown): error is ServerError =>
   error instanceof ServerError &&
   !hasCode(error, 'signed-out', 'damaged', 'too-many', 'server-fault', 'disk-full');
-
-export function jsonOf(text: string): unknown {
-  try {
-    return JSON.parse(text);
-  } catch {
-    return undefined;
-  }
-}
 
 interface Credentials {
   token: string;

@@ -1,5 +1,5 @@
+import { jsonOf } from '@/lib/rules/json';
 import { ALIVE_EVERY_MS, liveMessageSchema, liveProtocols, type LiveMessage } from '@/types/api/live';
-import { jsonOf } from './api';
 import { backoffMs } from './lane';
 
 const LONGEST_SILENCE_MS = ALIVE_EVERY_MS + 10_000;

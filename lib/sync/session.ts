@@ -1,12 +1,13 @@
 import { z } from 'zod';
 import { readSecret, removeSecret, writeSecret } from '@/lib/device/secret';
 import { Refusal } from '@/lib/rules/errors';
+import { jsonOf } from '@/lib/rules/json';
 import { APP_SHELF } from '@/lib/storage/kinds';
 import { change, follow, tableOf } from '@/lib/storage/library';
 import { HEALTH, sessionSchema, type SignIn } from '@/types/api/accounts';
 import { isSameAccount, LAST_ACCOUNT_ID, savedSessionSchema, type SavedSession } from '@/types/sync';
 import { serverName } from './address';
-import { createApi, jsonOf } from './api';
+import { createApi } from './api';
 import { isLinkedTo, type Cloud } from './cloud';
 import { connect, type Connection } from './connection';
 import { queueWrites } from './follower';

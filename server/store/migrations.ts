@@ -1,13 +1,42 @@
 import { Migrator, sql, type Migration } from 'kysely';
 import { messageOf, Refusal } from '@/lib/rules/errors';
+import { jsonOf } from '@/lib/rules/json';
+import { upgradeRecords } from '@/lib/rules/upgrade';
 import type { Db } from './tables';
 
+const run = (statements: string) => async (db: Db) => {
+  for (const statement of statements.split(';')) await sql.raw(statement).execute(db);
+};
+
+/** Deleted records too, since they can be brought back. A piece at a time, so that memory stays small. */
+const upgradeTo = (format: number) => async (db: Db) => {
+  for (const piece of await db.selectFrom('pieces').select('id').execute()) {
+    const rows = await db
+      .selectFrom('records')
+      .select(['kind', 'id', 'data'])
+      .where('pieceId', '=', piece.id)
+      .where('data', 'is not', null)
+      .execute();
+    const stored = rows.map((row) => ({ ...row, record: jsonOf(row.data!) }));
+    for (const [at, entry] of upgradeRecords(stored, format - 1, format).entries()) {
+      if (entry === stored[at]) continue;
+      await db
+        .updateTable('records')
+        .set({ data: JSON.stringify(entry.record) })
+        .where('kind', '=', entry.kind)
+        .where('id', '=', entry.id)
+        .execute();
+    }
+  }
+};
+
 /**
- * SQL that both databases read. Byte counts are doubles, since `pg` hands a bigint over as a string.
- * A released step never changes: add another.
+ * In SQL that both databases read. Byte counts are doubles, since `pg` hands a bigint over as a string.
+ * All steps that are due run in one transaction. A released step never changes: add another.
  */
-const STEPS = {
-  '001-start': `
+const STEPS: Record<string, ((db: Db) => Promise<void>)[]> = {
+  '001-start': [
+    run(`
     create table settings (name text primary key, value text not null);
     create table users (
       id text primary key, "nameKey" text not null unique, "displayName" text not null,
@@ -42,15 +71,17 @@ const STEPS = {
     create table uploads (
       ref text primary key, "pieceId" text not null references pieces, "userId" text not null references users,
       "fileName" text not null, "sizeBytes" double precision not null,
-      "receivedBytes" double precision not null, "touchedAt" text not null)`,
+      "receivedBytes" double precision not null, "touchedAt" text not null)`),
+  ],
+  '002-second-format': [run(`alter table records add column "changedBy" text`), upgradeTo(2)],
 };
 
 /** Kysely's words for a step that the database has taken and this program does not know. */
 const UNKNOWN_STEP = /previously executed migration .* is missing/;
 
-const migrationOf = (statements: string): Migration => ({
-  async up(db) {
-    for (const statement of statements.split(';')) await sql.raw(statement).execute(db);
+const migrationOf = (parts: (typeof STEPS)[string]): Migration => ({
+  async up(db: Db) {
+    for (const part of parts) await part(db);
   },
 });
 

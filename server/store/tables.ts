@@ -33,6 +33,8 @@ export interface Tables {
     pieceId: string;
     seq: number;
     stamp: string;
+    /** Who made that change. Null for the server itself, and for what 0.1.0 stored. */
+    changedBy: string | null;
     /** Of a run, and of what is deleted with it. */
     runId: string | null;
     mediaRef: string | null;

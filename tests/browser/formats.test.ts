@@ -74,7 +74,7 @@ test('the store of 0.1.0 opens with its runs, pictures and texts, and its import
 
 test('a store from a newer app is refused on the screen, and nothing is changed', async () => {
   const files = frozenFiles().set(`pieces/${PIECE_ID}/media/unknown.bin`, Buffer.from('of a later kind'));
-  const page = await restore([...frozenRecords(), ['format', '2']], files);
+  const page = await restore([...frozenRecords(), ['format', '3']], files);
   const before = await everythingStored(page);
   expect(Object.keys(before.files)).toHaveLength(files.size);
 

@@ -1,24 +1,24 @@
 import { framesOfRun } from '@/lib/counts/frames';
 import { loudnessPath, mediaPath, picturePath, posterPath } from '@/lib/storage/paths';
-import { frozenFiles, frozenRecords, PIECE_ID } from '@/tests/support/frozen';
+import { frozenFiles, frozenRecords, PIECE_ID, upgradedRecords } from '@/tests/support/frozen';
 
 const disk = new Map(frozenRecords());
 jest.doMock('@/lib/device/key-value', () => ({
   keyValue: {
     keys: async () => [...disk.keys()],
     read: async (keys) => new Map(keys.map((key) => [key, disk.get(key) ?? null])),
+    write: async (entries) => entries.forEach(([key, text]) => disk.set(key, text)),
   },
 }));
 const { library, load, songOf, tableOf } = require('@/lib/storage/library');
 
 beforeAll(() => load(PIECE_ID));
 
-test('every record that 0.1.0 stored is read with every value, and without a write', () => {
+test('every record that 0.1.0 stored is upgraded, and read with every value', () => {
   const shelves = {};
-  for (const [key, text] of frozenRecords().filter(([name]) => name !== 'format')) {
-    const [shelf, kind, id] = key.split('/');
-    ((shelves[shelf] ??= {})[kind] ??= {})[id] = JSON.parse(text);
-  }
+  for (const { shelf, kind, id, record } of upgradedRecords())
+    ((shelves[shelf] ??= {})[kind] ??= {})[id] = record;
+  expect(disk.get('format')).toBe('2');
   expect(library.getState()).toEqual({ shelves, unreadable: [] });
   expect(Object.keys(shelves.app).join(' ')).toBe(
     'account attempt job link piece settings summary unsent upload write',

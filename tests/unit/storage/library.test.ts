@@ -146,7 +146,7 @@ test('an unreadable summary is kept, and does not stop work on its piece', async
 
 test('a newer format is refused and nothing is changed', async () => {
   await install();
-  disk.set('format', '2');
+  disk.set('format', '3');
   const before = new Map(disk);
   const app = restart();
   await expect(app.load()).rejects.toThrow(/newer version/);

@@ -1,0 +1,4 @@
+import type { FormatStep } from './step';
+
+/** From what 0.1.0 stored. */
+export const format2: FormatStep = {};
