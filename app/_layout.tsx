@@ -1,13 +1,14 @@
 import '@/global.css';
 import { Stack } from 'expo-router';
 import { AppShell } from '@/components/shared/AppShell';
+import { TapArea } from '@/components/ui/double-tap';
 
 export const unstable_settings = { anchor: '(tabs)' };
 
 export default function RootLayout() {
   return (
     <AppShell>
-      <Stack screenOptions={{ headerShown: false }} />
+      <TapArea><Stack screenOptions={{ headerShown: false }} /></TapArea>
     </AppShell>
   );
 }

@@ -6,6 +6,8 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { OfflineBanner } from '@/components/sharing/OfflineBanner';
 import { AboveKeyboard } from '@/components/ui/above-keyboard';
 import { Button } from '@/components/ui/button';
+import { cn } from '@/components/ui/cn';
+import { useIgnoreSecondTap } from '@/components/ui/double-tap';
 import { Text } from '@/components/ui/text';
 
 /** A page opened by its address has nothing behind it. */
@@ -13,35 +15,52 @@ const goBack = () => (router.canGoBack() ? router.back() : router.replace('/'));
 
 interface ScreenProps {
   title: string;
+  subtitle?: string;
   /** A tab has no way back, and the tab bar keeps it clear of the home bar. */
   isTab?: boolean;
   /** One icon button. */
   headerAction?: ReactNode;
+  /** No header and no margins, for a video that takes the whole screen. */
+  isBare?: boolean;
   children: ReactNode;
 }
 
-/** The header, and below it a column that stays clear of the notch, the home bar and the keyboard. */
-export function Screen({ title, isTab, headerAction, children }: ScreenProps) {
-  const { top, bottom, left, right } = useSafeAreaInsets();
+function Header({ title, subtitle, isTab, headerAction }: Omit<ScreenProps, 'children'>) {
   return (
-    <View
-      className="flex-1 bg-background"
-      style={{ paddingBottom: isTab ? 0 : bottom, paddingLeft: left, paddingRight: right }}
-    >
-      <View className="border-b border-border bg-card" style={{ paddingTop: top }}>
-        <View className="min-h-[60px] w-full max-w-3xl flex-row items-center gap-1 self-center px-1">
-          <View className="w-12">
-            {!isTab && <Button variant="ghost" isIconOnly icon={ChevronLeft} label="Back" onPress={goBack} />}
-          </View>
-          <Text role="heading" variant="title" numberOfLines={1} className="flex-1 text-center">
+    <View className="border-b border-border bg-card" style={{ paddingTop: useSafeAreaInsets().top }}>
+      <View className="min-h-[60px] w-full max-w-3xl flex-row items-center gap-1 self-center px-1">
+        <View className="w-12">
+          {!isTab && <Button variant="ghost" isIconOnly icon={ChevronLeft} label="Back" onPress={goBack} />}
+        </View>
+        <View className="flex-1">
+          <Text role="heading" variant={subtitle ? 'heading' : 'title'} numberOfLines={1} className="text-center">
             {title}
           </Text>
-          <View className="w-12">{headerAction}</View>
+          {subtitle ? (
+            <Text variant="muted" numberOfLines={1} className="text-center">
+              {subtitle}
+            </Text>
+          ) : null}
         </View>
+        <View className="w-12">{headerAction}</View>
       </View>
-      <OfflineBanner />
+    </View>
+  );
+}
+
+/** The header, and below it a column that stays clear of the notch, the home bar and the keyboard. */
+export function Screen({ isBare, children, ...header }: ScreenProps) {
+  const { top, bottom, left, right } = useSafeAreaInsets();
+  useIgnoreSecondTap();
+  return (
+    <View
+      className={cn('flex-1', isBare ? 'bg-stage' : 'bg-background')}
+      style={{ paddingTop: isBare ? top : 0, paddingBottom: header.isTab ? 0 : bottom, paddingLeft: left, paddingRight: right }}
+    >
+      {!isBare && <Header {...header} />}
+      {!isBare && <OfflineBanner />}
       <AboveKeyboard>
-        <View className="w-full max-w-3xl flex-1 self-center">{children}</View>
+        <View className={cn('w-full flex-1 self-center', !isBare && 'max-w-3xl')}>{children}</View>
       </AboveKeyboard>
     </View>
   );

@@ -1,14 +1,20 @@
 import { AccessibilityInfo, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfigParams } from 'react-native-toast-message';
+import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
 import type { Tone } from '@/components/ui/tones';
 import { messageOf } from '@/lib/rules/errors';
 
 const SHOWN_MS = 5000;
 
-export function showToast(tone: Tone, title: string, detail?: string): void {
-  Toast.show({ type: 'notice', text1: title, text2: detail, props: { tone }, visibilityTime: SHOWN_MS });
+interface ToastProps {
+  tone: Tone;
+  onUndo?: () => void;
+}
+
+export function showToast(tone: Tone, title: string, detail?: string, onUndo?: () => void): void {
+  Toast.show({ type: 'notice', text1: title, text2: detail, props: { tone, onUndo }, visibilityTime: SHOWN_MS });
   AccessibilityInfo.announceForAccessibility(detail ? `${title}. ${detail}` : title);
 }
 
@@ -24,10 +30,14 @@ export async function attempt(save: Promise<unknown>, failure = 'Not saved'): Pr
 }
 
 const config = {
-  notice: ({ text1 = '', text2, props, isVisible }: ToastConfigParams<{ tone: Tone }>) =>
+  notice: ({ text1 = '', text2, props, isVisible }: ToastConfigParams<ToastProps>) =>
     isVisible && (
       <View className="w-11/12 max-w-md rounded-lg border border-border bg-card">
-        <Notice tone={props.tone} title={text1} detail={text2} />
+        <Notice tone={props.tone} title={text1} detail={text2}>
+{props.onUndo && <Button variant="outline" label="Undo" onPress={() => {
+Toast.hide();
+props.onUndo?.();
+}} />}</Notice>
       </View>
     ),
 };

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { formatDay } from '@/components/pieces/wording';
 import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
-import { Card } from '@/components/ui/card';
+import { Row } from '@/components/ui/row';
 import { Text } from '@/components/ui/text';
 import { openInvitations, withdraw } from '@/lib/sync/sharing';
 import { useRecords } from '@/stores/library-store';
@@ -44,7 +44,7 @@ export function Invitations({ piece }: { piece: Piece }) {
       )}
       {!invitations && <Text variant="muted">They show once the server can be reached.</Text>}
       {invitations?.map((invitation) => (
-        <Card key={invitation.id} className="flex-row flex-wrap items-center">
+        <Row key={invitation.id} className="flex-row flex-wrap items-center">
           <View className="min-w-40 flex-1">
             <Text className="font-semibold">{describeTerms(invitation)}</Text>
             <Text variant="muted">Until {formatDay(new Date(invitation.expiresAt))}</Text>
@@ -54,7 +54,7 @@ export function Invitations({ piece }: { piece: Piece }) {
             label="Withdraw"
             onPress={() => void attempt(withdraw(invitation), 'Not withdrawn').then(askAgain)}
           />
-        </Card>
+        </Row>
       ))}
       <Button icon={UserPlus} label="Invite" disabled={!isOnServer} onPress={() => setIsInviting(true)} />
       {isInviting && (

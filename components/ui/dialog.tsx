@@ -4,6 +4,7 @@ import { ScrollView, View } from 'react-native';
 import { create } from 'zustand';
 import { AboveKeyboard } from './above-keyboard';
 import { Button, type ButtonProps } from './button';
+import { ignoreSecondTap, TapArea, useIgnoreSecondTap } from './double-tap';
 import { Text } from './text';
 import { useDialogFocus } from './use-dialog-focus';
 
@@ -34,6 +35,7 @@ export function Dialog({
   // Or on phones a dialog that replaces another keeps that one's back button.
   const key = useId();
   const focus = useDialogFocus();
+  useIgnoreSecondTap();
   useEffect(() => {
     useOpenCount.setState((count) => count + 1);
     return () => useOpenCount.setState((count) => count - 1);
@@ -43,7 +45,7 @@ export function Dialog({
     <AlertDialog.Root open onOpenChange={(isOpen) => isOpen || onClose()} className="absolute">
       <AlertDialog.Portal>
         <AlertDialog.Overlay key={key} className="absolute inset-0 z-50 bg-stage/70 web:fixed">
-          <AboveKeyboard>
+<TapArea><AboveKeyboard>
             <ScrollView
               keyboardShouldPersistTaps="handled"
               contentContainerClassName="grow justify-center px-4 py-16"
@@ -63,11 +65,14 @@ export function Dialog({
                 {children}
                 <View className="flex-row flex-wrap gap-3">
                   <Button variant="outline" label={closeLabel} onPress={onClose} className="grow" />
-                  {action && <Button {...action} className="grow" />}
+                  {action && <Button {...action} onPress={(event) => {
+ignoreSecondTap();
+action.onPress?.(event);
+}} className="grow" />}
                 </View>
               </AlertDialog.Content>
             </ScrollView>
-          </AboveKeyboard>
+          </AboveKeyboard></TapArea>
         </AlertDialog.Overlay>
       </AlertDialog.Portal>
     </AlertDialog.Root>

@@ -1,6 +1,7 @@
 import * as SwitchPrimitive from '@rn-primitives/switch';
 import { View } from 'react-native';
 import { cn } from './cn';
+import { ignoreSecondTap } from './double-tap';
 import { Text } from './text';
 
 interface SwitchProps {
@@ -16,7 +17,10 @@ export function Switch({ label, isOn, onChange, className }: SwitchProps) {
     <SwitchPrimitive.Root
       aria-label={label}
       checked={isOn}
-      onCheckedChange={onChange}
+      onCheckedChange={(next) => {
+ignoreSecondTap();
+onChange(next);
+}}
       className={cn(
         'min-h-12 max-w-full flex-row items-center justify-between gap-2 rounded-lg border border-border bg-card px-3 py-2 active:bg-muted',
         className,

@@ -78,7 +78,7 @@ test('runs are listed newest first, and a swipe deletes one after naming its cor
   await rows.last().getByRole('img', { name: '3 of 5 hearts' }).scrollIntoViewIfNeeded();
 
   const { x, y, width } = await rows.last().boundingBox();
-  await page.mouse.move(x + width - 70, y + 30);
+  await rows.last().hover({ position: { x: width - 70, y: 30 } });
   await page.mouse.down();
   await page.mouse.move(x + 60, y + 30, { steps: 12 });
   await page.mouse.up();
