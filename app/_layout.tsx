@@ -8,7 +8,9 @@ export const unstable_settings = { anchor: '(tabs)' };
 export default function RootLayout() {
   return (
     <AppShell>
-      <TapArea><Stack screenOptions={{ headerShown: false }} /></TapArea>
+      <TapArea>
+        <Stack screenOptions={{ headerShown: false }} />
+      </TapArea>
     </AppShell>
   );
 }

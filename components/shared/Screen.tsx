@@ -33,7 +33,12 @@ function Header({ title, subtitle, isTab, headerAction }: Omit<ScreenProps, 'chi
           {!isTab && <Button variant="ghost" isIconOnly icon={ChevronLeft} label="Back" onPress={goBack} />}
         </View>
         <View className="flex-1">
-          <Text role="heading" variant={subtitle ? 'heading' : 'title'} numberOfLines={1} className="text-center">
+          <Text
+            role="heading"
+            variant={subtitle ? 'heading' : 'title'}
+            numberOfLines={1}
+            className="text-center"
+          >
             {title}
           </Text>
           {subtitle ? (
@@ -55,7 +60,12 @@ export function Screen({ isBare, children, ...header }: ScreenProps) {
   return (
     <View
       className={cn('flex-1', isBare ? 'bg-stage' : 'bg-background')}
-      style={{ paddingTop: isBare ? top : 0, paddingBottom: header.isTab ? 0 : bottom, paddingLeft: left, paddingRight: right }}
+      style={{
+        paddingTop: isBare ? top : 0,
+        paddingBottom: header.isTab ? 0 : bottom,
+        paddingLeft: left,
+        paddingRight: right,
+      }}
     >
       {!isBare && <Header {...header} />}
       {!isBare && <OfflineBanner />}

@@ -14,7 +14,13 @@ interface ToastProps {
 }
 
 export function showToast(tone: Tone, title: string, detail?: string, onUndo?: () => void): void {
-  Toast.show({ type: 'notice', text1: title, text2: detail, props: { tone, onUndo }, visibilityTime: SHOWN_MS });
+  Toast.show({
+    type: 'notice',
+    text1: title,
+    text2: detail,
+    props: { tone, onUndo },
+    visibilityTime: SHOWN_MS,
+  });
   AccessibilityInfo.announceForAccessibility(detail ? `${title}. ${detail}` : title);
 }
 
@@ -34,10 +40,17 @@ const config = {
     isVisible && (
       <View className="w-11/12 max-w-md rounded-lg border border-border bg-card">
         <Notice tone={props.tone} title={text1} detail={text2}>
-{props.onUndo && <Button variant="outline" label="Undo" onPress={() => {
-Toast.hide();
-props.onUndo?.();
-}} />}</Notice>
+          {props.onUndo && (
+            <Button
+              variant="outline"
+              label="Undo"
+              onPress={() => {
+                Toast.hide();
+                props.onUndo?.();
+              }}
+            />
+          )}
+        </Notice>
       </View>
     ),
 };

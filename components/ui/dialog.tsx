@@ -45,34 +45,42 @@ export function Dialog({
     <AlertDialog.Root open onOpenChange={(isOpen) => isOpen || onClose()} className="absolute">
       <AlertDialog.Portal>
         <AlertDialog.Overlay key={key} className="absolute inset-0 z-50 bg-stage/70 web:fixed">
-<TapArea><AboveKeyboard>
-            <ScrollView
-              keyboardShouldPersistTaps="handled"
-              contentContainerClassName="grow justify-center px-4 py-16"
-            >
-              <AlertDialog.Content
-                {...focus}
-                className="mx-auto w-full max-w-md gap-4 rounded-xl border border-border bg-card p-5 web:outline-none"
+          <TapArea>
+            <AboveKeyboard>
+              <ScrollView
+                keyboardShouldPersistTaps="handled"
+                contentContainerClassName="grow justify-center px-4 py-16"
               >
-                <AlertDialog.Title asChild>
-                  <Text variant="heading">{title}</Text>
-                </AlertDialog.Title>
-                {description ? (
-                  <AlertDialog.Description asChild>
-                    <Text className="text-muted-foreground">{description}</Text>
-                  </AlertDialog.Description>
-                ) : null}
-                {children}
-                <View className="flex-row flex-wrap gap-3">
-                  <Button variant="outline" label={closeLabel} onPress={onClose} className="grow" />
-                  {action && <Button {...action} onPress={(event) => {
-ignoreSecondTap();
-action.onPress?.(event);
-}} className="grow" />}
-                </View>
-              </AlertDialog.Content>
-            </ScrollView>
-          </AboveKeyboard></TapArea>
+                <AlertDialog.Content
+                  {...focus}
+                  className="mx-auto w-full max-w-md gap-4 rounded-xl border border-border bg-card p-5 web:outline-none"
+                >
+                  <AlertDialog.Title asChild>
+                    <Text variant="heading">{title}</Text>
+                  </AlertDialog.Title>
+                  {description ? (
+                    <AlertDialog.Description asChild>
+                      <Text className="text-muted-foreground">{description}</Text>
+                    </AlertDialog.Description>
+                  ) : null}
+                  {children}
+                  <View className="flex-row flex-wrap gap-3">
+                    <Button variant="outline" label={closeLabel} onPress={onClose} className="grow" />
+                    {action && (
+                      <Button
+                        {...action}
+                        onPress={(event) => {
+                          ignoreSecondTap();
+                          action.onPress?.(event);
+                        }}
+                        className="grow"
+                      />
+                    )}
+                  </View>
+                </AlertDialog.Content>
+              </ScrollView>
+            </AboveKeyboard>
+          </TapArea>
         </AlertDialog.Overlay>
       </AlertDialog.Portal>
     </AlertDialog.Root>

@@ -18,9 +18,9 @@ export function Switch({ label, isOn, onChange, className }: SwitchProps) {
       aria-label={label}
       checked={isOn}
       onCheckedChange={(next) => {
-ignoreSecondTap();
-onChange(next);
-}}
+        ignoreSecondTap();
+        onChange(next);
+      }}
       className={cn(
         'min-h-12 max-w-full flex-row items-center justify-between gap-2 rounded-lg border border-border bg-card px-3 py-2 active:bg-muted',
         className,
