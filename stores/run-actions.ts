@@ -1,8 +1,9 @@
-import { placeByHand, type Moment } from '@/lib/counts/by-hand';
-import { nudgeMs, placeAt, withNudge } from '@/lib/counts/placement';
+import { placeByHand } from '@/lib/counts/by-hand';
+import { placeAt, withNudge } from '@/lib/counts/placement';
 import { pinInVideo, timelineOf } from '@/lib/counts/timeline';
 import { newId } from '@/lib/device/ids';
 import { alignedFields } from '@/lib/import/new-run';
+import { roomOf } from '@/lib/import/takes';
 import { Refusal } from '@/lib/rules/errors';
 import { may, type Action } from '@/lib/rules/permissions';
 import { change, songOf } from '@/lib/storage/library';
@@ -12,7 +13,7 @@ import type { Draft } from '@/types/draft';
 import { noteId, type Correction } from '@/types/feedback';
 import { ROLE_NAMES, type Role } from '@/types/people';
 import type { Piece } from '@/types/piece';
-import type { Placement, Run } from '@/types/run';
+import type { Moment, Placement, Run } from '@/types/run';
 import { finishDraft } from './draft-store';
 import { getSettings } from './settings-store';
 
@@ -31,30 +32,34 @@ function signature(records: Transaction, { id: pieceId, me }: Piece, runId: stri
   return { pieceId, runId, authorId: me.userId, authorName };
 }
 
-const replacePlacement = ({ pieceId, id }: Run, next: (run: Run) => Placement) =>
+const replacePlacement = ({ pieceId, id }: Run, next: (run: Run, runs: Run[]) => Placement) =>
   change(pieceId, (records) => {
-    records.update('run', id, { placement: next(openRun(records, id, 'edit-runs').run) });
+    records.update('run', id, {
+      placement: next(openRun(records, id, 'edit-runs').run, records.list('run')),
+    });
   });
 
 export const nudge = (run: Run, byMs: number) =>
-  replacePlacement(run, ({ placement }) => withNudge(placement, nudgeMs(placement) + byMs));
+  replacePlacement(run, ({ placement }) => withNudge(placement, placement.nudgeMs + byMs));
 
 export const resetNudge = (run: Run) => replacePlacement(run, ({ placement }) => withNudge(placement, 0));
 
 export const choosePlace = (run: Run, place: Place) =>
-  replacePlacement(run, () => ({ ...placeAt(place, newId()), isByHand: true }));
+  replacePlacement(run, ({ placement }) => ({ ...placeAt(place, newId(), placement), isByHand: true }));
 
 /** Says that a doubtful place is right, as it stands. */
 export const confirmPlace = (run: Run) =>
   replacePlacement(run, ({ placement }) => ({ ...placement, isByHand: true }));
 
-export const nameMoment = (run: Run, moment: Moment) =>
-  replacePlacement(run, (latest) => placeByHand(latest, moment, newId()));
+export const nameMoments = (run: Run, moments: Moment[]) =>
+  replacePlacement(run, (latest, runs) => placeByHand(latest, moments, roomOf(runs, latest), newId()));
 
 /** Back to what the aligner made of the run. */
 export const undoPlacing = (run: Run) =>
-  replacePlacement(run, ({ video, alignment, placement }) =>
-    alignment ? alignedFields(video, alignment.songId, alignment).placement : placement,
+  replacePlacement(run, (latest) =>
+    latest.alignment
+      ? alignedFields(latest, latest.alignment.songId, latest.alignment).placement
+      : latest.placement,
   );
 
 export const setHearts = ({ pieceId, id }: Run, hearts: number) =>
@@ -67,11 +72,12 @@ export const pinCorrection = (draft: Draft, videoTimeMs: number) =>
   finishDraft(draft, (records) => {
     const { piece, run } = openRun(records, draft.runId, 'pin-correction');
     const timeline = timelineOf(songOf(piece.id), run);
-    if (!timeline) throw new Refusal('Place the run in the song first.');
+    const pin = timeline && pinInVideo(timeline, videoTimeMs);
+    if (!pin) throw new Refusal('Place the run in the song first.');
     records.put('correction', {
       id: newId(),
       ...signature(records, piece, run.id),
-      ...pinInVideo(timeline, videoTimeMs),
+      ...pin,
       authorRole: piece.me.role,
       // Pasted text often comes with empty lines.
       text: draft.text.replace(/\s*\n\s*/g, '\n'),

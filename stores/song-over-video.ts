@@ -1,9 +1,9 @@
-import { toSongTimeMs } from '@/lib/counts/time';
+import { songTimeOn, stretchAt } from '@/lib/counts/time';
 import type { Timeline } from '@/lib/counts/timeline';
 import type { Player } from '@/lib/device/player';
 import { openSound } from '@/lib/device/sound-player';
 import { messageOf } from '@/lib/rules/errors';
-import type { Placement } from '@/types/run';
+import type { Stretch } from '@/types/alignment';
 import type { RunPlayback } from './run-playback';
 
 /** Well under a nudge's step, so that what sounds out of step is the alignment and not the players. */
@@ -16,7 +16,7 @@ const REPORTS_TO_BELIEVE = 5;
 
 interface Start {
   atMs: number;
-  placement: Placement;
+  stretch: Stretch;
 }
 
 /** Keeps the song playing where the run's placement says that the video is. Returns how to stop. */
@@ -36,9 +36,9 @@ export function playSongOverVideo(
 
   const fail = (error: unknown) => isStopped || onProblem(messageOf(error));
 
-  function hasDrifted(songTimeMs: number, { atMs, placement }: Start): boolean {
+  function hasDrifted(songTimeMs: number, { atMs, stretch }: Start): boolean {
     if (!heard || heard.atMs - atMs < SETTLE_MS) return false;
-    const lateMs = songTimeMs - heard.positionMs - placement.rate * (Date.now() - heard.atMs);
+    const lateMs = songTimeMs - heard.positionMs - stretch.rate * (Date.now() - heard.atMs);
     driftedReports = Math.abs(lateMs) > MOST_DRIFT_MS ? driftedReports + 1 : 0;
     if (driftedReports < REPORTS_TO_BELIEVE) return false;
     // Any further out, and it was the video that jumped.
@@ -48,19 +48,19 @@ export function playSongOverVideo(
 
   function follow(): void {
     const { timeMs, isPlaying } = playback.store.getState();
-    const { placement, fromMs, toMs } = timeline.current;
+    const stretch = stretchAt(timeline.current, timeMs);
     if (!player) return;
-    if (!isPlaying || timeMs < fromMs || timeMs > toMs) {
+    if (!isPlaying || !stretch) {
       if (start) player.set({ isPlaying: false }).catch(fail);
       start = undefined;
       return;
     }
-    const songTimeMs = toSongTimeMs(placement, timeMs);
-    if (start?.placement === placement && !hasDrifted(songTimeMs, start)) return;
-    start = { atMs: Date.now(), placement };
+    const songTimeMs = songTimeOn(stretch, timeMs);
+    if (start?.stretch === stretch && !hasDrifted(songTimeMs, start)) return;
+    start = { atMs: Date.now(), stretch };
     driftedReports = 0;
     const positionMs = Math.max(0, songTimeMs + startUpMs);
-    player.set({ positionMs, rate: placement.rate, isPlaying: true }).catch(fail);
+    player.set({ positionMs, rate: stretch.rate, isPlaying: true }).catch(fail);
   }
 
   openSound(songUri, {

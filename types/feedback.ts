@@ -10,7 +10,7 @@ export const noteTextSchema = z.string().max(LONGEST_NOTE, `Keep it to ${LONGEST
 
 const signed = { pieceId: idSchema, runId: idSchema, authorId: idSchema, authorName: z.string() };
 
-/** Its label is never stored: `correctionSongTimeMs` and the song map give it. */
+/** Its label is never stored: `locateCorrection` and the song map give it. */
 export const correctionSchema = z.object({
   id: idSchema,
   ...signed,

@@ -3,7 +3,7 @@ import { View } from 'react-native';
 import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
 import { Text } from '@/components/ui/text';
-import { formatSeconds } from '@/lib/counts/time';
+import { formatSeconds, spanOf } from '@/lib/counts/time';
 import { runOfTake } from '@/lib/import/takes';
 import { may } from '@/lib/rules/permissions';
 import { addTake } from '@/stores/import-store';
@@ -24,10 +24,11 @@ export function OtherTakes({ run }: { run: Run }) {
         This video holds {takes.length === 1 ? 'another take' : `${takes.length} more takes`}
       </Text>
       {takes.map((take) => {
-        const stretch = `${formatSeconds(take.place.fromMs)} to ${formatSeconds(take.place.toMs)}`;
+        const { fromMs, toMs } = spanOf(take.place);
+        const stretch = `${formatSeconds(fromMs)} to ${formatSeconds(toMs)}`;
         const added = runOfTake(runs, run, take);
         return (
-          <View key={take.place.fromMs} className="flex-row items-center gap-3">
+          <View key={fromMs} className="flex-row items-center gap-3">
             <Text className="flex-1">{stretch}</Text>
             <Button
               variant="outline"

@@ -9,6 +9,7 @@ import { StandingNotice } from '@/components/sharing/StandingNotice';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
+import { spanOf } from '@/lib/counts/time';
 import { may } from '@/lib/rules/permissions';
 import { runDate } from '@/lib/rules/run-date';
 import { useRecords, useSong } from '@/stores/library-store';
@@ -23,7 +24,7 @@ import { counted } from './wording';
 /** Takes of one video share a date, and the later take is the newer. */
 const newestFirst = (a: Run, b: Run) =>
   runDate(b).getTime() - runDate(a).getTime() ||
-  b.placement.fromMs - a.placement.fromMs ||
+  spanOf(b.placement).fromMs - spanOf(a.placement).fromMs ||
   b.createdAt.localeCompare(a.createdAt);
 
 function nextStep({ me, songId }: Piece): string {

@@ -10,7 +10,7 @@ import { Picture } from '@/components/shared/Picture';
 import { NotSynced } from '@/components/sharing/NotSynced';
 import { Icon } from '@/components/ui/icon';
 import { Text } from '@/components/ui/text';
-import { formatSeconds } from '@/lib/counts/time';
+import { formatSeconds, spanOf } from '@/lib/counts/time';
 import { runDate } from '@/lib/rules/run-date';
 import { posterPath } from '@/lib/storage/paths';
 import { MOST_HEARTS, type Run } from '@/types/run';
@@ -47,8 +47,9 @@ interface RunRowProps {
 
 export const RunRow = memo(function RunRow({ song, run, openCount, sharesVideo, onDelete }: RunRowProps) {
   const date = runDate(run);
+  const { fromMs, toMs } = spanOf(run.placement);
   const length = sharesVideo
-    ? `${formatSeconds(run.placement.fromMs)} to ${formatSeconds(run.placement.toMs)}`
+    ? `${formatSeconds(fromMs)} to ${formatSeconds(toMs)}`
     : `${formatSeconds(run.video.durationMs)} long`;
   const swipeable = useRef<SwipeableMethods>(null);
   // A browser ends a mouse's drag with a click, which must not open the run.

@@ -3,10 +3,9 @@ import { View } from 'react-native';
 import { Badge } from '@/components/ui/badge';
 import { Choice } from '@/components/ui/choice';
 import { Text } from '@/components/ui/text';
+import { locateCorrection } from '@/lib/counts/corrections';
 import { countAt, formatCount } from '@/lib/counts/labels';
-import { correctionSongTimeMs } from '@/lib/counts/placement';
-import { formatTenths, seekTimeMs } from '@/lib/counts/time';
-import type { Timeline } from '@/lib/counts/timeline';
+import { formatTenths } from '@/lib/counts/time';
 import { may } from '@/lib/rules/permissions';
 import { authorColors } from '@/lib/theme/author-colors';
 import { useDraft } from '@/stores/draft-store';
@@ -19,17 +18,12 @@ import type { RunView } from './use-run-view';
 
 const FILTERS = { open: 'Open', all: 'All' };
 
-/** While a run has no place, as after a new song, a correction goes by its time in the video. */
-function locate(correction: Correction, timeline: Timeline | undefined) {
-  const { videoTimeMs } = correction;
-  if (!timeline) return { correction, videoTimeMs, label: formatTenths(videoTimeMs) };
-  const { map, placement } = timeline;
-  const songTimeMs = correctionSongTimeMs(map, placement, correction);
-  return {
-    correction,
-    videoTimeMs: seekTimeMs(placement, songTimeMs),
-    label: formatCount(countAt(map, songTimeMs)),
-  };
+/** Where its moment has no count, as after a new song, a correction goes by its time in the video. */
+function locate(correction: Correction, { song, run }: RunView) {
+  const { videoTimeMs, songTimeMs } = locateCorrection(song, { [run.id]: run }, correction);
+  const hasCount = song?.map && songTimeMs !== undefined;
+  const label = hasCount ? formatCount(countAt(song.map!, songTimeMs)) : formatTenths(videoTimeMs);
+  return { correction, videoTimeMs, label };
 }
 
 function emptyMessage({ piece, timeline }: RunView, hasFixed: boolean): string {
@@ -55,7 +49,7 @@ export function Corrections({ view, isPinning, onPin }: CorrectionsProps) {
   const all = inPiece.filter(({ runId }) => runId === run.id);
   const open = all.filter(({ isFixed }) => !isFixed);
   const rows = (filter === 'open' ? open : all)
-    .map((correction) => locate(correction, timeline))
+    .map((correction) => locate(correction, view))
     .sort(
       (a, b) => a.videoTimeMs - b.videoTimeMs || a.correction.createdAt.localeCompare(b.correction.createdAt),
     );

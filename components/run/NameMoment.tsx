@@ -8,11 +8,11 @@ import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Text } from '@/components/ui/text';
 import { nearestBeat } from '@/lib/counts/beats';
-import { stepBeat, type CountUnit } from '@/lib/counts/by-hand';
+import { namedMoments, SHORTEST_SPAN_MS, stepBeat, type CountUnit } from '@/lib/counts/by-hand';
 import { countAt, countOfBeat, formatCount } from '@/lib/counts/labels';
 import { partIndexOfBeat } from '@/lib/counts/parts';
 import { formatTenths, toSongTimeMs } from '@/lib/counts/time';
-import { nameMoment, undoPlacing } from '@/stores/run-actions';
+import { nameMoments, undoPlacing } from '@/stores/run-actions';
 import type { SongMap } from '@/types/song-map';
 import type { RunView } from './use-run-view';
 
@@ -36,18 +36,20 @@ interface NameMomentProps {
 
 /** "This moment is B · 1 · 1" */
 export function NameMoment({ view: { run, timeline, playback }, map, onNamed }: NameMomentProps) {
-  const [songTimeMs, setSongTimeMs] = useState(() =>
-    timeline ? toSongTimeMs(run.placement, playback.store.getState().timeMs) : 0,
+  const [songTimeMs, setSongTimeMs] = useState(
+    () => (timeline && toSongTimeMs(timeline, playback.store.getState().timeMs)) ?? 0,
   );
   const beat = countedBeatNear(map, songTimeMs);
   const count = countOfBeat(map, beat);
-  const first = run.placement.moment;
+  const [first] = namedMoments(run.placement);
 
   function name(): void {
     const videoTimeMs = playback.store.getState().timeMs;
     playback.pauseAt(videoTimeMs);
     onNamed();
-    void attempt(nameMoment(run, { videoTimeMs, songTimeMs: map.beatsMs[beat]! }), 'Not placed');
+    const moment = { videoTimeMs, songTimeMs: map.beatsMs[beat]!, isAfterBreak: false };
+    const isSecond = first && Math.abs(first.videoTimeMs - videoTimeMs) >= SHORTEST_SPAN_MS;
+    void attempt(nameMoments(run, isSecond ? [first, moment] : [moment]), 'Not placed');
   }
 
   function stepButton(unit: CountUnit, direction: 1 | -1) {

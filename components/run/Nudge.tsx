@@ -3,14 +3,14 @@ import { View } from 'react-native';
 import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
 import { Text } from '@/components/ui/text';
-import { LONGEST_NUDGE_MS, NUDGE_STEP_MS, nudgeMs } from '@/lib/counts/placement';
+import { LONGEST_NUDGE_MS, NUDGE_STEP_MS } from '@/lib/counts/placement';
 import { nudge, resetNudge } from '@/stores/run-actions';
 import type { Run } from '@/types/run';
 
 const signOf = (value: number) => ['−', '', '+'][Math.sign(value) + 1];
 
 export function Nudge({ run }: { run: Run }) {
-  const totalMs = nudgeMs(run.placement);
+  const totalMs = run.placement.nudgeMs;
   const stepButton = (direction: 1 | -1) => {
     const label = `${signOf(direction)}${NUDGE_STEP_MS / 1000} s`;
     return (
@@ -47,7 +47,6 @@ export function Nudge({ run }: { run: Run }) {
         )}
       </View>
       <View className="flex-row gap-2">
-        {' '}
         {stepButton(-1)}
         {stepButton(1)}
       </View>

@@ -4,22 +4,23 @@ import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
 import { Choice } from '@/components/ui/choice';
 import { countAt, formatCount } from '@/lib/counts/labels';
-import { formatTenths, toSongTimeMs } from '@/lib/counts/time';
+import { formatTenths, songTimeOn } from '@/lib/counts/time';
 import { choosePlace, confirmPlace } from '@/stores/run-actions';
 import type { Place } from '@/types/alignment';
 import type { RunView } from './use-run-view';
+
+const startOf = ({ stretches: [first] }: Place) => songTimeOn(first!, first!.fromMs);
 
 /** For a doubtful run: every place in the song that fits it. The labels follow the choice at once. */
 export function OtherPlaces({ view: { run, song } }: { view: RunView }) {
   const { alignment, placement } = run;
   const places = alignment ? [alignment.place, ...alignment.otherPlaces] : [];
   const chosen = places.findIndex(
-    ({ offsetMs, rate }) =>
-      !placement.moment && offsetMs === placement.autoOffsetMs && rate === placement.rate,
+    (place) => !placement.named && Math.abs(startOf(place) + placement.nudgeMs - startOf(placement)) < 1,
   );
 
   function nameOf(place: Place): string {
-    const startMs = toSongTimeMs(place, place.fromMs);
+    const startMs = startOf(place);
     return formatTenths(startMs) + (song?.map ? ` (${formatCount(countAt(song.map, startMs))})` : '');
   }
 

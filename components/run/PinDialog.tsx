@@ -13,7 +13,8 @@ interface PinDialogProps {
 }
 
 export function PinDialog({ view: { run, timeline }, videoTimeMs, onClose }: PinDialogProps) {
-  const count = timeline && countAt(timeline.map, pinInVideo(timeline, videoTimeMs).songTimeMs);
+  const pin = timeline && pinInVideo(timeline, videoTimeMs);
+  const count = pin && countAt(timeline.map, pin.songTimeMs);
   const shown = timeline && countInVideo(timeline, videoTimeMs);
   const isSnapped = count && shown && formatCount(count) !== formatCount(shown);
   return (

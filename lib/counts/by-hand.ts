@@ -1,39 +1,101 @@
 import { Refusal } from '@/lib/rules/errors';
-import { placeSchema } from '@/types/alignment';
-import type { Placement, Run } from '@/types/run';
+import { stretchSchema, type Place, type Span, type Stretch } from '@/types/alignment';
+import { MOST_MOMENTS, type Moment, type Placement, type Run } from '@/types/run';
 import type { SongMap } from '@/types/song-map';
 import { COUNTS_PER_EIGHT } from './labels';
 import { partEndBeat, partIndexOfBeat } from './parts';
-import { nudgeMs, placeAt } from './placement';
+import { placeAt, shifted } from './placement';
+import { longestStretch, songTimeOn, straight, videoTimeOn } from './time';
 
 /** Two moments nearer than this say more about the finger that paused than about the music's speed. */
-const SHORTEST_SPAN_MS = 4000;
+export const SHORTEST_SPAN_MS = 4000;
 
-export type Moment = NonNullable<Placement['moment']>;
 export type CountUnit = 'part' | 'eight' | 'count';
 
-/** Whether naming this moment sets the speed, rather than replacing the moment named before. */
-const setsSpeed = ({ moment }: Placement, videoTimeMs: number) =>
-  moment !== null && Math.abs(videoTimeMs - moment.videoTimeMs) >= SHORTEST_SPAN_MS;
+const distanceMs = ({ fromMs, toMs }: Span, timeMs: number) => Math.max(0, fromMs - timeMs, timeMs - toMs);
 
-function rateBetween(first: Moment, second: Moment): number {
-  const rate = (second.songTimeMs - first.songTimeMs) / (second.videoTimeMs - first.videoTimeMs);
-  if (placeSchema.shape.rate.safeParse(rate).success) return rate;
-  throw new Refusal('This count does not fit the first moment at any likely speed. Check it, or start over.');
+/** A seam belongs to the stretch that it starts. */
+const nearestStretch = ({ stretches }: Place, timeMs: number) =>
+  stretches.reduce((near, each) => (distanceMs(each, timeMs) <= distanceMs(near, timeMs) ? each : near));
+
+/** The named moments as they stand now: a nudge has moved each through the video, with its count. */
+export const namedMoments = (placement: Placement): Moment[] =>
+  (placement.named?.moments ?? []).map((moment) => ({
+    ...moment,
+    videoTimeMs: moment.videoTimeMs - placement.nudgeMs / nearestStretch(placement, moment.videoTimeMs).rate,
+  }));
+
+/** What the moments correct. Where the song was not clearly heard, the edges that were found mean nothing. */
+function baseOf({ placement, alignment }: Run, room: Span): Place {
+  if (placement.named) return shifted(placement.named.base, placement.nudgeMs);
+  if (alignment?.take && alignment.doubt !== 'faint') return { stretches: placement.stretches };
+  return straight({ ...longestStretch(placement), ...room });
 }
 
-/** Places a run so that a moment of its video lies on a beat. A second moment also sets the speed. */
-export function placeByHand(run: Pick<Run, 'video' | 'placement'>, named: Moment, id: string): Placement {
-  const { placement } = run;
-  const first =
-    placement.moment && setsSpeed(placement, named.videoTimeMs)
-      ? { ...placement.moment, songTimeMs: placement.moment.songTimeMs + nudgeMs(placement) }
-      : undefined;
-  const rate = first ? rateBetween(first, named) : placement.rate;
-  // A millisecond past the beat, so that rounding never shows the count before.
-  const offsetMs = Math.round(named.songTimeMs - rate * named.videoTimeMs) + 1;
-  const place = { offsetMs, rate, fromMs: 0, toMs: run.video.durationMs };
-  return { ...placeAt(place, id), isByHand: true, moment: first ?? named };
+function rateBetween(first: Moment | undefined, second: Moment | undefined): number | undefined {
+  if (!first || !second || second.isAfterBreak) return undefined;
+  const spanMs = second.videoTimeMs - first.videoTimeMs;
+  if (spanMs < SHORTEST_SPAN_MS) {
+    throw new Refusal('Two moments this close cannot set the speed. Change the one that is named.');
+  }
+  const rate = (second.songTimeMs - first.songTimeMs) / spanMs;
+  if (stretchSchema.shape.rate.safeParse(rate).success) return rate;
+  throw new Refusal(
+    'This count does not fit the other moments at any likely speed. Check it, or change them.',
+  );
+}
+
+/** Lays a stretch through the moments that were named in it, bending or breaking it at each. */
+function throughMoments(stretch: Stretch, moments: Moment[]): Stretch[] {
+  const lines = moments.flatMap((moment, at) => {
+    const rateBefore = rateBetween(moments[at - 1], moment);
+    const rateAfter = rateBetween(moment, moments[at + 1]);
+    if (rateBefore !== undefined && rateAfter === undefined) return [];
+    const rate = rateAfter ?? stretch.rate;
+    // A millisecond past the beat, so that rounding never shows the count before.
+    const offsetMs = Math.round(moment.songTimeMs - rate * moment.videoTimeMs) + 1;
+    const isFirst = at === 0 && !moment.isAfterBreak;
+    return { offsetMs, rate, fromMs: isFirst ? stretch.fromMs : Math.max(0, moment.videoTimeMs) };
+  });
+  const all = moments[0]?.isAfterBreak === false ? lines : [stretch, ...lines];
+  return all
+    .map((line, at) => {
+      const next = all[at + 1];
+      if (!next) return { ...line, toMs: stretch.toMs };
+      // Before a pause, the music stopped where it goes on.
+      return { ...line, toMs: Math.min(next.fromMs, videoTimeOn(line, songTimeOn(next, next.fromMs)) + 2) };
+    })
+    .filter(({ fromMs, toMs }) => fromMs < toMs);
+}
+
+/**
+ * Places a run so that each named moment lies on its beat. A moment moves the stretch that it lies in, and two in
+ * one stretch also set its speed. `room` is the piece of the video that no other take claims.
+ */
+export function placeByHand(run: Run, named: Moment[], room: Span, id: string): Placement {
+  const moments = [...named].sort((a, b) => a.videoTimeMs - b.videoTimeMs);
+  if (moments.length > MOST_MOMENTS) throw new Refusal(`A run can have ${MOST_MOMENTS} named moments.`);
+  if (moments.some(({ songTimeMs }, at) => songTimeMs <= (moments[at - 1]?.songTimeMs ?? -1))) {
+    throw new Refusal('This count does not fit the other moments: a run only goes forward in the song.');
+  }
+  if (moments.some(({ videoTimeMs }) => distanceMs(room, Math.max(0, videoTimeMs)) > 0)) {
+    throw new Refusal('This moment belongs to another take of the video.');
+  }
+  const base = baseOf(run, room);
+  const last = base.stretches.at(-1)!;
+  const stretches = base.stretches.flatMap((stretch, at) => {
+    const own = moments.filter(({ videoTimeMs }) => nearestStretch(base, videoTimeMs) === stretch);
+    const timesMs = own.map(({ videoTimeMs }) => videoTimeMs);
+    const fromMs = Math.min(stretch.fromMs, ...timesMs);
+    const toMs = Math.max(stretch.toMs, ...timesMs);
+    // A moment beyond the take's edge shows that the edge was wrong.
+    const widened = {
+      fromMs: at === 0 && fromMs < stretch.fromMs ? room.fromMs : fromMs,
+      toMs: stretch === last && toMs > stretch.toMs ? room.toMs : toMs,
+    };
+    return throughMoments({ ...stretch, ...widened }, own);
+  });
+  return { ...placeAt({ stretches }, id, run.placement), isByHand: true, named: { moments, base } };
 }
 
 /** The counted beat one part, eight or count away, if there is one. Eights and counts stay in their part. */

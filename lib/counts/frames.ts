@@ -3,13 +3,11 @@ import type { Song } from '@/types/song';
 import type { Accent, SongMap } from '@/types/song-map';
 import { nearestBeat, typicalBeatMs } from './beats';
 import { COUNTS_PER_EIGHT, countAt, countOfBeat, type Count } from './labels';
-import { isPlaced } from './placement';
-import { seekTimeMs } from './time';
+import { isPlaced, withEdgeSlack } from './placement';
+import { toVideoTimeMs } from './time';
 
 /** An accent this near a beat is on it. Otherwise one a little early would carry the count before. */
 const ON_BEAT_MS = 70;
-/** The edge of the music is known less well than its beats, and the first 1 lies right on it. */
-export const EDGE_SLACK_MS = 150;
 
 export type FrameReason = 'one' | 'five' | Accent['kind'];
 
@@ -42,13 +40,15 @@ export const isShorterThanAnEight = (map: SongMap, { video }: Pick<Run, 'video'>
 /** A frame for every 1, 5, hit and stop that was filmed while the music played, in order. */
 export function planFrames(map: SongMap, { video, placement }: Filmed): Frame[] {
   if (isShorterThanAnEight(map, { video })) return [];
-  const fromMs = Math.max(video.pictureFromMs, placement.fromMs - EDGE_SLACK_MS);
-  const toMs = Math.min(video.pictureToMs, placement.toMs + EDGE_SLACK_MS);
+  const place = withEdgeSlack(placement);
   return [...reasonsBySongTime(map)]
-    .map(([songTimeMs, reasons]) => ({ songTimeMs, reasons, videoTimeMs: seekTimeMs(placement, songTimeMs) }))
-    .filter(({ videoTimeMs }) => videoTimeMs >= fromMs && videoTimeMs < toMs)
-    .sort((a, b) => a.songTimeMs - b.songTimeMs)
-    .map((frame) => ({ ...frame, count: countAt(map, frame.songTimeMs) }));
+    .flatMap(([songTimeMs, reasons]) => {
+      const videoTimeMs = toVideoTimeMs(place, songTimeMs);
+      if (videoTimeMs === undefined || videoTimeMs < video.pictureFromMs || videoTimeMs >= video.pictureToMs)
+        return [];
+      return { songTimeMs, videoTimeMs, reasons, count: countAt(map, songTimeMs) };
+    })
+    .sort((a, b) => a.videoTimeMs - b.videoTimeMs || a.songTimeMs - b.songTimeMs);
 }
 
 /** No frames until the song has counts and the run has a place in it. */

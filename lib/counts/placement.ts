@@ -1,12 +1,10 @@
 import { ALIGNED_CONFIDENCE, LOW_CONFIDENCE, type Place } from '@/types/alignment';
-import type { Correction } from '@/types/feedback';
-import type { Placement, Run } from '@/types/run';
-import type { SongMap } from '@/types/song-map';
-import { nearestBeat } from './beats';
-import { toSongTimeMs, toVideoTimeMs } from './time';
+import { MOST_EARLIER_PLACEMENTS, type Placement, type Run } from '@/types/run';
 
 export const NUDGE_STEP_MS = 100;
 export const LONGEST_NUDGE_MS = 30_000;
+/** The edge of the music is known less well than its beats, and the first 1 lies right on it. */
+const EDGE_SLACK_MS = 150;
 
 type AlignState = 'pending' | 'aligned' | 'low' | 'failed';
 
@@ -17,38 +15,43 @@ export function alignState({ alignment }: Pick<Run, 'alignment'>, songId: string
   return alignment.confidence >= LOW_CONFIDENCE ? 'low' : 'failed';
 }
 
-export const nudgeMs = ({ offsetMs, autoOffsetMs }: Placement) => Math.round(offsetMs - autoOffsetMs);
-
 /** Whether labels mean anything: the aligner found the run, or a person placed or nudged it. */
 export function isPlaced(run: Pick<Run, 'alignment' | 'placement'>, songId: string | null): boolean {
   const state = alignState(run, songId);
   if (state !== 'failed') return state !== 'pending';
-  return run.placement.isByHand || nudgeMs(run.placement) !== 0;
+  return run.placement.isByHand || run.placement.nudgeMs !== 0;
 }
 
-export const placeAt = (place: Place, id: string): Placement => ({
-  ...place,
-  id,
-  autoOffsetMs: place.offsetMs,
-  isByHand: false,
-  moment: null,
+/** A new placement. It remembers the one that it replaces, for the corrections that were pinned under that. */
+export function placeAt({ stretches }: Place, id: string, before?: Placement): Placement {
+  const earlier = before
+    ? [...before.earlier, { id: before.id, stretches: before.stretches, nudgeMs: before.nudgeMs }]
+    : [];
+  return {
+    stretches,
+    id,
+    nudgeMs: 0,
+    isByHand: false,
+    named: null,
+    earlier: earlier.slice(-MOST_EARLIER_PLACEMENTS),
+  };
+}
+
+/** The same seams in the video, with every stretch later in the song. */
+export const shifted = ({ stretches }: Place, byMs: number): Place => ({
+  stretches: stretches.map((stretch) => ({ ...stretch, offsetMs: stretch.offsetMs + byMs })),
 });
 
 export function withNudge(placement: Placement, totalMs: number): Placement {
-  const limitedMs = Math.max(-LONGEST_NUDGE_MS, Math.min(LONGEST_NUDGE_MS, totalMs));
-  return { ...placement, offsetMs: placement.autoOffsetMs + limitedMs };
+  const nudgeMs = Math.max(-LONGEST_NUDGE_MS, Math.min(LONGEST_NUDGE_MS, totalMs));
+  return { ...placement, ...shifted(placement, nudgeMs - placement.nudgeMs), nudgeMs };
 }
 
-type Pin = Pick<Correction, 'songTimeMs' | 'videoTimeMs' | 'placementId'>;
-
-/** Snaps a moment of the video to the nearest beat. */
-export function pinAt(map: SongMap, placement: Placement, videoTimeMs: number): Pin {
-  const songTimeMs = map.beatsMs[nearestBeat(map.beatsMs, toSongTimeMs(placement, videoTimeMs))]!;
-  return { songTimeMs, videoTimeMs: toVideoTimeMs(placement, songTimeMs), placementId: placement.id };
-}
-
-/** A correction keeps its song time through a nudge, and its moment in the video through a new placement. */
-export function correctionSongTimeMs(map: SongMap, placement: Placement, pin: Pin): number {
-  if (pin.placementId === placement.id) return pin.songTimeMs;
-  return pinAt(map, withNudge(placement, 0), pin.videoTimeMs).songTimeMs;
-}
+/** A little longer at the start and the end. A seam gets no slack: beyond it plays another part of the song. */
+export const withEdgeSlack = ({ stretches }: Place): Place => ({
+  stretches: stretches.map((stretch, at) => ({
+    ...stretch,
+    fromMs: stretch.fromMs - (at === 0 ? EDGE_SLACK_MS : 0),
+    toMs: stretch.toMs + (at === stretches.length - 1 ? EDGE_SLACK_MS : 0),
+  })),
+});

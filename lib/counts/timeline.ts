@@ -1,39 +1,53 @@
+import type { Place, Span } from '@/types/alignment';
+import type { Correction } from '@/types/feedback';
 import type { Placement, Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import type { SongMap } from '@/types/song-map';
-import { lastAtOrBefore } from './beats';
-import { EDGE_SLACK_MS } from './frames';
+import { lastAtOrBefore, nearestBeat } from './beats';
 import { countAt, type Count } from './labels';
-import { isPlaced, pinAt } from './placement';
-import { seekTimeMs, toSongTimeMs } from './time';
+import { isPlaced, withEdgeSlack } from './placement';
+import { seekTimeOn, spanOf, toSongTimeMs, toVideoTimeMs } from './time';
 
-/** A song's counts laid over a run's video. */
-export interface Timeline {
+/** Half of the longest count. A moment further from any has none, as in an introduction without a beat. */
+const FARTHEST_SNAP_MS = 1000;
+
+/** Its stretches are the pieces of the video that have labels. */
+interface Counted extends Place {
   map: SongMap;
   placement: Placement;
-  /** The stretch of video that has labels. */
-  fromMs: number;
-  toMs: number;
-  /** Where to seek for each beat in that stretch. */
+}
+
+/** A song's counts laid over a run's video. Its span runs from the first label to the last. */
+export interface Timeline extends Counted, Span {
+  /** Where to seek for each beat that was filmed, in order. */
   countTimesMs: number[];
 }
 
 /** Undefined until the song has counts and the run has a place in it. */
-export function timelineOf(song: Song | undefined, run: Run): Timeline | undefined {
+export function countedOf(song: Song | undefined, run: Run, placement = run.placement): Counted | undefined {
   if (!song?.map || !isPlaced(run, song.id)) return undefined;
-  const { placement, video } = run;
   const songEndMs = Math.max(song.file.durationMs, song.map.beatsMs.at(-1)!);
-  const fromMs = Math.max(0, placement.fromMs - EDGE_SLACK_MS, seekTimeMs(placement, 0));
-  const toMs = Math.min(video.durationMs, placement.toMs + EDGE_SLACK_MS, seekTimeMs(placement, songEndMs));
-  const countTimesMs = song.map.beatsMs
-    .map((beatMs) => seekTimeMs(placement, beatMs))
-    .filter((timeMs) => timeMs >= fromMs && timeMs <= toMs);
-  return { map: song.map, placement, fromMs, toMs, countTimesMs };
+  const stretches = withEdgeSlack(placement).stretches.map((stretch) => ({
+    ...stretch,
+    fromMs: Math.max(0, stretch.fromMs, seekTimeOn(stretch, 0)),
+    toMs: Math.min(run.video.durationMs, stretch.toMs, seekTimeOn(stretch, songEndMs)),
+  }));
+  return { map: song.map, placement, stretches };
+}
+
+export function timelineOf(song: Song | undefined, run: Run): Timeline | undefined {
+  const counted = countedOf(song, run);
+  if (!counted) return undefined;
+  const countTimesMs = counted.map.beatsMs
+    .flatMap((beatMs) => toVideoTimeMs(counted, beatMs) ?? [])
+    .sort((a, b) => a - b);
+  return { ...counted, ...spanOf(counted), countTimesMs };
 }
 
 /** Undefined where the music does not play. */
-export function countInVideo({ map, placement, fromMs, toMs }: Timeline, timeMs: number): Count | undefined {
-  return timeMs >= fromMs && timeMs <= toMs ? countAt(map, toSongTimeMs(placement, timeMs)) : undefined;
+export function countInVideo(timeline: Timeline, timeMs: number): Count | undefined {
+  const songTimeMs = toSongTimeMs(timeline, timeMs);
+  return songTimeMs === undefined ? undefined : countAt(timeline.map, songTimeMs);
 }
 
 /** The time of the nearest count before or after a moment, if there is one. */
@@ -43,8 +57,28 @@ export function neighbourCountMs({ countTimesMs }: Timeline, timeMs: number, dir
   return countTimesMs[isBetween ? atOrBefore : atOrBefore + direction];
 }
 
-/** Snaps to the nearest count that the video shows, so that a correction can always be gone to. */
-export function pinInVideo({ map, placement, countTimesMs }: Timeline, timeMs: number) {
-  const shownMs = Math.max(countTimesMs[0] ?? timeMs, Math.min(countTimesMs.at(-1) ?? timeMs, timeMs));
-  return pinAt(map, placement, shownMs);
+export type Pin = Pick<Correction, 'songTimeMs' | 'videoTimeMs' | 'placementId'>;
+
+/** Snaps a moment to the nearer of the filmed beats around it. Undefined where the moment has no count. */
+export function pinAt(counted: Counted, timeMs: number): Pin | undefined {
+  const { map, placement } = counted;
+  const momentMs = toSongTimeMs(counted, timeMs);
+  if (momentMs === undefined) return undefined;
+  const before = lastAtOrBefore(map.beatsMs, momentMs);
+  return map.beatsMs
+    .slice(Math.max(0, before), before + 2)
+    .filter((songTimeMs) => Math.abs(songTimeMs - momentMs) <= FARTHEST_SNAP_MS)
+    .sort((a, b) => Math.abs(a - momentMs) - Math.abs(b - momentMs))
+    .map((songTimeMs) => ({
+      songTimeMs,
+      videoTimeMs: toVideoTimeMs(counted, songTimeMs),
+      placementId: placement.id,
+    }))
+    .find((pin): pin is Pin => pin.videoTimeMs !== undefined);
+}
+
+/** Snaps to the nearest count that the video shows, however far that is. */
+export function pinInVideo(timeline: Timeline, timeMs: number): Pin | undefined {
+  const { countTimesMs } = timeline;
+  return pinAt(timeline, countTimesMs[nearestBeat(countTimesMs, timeMs)] ?? timeMs);
 }

@@ -48,7 +48,7 @@ export async function keepAsItIs({ id, pieceId }: Import): Promise<void> {
     const run = records.find('run', id);
     const songId = records.find('piece', pieceId)?.songId;
     if (run && songId && alignState(run, songId) === 'pending') {
-      records.update('run', id, alignedFields(run.video, songId, null));
+      records.update('run', id, alignedFields(run, songId, null));
     } else {
       records.remove('job', id);
     }

@@ -1,5 +1,6 @@
 import { stopIfAborted } from '@/lib/analysis/work';
 import { framesOfRun } from '@/lib/counts/frames';
+import { longestStretch } from '@/lib/counts/time';
 import { files } from '@/lib/device/files';
 import { takePictures } from '@/lib/media/pictures';
 import { Refusal } from '@/lib/rules/errors';
@@ -11,7 +12,8 @@ import { activity, beginStage, setFor } from './activity';
 
 /** The middle of the dance, where the dancer is surely in the picture. */
 function posterTimeMs({ video, placement }: Run): number {
-  const middleMs = Math.round((placement.fromMs + placement.toMs) / 2);
+  const { fromMs, toMs } = longestStretch(placement);
+  const middleMs = Math.round((fromMs + toMs) / 2);
   return Math.max(video.pictureFromMs, Math.min(video.pictureToMs - 1, middleMs));
 }
 

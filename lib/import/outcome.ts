@@ -1,6 +1,6 @@
 import { isShorterThanAnEight } from '@/lib/counts/frames';
 import { alignState, isPlaced } from '@/lib/counts/placement';
-import { formatTenths, toSongTimeMs, toVideoTimeMs } from '@/lib/counts/time';
+import { formatTenths, songTimeOn, videoTimeOn } from '@/lib/counts/time';
 import type { Place } from '@/types/alignment';
 import type { Alignment, Run } from '@/types/run';
 import type { Song } from '@/types/song';
@@ -21,14 +21,15 @@ export interface Outcome {
 /** Rounded down, so that a figure never reads as a threshold that it missed. */
 export const formatConfidence = (confidence: number) => `${Math.floor(confidence * 100 + 1e-9)}%`;
 
-function describePlace(place: Place): string {
+function describePlace({ stretches }: Place): string {
+  const place = stretches[0]!;
   const isFullSpeed = Math.abs(place.rate - 1) < LEAST_SPEED_CHANGE;
   const speed = isFullSpeed ? '' : `, at ${Math.round(place.rate * 100)}% speed`;
   if (place.offsetMs >= 0 && place.fromMs < EDGE_MS) {
     return `Aligned at ${formatTenths(place.offsetMs)} in song${speed}`;
   }
-  const isFromTheTop = toSongTimeMs(place, place.fromMs) < EDGE_MS;
-  const startMs = isFromTheTop ? toVideoTimeMs(place, 0) : place.fromMs;
+  const isFromTheTop = songTimeOn(place, place.fromMs) < EDGE_MS;
+  const startMs = isFromTheTop ? videoTimeOn(place, 0) : place.fromMs;
   return `Music starts at ${formatTenths(startMs)} in the video${speed}`;
 }
 

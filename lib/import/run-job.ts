@@ -34,7 +34,8 @@ async function align(song: Song, run: Run, signal: AbortSignal): Promise<void> {
   const match = await runInSlices(alignRun(fingerprint, samples), { signal, onProgress });
   await change(run.pieceId, (records) => {
     stopIfAborted(signal);
-    records.update('run', run.id, alignedFields(run.video, song.id, match && keepingTake(run, match)));
+    const own = match && keepingTake(records.list('run'), run, match);
+    records.update('run', run.id, alignedFields(run, song.id, own));
   });
 }
 

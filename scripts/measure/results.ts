@@ -4,6 +4,7 @@ import type { Page } from 'playwright-core';
 import { SAMPLE_RATE } from '@/lib/analysis/dsp/spectra';
 import { framesOfRun } from '@/lib/counts/frames';
 import { countOfBeat } from '@/lib/counts/labels';
+import { longestStretch } from '@/lib/counts/time';
 import { outcomeOf } from '@/lib/import/outcome';
 import { encodeWav } from '@/lib/media/wav';
 import { mediaPath, picturePath, posterPath, soundPath } from '@/lib/storage/paths';
@@ -51,12 +52,13 @@ export async function runResult(page: Page, song: Song, run: Run, base: string, 
   const frames = [];
   for (const { songTimeMs, videoTimeMs } of framesOfRun(song, run)) {
     const image = await copy(picturePath(run, videoTimeMs));
-    if (image) frames.push({ songTimeMs, image });
+    if (image) frames.push({ songTimeMs, videoTimeMs, image });
   }
+  const { offsetMs, rate } = longestStretch(run.placement);
   const result = {
     outcome: outcomeOf(song, run).kind,
-    offsetMs: run.alignment?.heardSound ? run.placement.offsetMs : null,
-    rate: run.placement.rate,
+    offsetMs: run.alignment?.heardSound ? offsetMs : null,
+    rate,
     confidence: run.alignment?.confidence ?? 0,
     durationMs: run.video.durationMs,
     filmedAt: run.video.filmedAt,

@@ -59,7 +59,7 @@ test('the store of 0.1.0 opens with its runs, pictures and texts, and its import
     expect(stored.filter((run) => !run.alignment)).toEqual([]);
     return stored;
   });
-  const seconds = runs.map((run) => (run.placement.offsetMs / 1000).toFixed(1));
+  const seconds = runs.map((run) => (run.placement.stretches[0].offsetMs / 1000).toFixed(1));
   expect(seconds.sort()).toEqual(['13.4', '15.4', '16.4']);
 
   await page.goto(`/piece/${PIECE_ID}/run/${RUN_ID}`);

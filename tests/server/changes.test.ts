@@ -60,7 +60,7 @@ describe.each(ENGINES)('on %s', (engine) => {
 
     test('changes only the fields that it names and may change', async () => {
       const { owner, run, correction, addMember } = await makeScene(server);
-      const placement = { ...run.placement, offsetMs: 200 };
+      const placement = { ...run.placement, nudgeMs: 200 };
       const teacher = await addMember();
       await Promise.all([
         owner.ok(`PATCH /runs/${run.id}`, { hearts: 3, pieceId: randomUUID(), video: null }),
@@ -216,7 +216,7 @@ describe.each(ENGINES)('on %s', (engine) => {
         [...writers, ...writers].map(async (writer) => {
           for (let at = 0; at < 15; at++) {
             await writer.ok(`POST /runs/${run.id}/corrections`, makeCorrection(run));
-            await writer.ok(`PATCH /runs/${run.id}`, { placement: { ...run.placement, offsetMs: at } });
+            await writer.ok(`PATCH /runs/${run.id}`, { placement: { ...run.placement, nudgeMs: at } });
           }
         }),
       ).finally(() => (isWriting = false));

@@ -89,7 +89,7 @@ describe.each(ENGINES)('the database of 0.1.0 on %s', (engine) => {
     await operate('restore', DELETED_RUN_ID);
     const { changes } = await people.Teacher.pull(PIECE_ID);
     const run = changes.find(({ kind, id }) => kind === 'run' && id === DELETED_RUN_ID).record;
-    expect([run.placement.offsetMs, run.video.sizeBytes]).toEqual([14_400, 20_239]);
+    expect([run.placement.stretches[0].offsetMs, run.video.sizeBytes]).toEqual([14_400, 20_239]);
     for (const [ref, name] of Object.entries(FILE_OF_REF)) {
       const served = await people.Teacher.ok(`GET /media/${ref}`);
       expect(served.equals(readFileSync(frozen(`server/media/${name}`)))).toBe(true);

@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { defaultPartLabel } from '@/lib/counts/parts';
 import { placeAt } from '@/lib/counts/placement';
+import { spanOf } from '@/lib/counts/time';
 
 // Valid records for tests. Each maker takes the fields that should differ.
 
@@ -48,10 +49,15 @@ export function makeSong(piece, fields = {}) {
   };
 }
 
-/** Aligned with the piece's song from its start. */
-export function makeRun(piece, { durationMs = 30_000, filmedAt = null, confidence = 0.9, ...fields } = {}) {
-  const place = { offsetMs: 0, rate: 1, fromMs: 0, toMs: durationMs };
-  const match = { place, confidence, doubt: null, otherPlaces: [], otherTakes: [] };
+/** Aligned with the piece's song, from its start unless `stretches` say otherwise. */
+export function makeRun(
+  piece,
+  { durationMs = 30_000, filmedAt = null, confidence = 0.9, stretches = [{}], ...fields } = {},
+) {
+  const span = { fromMs: 0, toMs: durationMs };
+  const place = { stretches: stretches.map((stretch) => ({ offsetMs: 0, rate: 1, ...span, ...stretch })) };
+  const match = { place, confidence, doubt: null, otherPlaces: [], otherTakes: [], pitch: 1, foreignMs: 0 };
+  const take = confidence < 0.5 ? null : spanOf(place);
   const file = { id: randomUUID(), extension: 'mp4', sizeBytes: 1000, durationMs, digest: randomUUID() };
   return {
     id: randomUUID(),
@@ -59,7 +65,7 @@ export function makeRun(piece, { durationMs = 30_000, filmedAt = null, confidenc
     createdAt: CREATED_AT,
     createdBy: piece.me.userId,
     video: { ...file, width: 1280, height: 720, pictureFromMs: 0, pictureToMs: durationMs, filmedAt },
-    alignment: piece.songId && { ...match, songId: piece.songId, heardSound: true },
+    alignment: piece.songId && { ...match, songId: piece.songId, heardSound: true, take },
     placement: placeAt(place, randomUUID()),
     hearts: 0,
     ...fields,

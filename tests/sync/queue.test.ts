@@ -42,7 +42,7 @@ test('changes made offline outlive a restart and go out in order, with no word f
   await eventually(() => expect(teacher.status().reach).toBe('offline'));
 
   teacher.relay.setOnline(true);
-  await eventually(() => expect(dancer.find('run', run)?.placement.offsetMs).toBe(2000));
+  await eventually(() => expect(dancer.find('run', run)?.placement.stretches[0].offsetMs).toBe(2000));
   await teacher.settle();
   expect(dancer.texts('correction', piece.id)).toEqual(['Offline']);
   expect(teacher.relay.seen(/^(POST|PATCH) \/runs/).map(({ line }) => line.replace(run.id, 'ID'))).toEqual([
@@ -71,7 +71,7 @@ test("the server's copy of a run leaves a waiting field alone, and changes only 
 
   teacher.relay.fateOf = () => 'pass';
   await eventually(() =>
-    expect(dancer.find('run', run)).toMatchObject({ hearts: 5, placement: { offsetMs: 100 } }),
+    expect(dancer.find('run', run)).toMatchObject({ hearts: 5, placement: { nudgeMs: 100 } }),
   );
   await teacher.settle();
   expect(teacher.find('run', run).placement).toBe(before.placement);
@@ -81,12 +81,14 @@ test('a write whose reply was lost does not undo a later edit when it is sent ag
   const { dancer, teacher, run } = await dancerAndTeacher();
   teacher.relay.fateOf = (line) => (line.startsWith('PATCH') ? 'drop-reply' : 'pass');
   await teacher.app.nudge(run, 100);
-  await eventually(() => expect(dancer.find('run', run).placement.offsetMs).toBe(100));
+  await eventually(() => expect(dancer.find('run', run).placement.stretches[0].offsetMs).toBe(100));
   await dancer.app.nudge(run, 400);
   await dancer.settle();
   teacher.relay.fateOf = () => 'pass';
   await teacher.settle();
-  expect([teacher, dancer].map((phone) => phone.find('run', run).placement.offsetMs)).toEqual([500, 500]);
+  expect([teacher, dancer].map((phone) => phone.find('run', run).placement.stretches[0].offsetMs)).toEqual([
+    500, 500,
+  ]);
 });
 
 test('a teacher of many pieces reads none at start-up, and her list follows them over one socket', async () => {

@@ -1,3 +1,4 @@
+import { straight } from '@/lib/counts/time';
 import { LOW_CONFIDENCE, type Match } from '@/types/alignment';
 import { within, type Work } from '../work';
 import { CLEARLY_HEARD } from './confidence';
@@ -54,13 +55,16 @@ export function* alignRun(song: Fingerprint, samples: Float32Array): Work<Match 
 
   const heard = takes.filter(isHeard);
   const [main, ...others] = heard.sort((one, other) => lengthMs(other.place) - lengthMs(one.place));
-  if (!main) return { ...takes.sort((one, other) => other.confidence - one.confidence)[0]!, otherTakes: [] };
+  const best = main ?? takes.sort((one, other) => other.confidence - one.confidence)[0]!;
   return {
-    ...main,
-    otherPlaces: yield* within(0.99, 0.99, timeOtherPlaces(search, main.otherPlaces)),
+    ...best,
+    place: straight(best.place),
+    otherPlaces: (yield* within(0.99, 0.99, timeOtherPlaces(search, best.otherPlaces))).map(straight),
     otherTakes: others
       .filter(({ place }) => lengthMs(place) >= SHORTEST_OTHER_TAKE_MS)
-      .map(({ place, confidence }) => ({ place, confidence }))
-      .sort((one, other) => one.place.fromMs - other.place.fromMs),
+      .sort((one, other) => one.place.fromMs - other.place.fromMs)
+      .map(({ place, confidence }) => ({ place: straight(place), confidence })),
+    pitch: 1,
+    foreignMs: 0,
   };
 }

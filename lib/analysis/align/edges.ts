@@ -1,5 +1,5 @@
-import { toVideoTimeMs } from '@/lib/counts/time';
-import type { Place } from '@/types/alignment';
+import { videoTimeOn } from '@/lib/counts/time';
+import type { Stretch } from '@/types/alignment';
 import { clamp, meanOf } from '../dsp/series';
 import type { Work } from '../work';
 import { moved } from './line';
@@ -17,9 +17,9 @@ const BENEFIT_OF_DOUBT = 4;
 const LEAST_BENEFIT_ROWS = 6;
 
 /** Cuts a stretch down to the video times from `fromMs` to `toMs`, and to the song. */
-export function cutTo(place: Place, fromMs: number, toMs: number, songMs: number): Place {
-  const first = Math.max(fromMs, Math.min(toMs, toVideoTimeMs(place, 0)));
-  const last = clamp(toVideoTimeMs(place, songMs), first, toMs);
+export function cutTo(place: Stretch, fromMs: number, toMs: number, songMs: number): Stretch {
+  const first = Math.max(fromMs, Math.min(toMs, videoTimeOn(place, 0)));
+  const last = clamp(videoTimeOn(place, songMs), first, toMs);
   return { ...place, fromMs: clamp(place.fromMs, first, last), toMs: clamp(place.toMs, first, last) };
 }
 
@@ -27,7 +27,7 @@ export function cutTo(place: Place, fromMs: number, toMs: number, songMs: number
  * The standard deviation that one row adds to a long sum of fits by chance. Neighbouring rows move
  * together.
  */
-export function* noiseOf(pair: Pair, place: Place): Work<number> {
+export function* noiseOf(pair: Pair, place: Stretch): Work<number> {
   const run = 6;
   let squares = 0;
   let rows = 0;
@@ -62,11 +62,11 @@ function bestReach(gains: Float32Array, benefit: number): number {
 /** Finds where the music begins and ends along a line, between the video times `fromMs` and `toMs`. */
 export function* findEdges(
   pair: Pair,
-  place: Place,
+  place: Stretch,
   fromMs: number,
   toMs: number,
   noise: number,
-): Work<Place> {
+): Work<Stretch> {
   const { levels } = pair.song;
   const whole = cutTo({ ...place, fromMs, toMs }, fromMs, toMs, levels.length * SONG.frameMs);
   const fits = yield* traceFit(pair, whole);

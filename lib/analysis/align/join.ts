@@ -1,5 +1,5 @@
-import { toSongTimeMs } from '@/lib/counts/time';
-import type { Place } from '@/types/alignment';
+import { songTimeOn } from '@/lib/counts/time';
+import type { Stretch } from '@/types/alignment';
 import type { Work } from '../work';
 import { fitLine, lengthMs, meanFit } from './line';
 import type { Pair } from './pair';
@@ -13,12 +13,16 @@ const WORTH_A_LOOK = 7;
 const FITS_AS_WELL = 0.85;
 const FITS_THE_GAP = 0.3;
 
-const over = (line: Place, { fromMs, toMs }: Pick<Place, 'fromMs' | 'toMs'>) => ({ ...line, fromMs, toMs });
+const over = (line: Stretch, { fromMs, toMs }: Pick<Stretch, 'fromMs' | 'toMs'>) => ({
+  ...line,
+  fromMs,
+  toMs,
+});
 
 /** The one line that explains two stretches and the gap between them, if there is one. */
-function* join(pair: Pair, table: Table, first: Place, second: Place): Work<Place | null> {
+function* join(pair: Pair, table: Table, first: Stretch, second: Stretch): Work<Stretch | null> {
   const gap = { fromMs: first.toMs, toMs: second.fromMs };
-  const isSameLine = Math.abs(toSongTimeMs(first, gap.toMs) - toSongTimeMs(second, gap.toMs)) < SAME_PLACE_MS;
+  const isSameLine = Math.abs(songTimeOn(first, gap.toMs) - songTimeOn(second, gap.toMs)) < SAME_PLACE_MS;
   const longer = lengthMs(first) > lengthMs(second) ? first : second;
   const both = over(longer, { fromMs: first.fromMs, toMs: second.toMs });
   const rough = isSameLine ? both : ((yield* survey(table, both)).peaks[0] ?? both);
@@ -35,7 +39,7 @@ function* join(pair: Pair, table: Table, first: Place, second: Place): Work<Plac
 }
 
 export interface Candidate {
-  place: Place;
+  place: Stretch;
   prominence: number;
 }
 
@@ -43,10 +47,10 @@ export interface Candidate {
  * One rough place for each take, or the best guess alone. The search cuts a take in pieces where its rate
  * lies between two that were tried, or where a repeat happens to lie nearer to a column.
  */
-export function* joinIntoTakes(pair: Pair, table: Table, stretches: Place[]): Work<Candidate[]> {
+export function* joinIntoTakes(pair: Pair, table: Table, stretches: Stretch[]): Work<Candidate[]> {
   const pieces = yield* withProminence(table, stretches);
   const bar = Math.min(WORTH_A_LOOK, Math.max(...pieces.map(({ prominence }) => prominence)));
-  const takes: Place[] = [];
+  const takes: Stretch[] = [];
   for (const { place } of pieces.filter(({ prominence }) => prominence >= bar)) {
     let take = yield* fitLine(pair, place);
     while (takes.length > 0) {
@@ -60,7 +64,7 @@ export function* joinIntoTakes(pair: Pair, table: Table, stretches: Place[]): Wo
   return yield* withProminence(table, takes);
 }
 
-function* withProminence(table: Table, places: Place[]): Work<Candidate[]> {
+function* withProminence(table: Table, places: Stretch[]): Work<Candidate[]> {
   const rated = [];
   for (const place of places) rated.push({ place, prominence: (yield* survey(table, place)).prominence });
   return rated;

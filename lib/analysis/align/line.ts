@@ -1,5 +1,5 @@
-import { toSongTimeMs } from '@/lib/counts/time';
-import type { Place } from '@/types/alignment';
+import { lengthMs, songTimeOn } from '@/lib/counts/time';
+import type { Stretch } from '@/types/alignment';
 import { meanOf } from '../dsp/series';
 import type { Work } from '../work';
 import { SONG } from './notes';
@@ -14,11 +14,11 @@ const FASTEST = 1.25;
 /** Most music plays at full speed, so a line leaves it only to fit this much better. */
 const TILT_GAIN = 1.05;
 
-export const lengthMs = ({ fromMs, toMs }: Place) => toMs - fromMs;
-export const middleMs = ({ fromMs, toMs }: Place) => (fromMs + toMs) / 2;
+export { lengthMs };
+export const middleMs = ({ fromMs, toMs }: Stretch) => (fromMs + toMs) / 2;
 
 /** Moves the song time by `shiftMs` in the middle of the stretch, and by `tiltMs` more at its end. */
-export function moved(place: Place, shiftMs: number, tiltMs = 0): Place {
+export function moved(place: Stretch, shiftMs: number, tiltMs = 0): Stretch {
   const faster = (2 * tiltMs) / (lengthMs(place) || 1);
   return {
     ...place,
@@ -27,18 +27,18 @@ export function moved(place: Place, shiftMs: number, tiltMs = 0): Place {
   };
 }
 
-export const atFullSpeed = (place: Place): Place => ({
+export const atFullSpeed = (place: Stretch): Stretch => ({
   ...place,
   rate: 1,
-  offsetMs: toSongTimeMs(place, middleMs(place)) - middleMs(place),
+  offsetMs: songTimeOn(place, middleMs(place)) - middleMs(place),
 });
 
-export function* meanFit(pair: Pair, place: Place): Work<number> {
+export function* meanFit(pair: Pair, place: Stretch): Work<number> {
   return meanOf(yield* traceFit(pair, place, Math.ceil(lengthMs(place) / ROW_MS / ROWS_FOR_FITTING) || 1));
 }
 
 /** Moves to the best of the places `around` the present one for as long as that fits better. */
-function* climb(pair: Pair, start: Place, around: (place: Place) => Place[]): Work<Place> {
+function* climb(pair: Pair, start: Stretch, around: (place: Stretch) => Stretch[]): Work<Stretch> {
   let place = start;
   let fit = yield* meanFit(pair, place);
   for (let move = 0, from; move < MOST_MOVES && place !== from; move++) {
@@ -52,11 +52,11 @@ function* climb(pair: Pair, start: Place, around: (place: Place) => Place[]): Wo
 }
 
 /** The best offset nearby, to the nearest song frame. */
-export const fitOffset = (pair: Pair, start: Place) =>
+export const fitOffset = (pair: Pair, start: Stretch) =>
   climb(pair, start, (place) => [moved(place, SONG.frameMs), moved(place, -SONG.frameMs)]);
 
 /** The best offset and rate nearby. */
-export function* fitLine(pair: Pair, start: Place): Work<Place> {
+export function* fitLine(pair: Pair, start: Stretch): Work<Stretch> {
   if (lengthMs(start) < SHORTEST_FOR_RATE_MS) return yield* fitOffset(pair, atFullSpeed(start));
   let line = yield* fitOffset(pair, start);
   const first = line;

@@ -1,5 +1,5 @@
-import { toSongTimeMs } from '@/lib/counts/time';
-import type { Place } from '@/types/alignment';
+import { songTimeOn } from '@/lib/counts/time';
+import type { Stretch } from '@/types/alignment';
 import { BINS, computeSpectra, FRAME_MS, HOP, type Spectra } from '../dsp/spectra';
 import { clamp, meanOf, peakAt } from '../dsp/series';
 import { inSteps } from '../steps';
@@ -84,7 +84,7 @@ function addProducts(
 function* correlate(
   song: Int8Array,
   video: Float32Array,
-  place: Place,
+  place: Stretch,
   atMs: number,
   frames: number,
 ): Work<Float32Array> {
@@ -95,7 +95,7 @@ function* correlate(
   const byLag = new Float32Array(LAGS);
   yield* inSteps(spectra.frames - CUT_FRAMES, 64, (from, to) => {
     for (let frame = Math.max(from, SETTLING_FRAMES); frame < to; frame++) {
-      const songFrame = Math.round(toSongTimeMs(place, (first + frame) * FRAME_MS) / FRAME_MS);
+      const songFrame = Math.round(songTimeOn(place, (first + frame) * FRAME_MS) / FRAME_MS);
       addProducts(onsets, frame, song, songFrame, byLag);
     }
   });
@@ -117,7 +117,7 @@ function blendTilted(readings: Reading[], tiltMs: number): Float32Array {
 }
 
 /** Times a place by its onsets, which survive slowing and noise suppression where the waveform does not. */
-export function* timeByOnsets(song: Int8Array, video: Float32Array, rough: Place): Work<Timing> {
+export function* timeByOnsets(song: Int8Array, video: Float32Array, rough: Stretch): Work<Timing> {
   const place = { ...rough, offsetMs: Math.round(rough.offsetMs / FRAME_MS) * FRAME_MS };
   const allFrames = Math.ceil(lengthMs(place) / FRAME_MS);
   const count = clamp(Math.ceil(allFrames / WINDOW_FRAMES), FEWEST_WINDOWS, MOST_WINDOWS);

@@ -1,5 +1,5 @@
-import { toSongTimeMs } from '@/lib/counts/time';
-import type { Place } from '@/types/alignment';
+import { songTimeOn } from '@/lib/counts/time';
+import type { Stretch } from '@/types/alignment';
 import { inSteps } from '../steps';
 import { within, type Work } from '../work';
 import { FULL_LIKENESS, likeness, NOTE_BINS, SONG, VIDEO, type Notes } from './notes';
@@ -15,8 +15,8 @@ export interface Pair {
 
 export const ROW_MS = VIDEO.frameMs;
 export const rowAt = (videoTimeMs: number) => Math.ceil(videoTimeMs / ROW_MS);
-export const songFrameAt = (place: Place, row: number) =>
-  Math.round(toSongTimeMs(place, row * ROW_MS) / SONG.frameMs);
+export const songFrameAt = (place: Stretch, row: number) =>
+  Math.round(songTimeOn(place, row * ROW_MS) / SONG.frameMs);
 
 function* meanFrame({ bins, weights, levels }: Notes): Work<Float64Array> {
   const mean = new Float64Array(NOTE_BINS);
@@ -51,14 +51,14 @@ export function* pairUp(song: Notes, video: Notes): Work<Pair> {
 }
 
 /** How much better than by chance a row fits the song at a place; 0 beyond the song's ends. */
-function fitOfRow({ song, video, songChance, videoChance }: Pair, place: Place, row: number): number {
+function fitOfRow({ song, video, songChance, videoChance }: Pair, place: Stretch, row: number): number {
   const frame = songFrameAt(place, row);
   if (frame < 0 || frame >= songChance.length || row >= videoChance.length) return 0;
   return likeness(song, frame, video, row) - songChance[frame]! - videoChance[row]!;
 }
 
 /** The fit of each `step`th row of a place's stretch. */
-export function* traceFit(pair: Pair, place: Place, step = 1): Work<Float32Array> {
+export function* traceFit(pair: Pair, place: Stretch, step = 1): Work<Float32Array> {
   const first = rowAt(place.fromMs);
   const fits = new Float32Array(Math.max(0, Math.ceil((rowAt(place.toMs) - first) / step)));
   yield* inSteps(fits.length, 500, (from, to) => {

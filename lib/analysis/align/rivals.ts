@@ -1,4 +1,4 @@
-import type { Place } from '@/types/alignment';
+import type { Stretch } from '@/types/alignment';
 import { meanOf } from '../dsp/series';
 import { inSteps } from '../steps';
 import type { Work } from '../work';
@@ -29,7 +29,7 @@ const GLANCE_ROWS = 500;
 
 /** Another place for the same stretch of video. */
 export interface Rival {
-  place: Place;
+  place: Stretch;
   /** How much better the chosen place fits, in standard deviations. */
   lead: number;
   /** How alike the song is at the two places, from 0 to 1. */
@@ -50,11 +50,11 @@ interface Passage {
  * as well again as one between two, but the two frames around it together fit the same wherever it lies.
  */
 interface Straddle {
-  sides: [Place, Place];
+  sides: [Stretch, Stretch];
   fit: number;
 }
 
-function* straddle(pair: Pair, place: Place): Work<Straddle> {
+function* straddle(pair: Pair, place: Stretch): Work<Straddle> {
   const [early, late] = [moved(place, -SONG.frameMs), moved(place, SONG.frameMs)];
   const earlyFit = yield* meanFit(pair, early);
   const lateFit = yield* meanFit(pair, late);
@@ -69,7 +69,7 @@ function* traceBoth(pair: Pair, { sides }: Straddle): Work<Float32Array> {
 }
 
 /** How alike the song is along `place` and about `apart` frames later, in the rows from `from` up to `to`. */
-function samenessOf(song: Notes, place: Place, apart: number, from: number, to: number): number {
+function samenessOf(song: Notes, place: Stretch, apart: number, from: number, to: number): number {
   let [own, early, middle, late] = [0, 0, 0, 0];
   for (let row = from; row < to; row++) {
     const here = songFrameAt(place, row);
@@ -120,13 +120,13 @@ function* compare(pair: Pair, chosen: Straddle, fits: Float32Array, other: Strad
 }
 
 /** Compares a place with each of `others` that comes near it, and returns those, closest first. */
-export function* findRivals(pair: Pair, place: Place, others: Place[], noise: number): Work<Rival[]> {
+export function* findRivals(pair: Pair, place: Stretch, others: Stretch[], noise: number): Work<Rival[]> {
   const chosen = yield* straddle(pair, place);
   const fits = yield* traceBoth(pair, chosen);
   const error = noise * Math.sqrt(2 / Math.min(GLANCE_ROWS, lengthMs(place) / ROW_MS));
   const rivals: Rival[] = [];
   const seen = [place];
-  const isNew = ({ offsetMs }: Place) =>
+  const isNew = ({ offsetMs }: Stretch) =>
     seen.every((old) => Math.abs(old.offsetMs - offsetMs) > SAME_PLACE_MS);
   for (const rough of others) {
     if (!isNew(rough)) continue;

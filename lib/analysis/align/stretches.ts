@@ -1,4 +1,4 @@
-import type { Place } from '@/types/alignment';
+import type { Stretch } from '@/types/alignment';
 import type { Work } from '../work';
 import { ROW_MS } from './pair';
 import { BLOCK_MS, columnsBefore, LEAD, SCORE_UNIT, scoresOf, type Table } from './table';
@@ -23,7 +23,7 @@ interface Lines {
 interface Ending {
   total: number;
   firstBlock: number;
-  place: Place;
+  place: Stretch;
 }
 
 /**
@@ -54,7 +54,7 @@ function advance(lines: Lines, scores: Int8Array, shift: number, block: number, 
  * Explains the video as stretches that each follow one straight line through the song, with no music
  * between them (the Viterbi algorithm). Where nothing is worth its cost, it returns the best guess.
  */
-export function* findStretches(table: Table): Work<Place[]> {
+export function* findStretches(table: Table): Work<Stretch[]> {
   const blocks = table.blocks.length;
   const allLines = RATES.map((rate) => {
     const size = table.columns + columnsBefore(blocks, rate);

@@ -1,4 +1,4 @@
-import type { Place } from '@/types/alignment';
+import type { Stretch } from '@/types/alignment';
 import { peakAt } from '../dsp/series';
 import type { Work } from '../work';
 import { ROW_MS } from './pair';
@@ -11,7 +11,7 @@ interface Survey {
   /** How far the place stands above chance, in standard deviations. */
   prominence: number;
   /** The places that fit the same stretch best, to the nearest row and best first. */
-  peaks: Place[];
+  peaks: Stretch[];
 }
 
 function addScores(scores: Int8Array, shift: number, sums: Float32Array): void {
@@ -48,7 +48,7 @@ function highestPeaks(sums: Float32Array): number[] {
 }
 
 /** Slides a place's stretch along the whole song, at the place's rate. */
-export function* survey(table: Table, place: Place): Work<Survey> {
+export function* survey(table: Table, place: Stretch): Work<Survey> {
   const { rate } = place;
   const first = Math.min(table.blocks.length - 1, Math.floor(place.fromMs / BLOCK_MS));
   const end = Math.min(table.blocks.length, Math.max(first + 1, Math.ceil(place.toMs / BLOCK_MS)));

@@ -1,4 +1,4 @@
-import { LOW_CONFIDENCE, type Match, type Place } from '@/types/alignment';
+import { LOW_CONFIDENCE, type Match, type Stretch } from '@/types/alignment';
 import { SAMPLE_RATE } from '../dsp/spectra';
 import type { Work } from '../work';
 import { CLEAR_LEAD, judge } from './confidence';
@@ -21,14 +21,14 @@ export interface Search {
 }
 
 /** Its other places are rough until they have been through `timeOtherPlaces`. */
-export type JudgedTake = Omit<Match, 'otherTakes'>;
+export type JudgedTake = Pick<Match, 'confidence' | 'doubt'> & { place: Stretch; otherPlaces: Stretch[] };
 
 export const durationMs = ({ length }: ArrayLike<number>) => (1000 * length) / SAMPLE_RATE;
 
-const cutToBoth = ({ song, samples }: Search, place: Place) =>
+const cutToBoth = ({ song, samples }: Search, place: Stretch) =>
   cutTo(place, 0, durationMs(samples), durationMs(song.waveform));
 
-function* examine({ pair, table }: Search, rough: Place, fromMs: number, toMs: number) {
+function* examine({ pair, table }: Search, rough: Stretch, fromMs: number, toMs: number) {
   const noise = yield* noiseOf(pair, rough);
   const place = yield* fitLine(pair, yield* findEdges(pair, rough, fromMs, toMs, noise));
   const { prominence, peaks } = yield* survey(table, place);
@@ -39,7 +39,7 @@ function* examine({ pair, table }: Search, rough: Place, fromMs: number, toMs: n
  * Turns the rough place of a take, which lies between the video times `fromMs` and `toMs`, into an
  * answer.
  */
-export function* settleTake(search: Search, rough: Place, fromMs: number, toMs: number): Work<JudgedTake> {
+export function* settleTake(search: Search, rough: Stretch, fromMs: number, toMs: number): Work<JudgedTake> {
   let found = yield* examine(search, rough, fromMs, toMs);
   const [closest] = found.rivals;
   if (closest && closest.lead < 0) found = yield* examine(search, closest.place, fromMs, toMs);
@@ -53,7 +53,7 @@ export function* settleTake(search: Search, rough: Place, fromMs: number, toMs: 
   return { place: cutToBoth(search, timed.place), ...verdict, otherPlaces };
 }
 
-export function* timeOtherPlaces(search: Search, roughs: Place[]): Work<Place[]> {
+export function* timeOtherPlaces(search: Search, roughs: Stretch[]): Work<Stretch[]> {
   const places = [];
   for (const rough of roughs) {
     const { place } = yield* timeExactly(search.song, search.samples, cutToBoth(search, rough));

@@ -1,5 +1,5 @@
-import { toSongTimeMs } from '@/lib/counts/time';
-import type { Place } from '@/types/alignment';
+import { songTimeOn } from '@/lib/counts/time';
+import type { Stretch } from '@/types/alignment';
 import { clamp } from '../dsp/series';
 import type { Work } from '../work';
 import type { Fingerprint } from './fingerprint';
@@ -23,20 +23,21 @@ const AGREEMENT_MS = 10;
 const ONSET_DELAY_MS = 35;
 
 export interface Timed {
-  place: Place;
+  place: Stretch;
   /** 0 where the timing rests on onsets. */
   waveformClarity: number;
   /** 0 where the notes alone gave the timing, up to 1 where it is certain. */
   sharpness: number;
 }
 
-const strayMs = (place: Place) => (Math.abs(place.rate - 1) * lengthMs(place)) / 2;
-const withoutSlightTilt = (place: Place) => (strayMs(place) > AT_FULL_SPEED_MS ? place : atFullSpeed(place));
-const aheadMs = (place: Place, other: Place) =>
-  toSongTimeMs(place, middleMs(other)) - toSongTimeMs(other, middleMs(other));
+const strayMs = (place: Stretch) => (Math.abs(place.rate - 1) * lengthMs(place)) / 2;
+const withoutSlightTilt = (place: Stretch) =>
+  strayMs(place) > AT_FULL_SPEED_MS ? place : atFullSpeed(place);
+const aheadMs = (place: Stretch, other: Stretch) =>
+  songTimeOn(place, middleMs(other)) - songTimeOn(other, middleMs(other));
 
 /** Music that was slowed just a little keeps its waveform for moments, but not at one lag from end to end. */
-function* holdsAtBothEnds({ waveform }: Fingerprint, samples: Float32Array, place: Place): Work<boolean> {
+function* holdsAtBothEnds({ waveform }: Fingerprint, samples: Float32Array, place: Stretch): Work<boolean> {
   const thirdMs = lengthMs(place) / 3;
   for (const fromMs of [place.fromMs, place.toMs - thirdMs]) {
     const end = yield* timeByWaveform(waveform, samples, {
@@ -50,7 +51,7 @@ function* holdsAtBothEnds({ waveform }: Fingerprint, samples: Float32Array, plac
 }
 
 /** Takes a place from what the notes can tell, some tens of milliseconds, to the last few. */
-export function* timeExactly(song: Fingerprint, samples: Float32Array, rough: Place): Work<Timed> {
+export function* timeExactly(song: Fingerprint, samples: Float32Array, rough: Stretch): Work<Timed> {
   const { place, clarity } =
     strayMs(rough) < NEAR_FULL_SPEED_MS
       ? yield* timeByWaveform(song.waveform, samples, atFullSpeed(rough))

@@ -1,5 +1,5 @@
-import { toSongTimeMs } from '@/lib/counts/time';
-import type { Place } from '@/types/alignment';
+import { songTimeOn } from '@/lib/counts/time';
+import type { Stretch } from '@/types/alignment';
 import { meanOf, peakAt } from '../dsp/series';
 import type { Work } from '../work';
 import { lengthMs, middleMs, moved } from './line';
@@ -33,7 +33,7 @@ export interface Reading {
 }
 
 export interface Timing {
-  place: Place;
+  place: Stretch;
   /** How far the evidence for this timing stands above chance, in standard deviations. */
   clarity: number;
 }
@@ -72,7 +72,7 @@ function firstArrival(energy: Float32Array): { lag: number; clarity: number } {
   return { lag: (earlier ?? strongest).lag, clarity: strongest.clarity };
 }
 
-function* followDrift(readings: Reading[], place: Place): Work<Timing> {
+function* followDrift(readings: Reading[], place: Stretch): Work<Timing> {
   const mostTiltMs = (MOST_DRIFT * lengthMs(place)) / 2;
   const stepMs = Math.max(2, mostTiltMs / 12);
   let best = { place, clarity: 0 };
@@ -87,7 +87,7 @@ function* followDrift(readings: Reading[], place: Place): Work<Timing> {
 }
 
 /** Times a place at full speed by the first arrival of the song's own waveform. */
-export function* timeByWaveform(song: Int8Array, video: Float32Array, place: Place): Work<Timing> {
+export function* timeByWaveform(song: Int8Array, video: Float32Array, place: Stretch): Work<Timing> {
   const halfMs = Math.max(0, lengthMs(place) - WINDOW_MS) / 2;
   const available = 1 + Math.floor((4 * halfMs) / WINDOW_MS);
   const readings: Reading[] = [];
@@ -97,7 +97,7 @@ export function* timeByWaveform(song: Int8Array, video: Float32Array, place: Pla
       // The golden ratio spreads any number of windows evenly.
       const position = 2 * ((0.5 + readings.length * 0.618034) % 1) - 1;
       const atMs = middleMs(place) + position * halfMs;
-      readings.push({ position, byLag: measureArrivals(song, toSongTimeMs(place, atMs), video, atMs) });
+      readings.push({ position, byLag: measureArrivals(song, songTimeOn(place, atMs), video, atMs) });
       yield 0;
     }
     timing = yield* followDrift(readings, place);

@@ -79,7 +79,7 @@ describe.each(['error', 'kill'] as const)('with each storage call failing as a %
         expect(added).toHaveLength(!shown || shown.status.kind === 'refused' ? 0 : 1);
         counts[added.length]++;
         for (const run of added) {
-          expect(Math.abs(run.placement.offsetMs - 11_000)).toBeLessThan(10);
+          expect(Math.abs(run.placement.stretches[0].offsetMs - 11_000)).toBeLessThan(10);
           expect(framesOfRun(app.songOf(pieceId), run).length).toBeGreaterThanOrEqual(2);
         }
       },
@@ -100,7 +100,9 @@ test('a kill at any point of replacing the song leaves the old song or the new, 
       expect(otherSongs).toEqual([]);
       expect(song.analysisState).toBe('ready');
       expect(run.alignment.songId).toBe(song.id);
-      expect(Math.abs(run.placement.offsetMs - (song.name === 'recut' ? 500 : 1000))).toBeLessThan(10);
+      expect(
+        Math.abs(run.placement.stretches[0].offsetMs - (song.name === 'recut' ? 500 : 1000)),
+      ).toBeLessThan(10);
       offsets.add(song.name);
     },
   );

@@ -259,7 +259,9 @@ test('another take becomes a run on the same file, keeps its take under a new so
   await require('@/lib/import/takes').addTake(longest, longest.alignment.otherTakes[0]);
   await app.addSong(pieceId, studio.song('recut.wav', stretchOf(music, 1, 48)));
   await app.idle();
-  expect(runs().map(({ placement }) => Math.round(placement.offsetMs / 100) / 10)).toEqual([-21, -1]);
+  expect(runs().map(({ placement }) => Math.round(placement.stretches[0].offsetMs / 100) / 10)).toEqual([
+    -21, -1,
+  ]);
 
   await app.deleteRun(longest);
   await app.idle();

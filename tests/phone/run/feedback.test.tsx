@@ -19,7 +19,7 @@ function fillDisk(isFull) {
 
 test('a correction snaps to the nearest count, is signed, and can be gone to and checked off', async () => {
   const scene = makeScene({ role: 'teacher' });
-  Object.assign(scene.run.placement, { offsetMs: 400, autoOffsetMs: 400 });
+  scene.run.placement.stretches[0].offsetMs = 400;
   await saveSettings({ displayName: 'Sam' });
   await openRun(scene, { records: { correction: [makeCorrection(scene.run, { songTimeMs: 9000 })] } });
   fireEvent(screen.getByRole('slider'), 'accessibilityAction', { nativeEvent: { actionName: 'decrement' } });

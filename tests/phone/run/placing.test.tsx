@@ -1,5 +1,5 @@
 import { act, fireEvent, screen } from 'expo-router/testing-library';
-import { withNudge } from '@/lib/counts/placement';
+import { shifted, withNudge } from '@/lib/counts/placement';
 import { makeCorrection } from '@/tests/support/records';
 import { button, eventually, hasButton, makeScene, openRun, overlay, press } from './open-run';
 
@@ -47,7 +47,7 @@ test('a failed run waits to be placed; a second moment that cannot be right chan
   skipAhead();
   await press('Earlier part');
   await press('This moment is A · 1 · 1');
-  await eventually(() => screen.getByText(/does not fit the first moment/));
+  await eventually(() => screen.getByText(/does not fit the other moments/));
   expect(scene.stored('run')[0].placement).toBe(placement);
 
   await press('Start over');
@@ -57,7 +57,7 @@ test('a failed run waits to be placed; a second moment that cannot be right chan
 test('a doubtful run says why, and a correction keeps its moment when another place is picked', async () => {
   const scene = makeScene({}, { confidence: 0.6 });
   const { alignment } = scene.run;
-  Object.assign(alignment, { doubt: 'repeats', otherPlaces: [{ ...alignment.place, offsetMs: 16_000 }] });
+  Object.assign(alignment, { doubt: 'repeats', otherPlaces: [shifted(alignment.place, 16_000)] });
   await openRun(scene, { records: { correction: [makeCorrection(scene.run)] } });
   expect(screen.getByText(/^The song repeats itself/)).toBeOnTheScreen();
   expect(screen.getByRole('radio', { name: '0:00.0 (A · 1 · 1)' })).toBeChecked();

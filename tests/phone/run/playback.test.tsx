@@ -21,7 +21,7 @@ jest.mock('expo-sharing', () => ({ shareAsync: jest.fn(async () => {}) }));
 
 function sceneAt(place, runFields?) {
   const scene = makeScene({}, runFields);
-  Object.assign(scene.run.placement, { autoOffsetMs: place.offsetMs ?? 0, ...place });
+  Object.assign(scene.run.placement.stretches[0], place);
   return scene;
 }
 

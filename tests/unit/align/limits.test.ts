@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { alignRun } from '@/lib/analysis/align/align';
 import { decodeFingerprint, encodeFingerprint } from '@/lib/analysis/align/fingerprint';
 import { SAMPLE_RATE } from '@/lib/analysis/dsp/spectra';
-import { toSongTimeMs } from '@/lib/counts/time';
+import { songTimeOn } from '@/lib/counts/time';
 import { composeSong } from '../../support/music';
 import { excerpt, recordInRoom, sequence } from '../../support/room';
 import { align, errorMs, fingerprintOf } from './aligning';
@@ -64,8 +64,8 @@ test('any scrap of song and of video gives a place that lies within both', () =>
       expect(place.fromMs).toBeLessThanOrEqual(place.toMs);
       expect(place.toMs).toBeLessThanOrEqual((1000 * video.length) / SAMPLE_RATE);
       if (place.fromMs === place.toMs) continue;
-      expect(toSongTimeMs(place, place.fromMs)).toBeGreaterThan(-1e-6);
-      expect(toSongTimeMs(place, place.toMs)).toBeLessThan((1000 * short.length) / SAMPLE_RATE + 1e-6);
+      expect(songTimeOn(place, place.fromMs)).toBeGreaterThan(-1e-6);
+      expect(songTimeOn(place, place.toMs)).toBeLessThan((1000 * short.length) / SAMPLE_RATE + 1e-6);
     }
   });
   fc.assert(property, { seed: 1, numRuns: 60 });

@@ -2,7 +2,7 @@ import fc from 'fast-check';
 import { nearestBeat } from '@/lib/counts/beats';
 import { countAt, countOfBeat, formatCount } from '@/lib/counts/labels';
 import { defaultPartLabel } from '@/lib/counts/parts';
-import { formatSeconds, formatTenths, seekTimeMs, toSongTimeMs, toVideoTimeMs } from '@/lib/counts/time';
+import { formatSeconds, formatTenths, seekTimeOn, songTimeOn, videoTimeOn } from '@/lib/counts/time';
 import { makeMap } from '@/tests/support/records';
 import { anyClock, anyMap, anyMapAndBeat, holds } from './arbitraries';
 
@@ -49,15 +49,15 @@ test('part letters go on past Z', () => {
 
 test('video time and song time turn into each other', () =>
   holds(anyClock, fc.nat(3_600_000), (clock, timeMs) => {
-    expect(toVideoTimeMs(clock, toSongTimeMs(clock, timeMs))).toBeCloseTo(timeMs, 5);
+    expect(videoTimeOn(clock, songTimeOn(clock, timeMs))).toBeCloseTo(timeMs, 5);
   }));
 
 test('a seek to a beat lands on a whole millisecond that reads its label', () =>
   holds(anyMapAndBeat, anyClock, ({ map, beat }, clock) => {
-    const videoTimeMs = seekTimeMs(clock, map.beatsMs[beat]);
+    const videoTimeMs = seekTimeOn(clock, map.beatsMs[beat]);
     expect(Number.isInteger(videoTimeMs)).toBe(true);
-    expect(videoTimeMs - toVideoTimeMs(clock, map.beatsMs[beat])).toBeLessThanOrEqual(1.001);
-    expect(countAt(map, toSongTimeMs(clock, videoTimeMs))).toEqual(countOfBeat(map, beat));
+    expect(videoTimeMs - videoTimeOn(clock, map.beatsMs[beat])).toBeLessThanOrEqual(1.001);
+    expect(countAt(map, songTimeOn(clock, videoTimeMs))).toEqual(countOfBeat(map, beat));
   }));
 
 test.each([

@@ -1,22 +1,14 @@
 import fc from 'fast-check';
 import { framesOfRun, planFrames } from '@/lib/counts/frames';
 import { countAt, countOfBeat, formatCount } from '@/lib/counts/labels';
-import {
-  alignState,
-  correctionSongTimeMs,
-  isPlaced,
-  nudgeMs,
-  pinAt,
-  placeAt,
-  withNudge,
-} from '@/lib/counts/placement';
-import { toSongTimeMs, toVideoTimeMs } from '@/lib/counts/time';
+import { alignState, isPlaced, placeAt, withNudge } from '@/lib/counts/placement';
+import { songTimeOn, straight, videoTimeOn } from '@/lib/counts/time';
 import { makeMap, makePiece, makeRun, makeSong } from '@/tests/support/records';
 import { anyClock, anyMap, holds } from './arbitraries';
 
 const piece = makePiece();
 const song = makeSong(piece);
-const placed = (clock, id = 'first') => placeAt({ ...clock, fromMs: 0, toMs: 30_000 }, id);
+const placed = (clock, id = 'first') => placeAt(straight({ ...clock, fromMs: 0, toMs: 30_000 }), id);
 const anyNudge = fc.integer({ min: -400, max: 400 }).map((steps) => steps * 100);
 
 describe('placement', () => {
@@ -43,22 +35,9 @@ describe('placement', () => {
   test('nudges stay within 30 s and never drift', () =>
     holds(anyClock, fc.array(anyNudge), anyNudge, (clock, earlier, totalMs) => {
       const placement = withNudge(earlier.reduce(withNudge, placed(clock)), totalMs);
-      expect(nudgeMs(placement) + 0).toBe(Math.max(-30_000, Math.min(30_000, totalMs)));
+      expect(placement.nudgeMs).toBe(Math.max(-30_000, Math.min(30_000, totalMs)));
+      expect(placement.stretches[0].offsetMs).toBeCloseTo(clock.offsetMs + placement.nudgeMs, 6);
     }));
-
-  test('a correction lies on a beat and keeps it through a nudge', () =>
-    holds(anyMap, anyClock, fc.nat(30_000), anyNudge, (map, clock, videoTimeMs, totalMs) => {
-      const pin = pinAt(map, placed(clock), videoTimeMs);
-      expect(map.beatsMs).toContain(pin.songTimeMs);
-      expect(correctionSongTimeMs(map, withNudge(placed(clock), totalMs), pin)).toBe(pin.songTimeMs);
-    }));
-
-  test('a correction moves with its moment in the video when the run is placed anew', () => {
-    const pin = pinAt(song.map, placed({ offsetMs: 0, rate: 1 }), 4100);
-    const moved = placed({ offsetMs: 16_000, rate: 1 }, 'second');
-    expect(correctionSongTimeMs(song.map, moved, pin)).toBe(20_000);
-    expect(correctionSongTimeMs(song.map, withNudge(moved, 700), pin)).toBe(20_000);
-  });
 });
 
 describe('frames', () => {
@@ -72,7 +51,7 @@ describe('frames', () => {
       frames.forEach(({ videoTimeMs, songTimeMs, count }, at) => {
         expect(videoTimeMs >= 0 && videoTimeMs < video.durationMs).toBe(true);
         expect(songTimeMs).toBeGreaterThan(frames[at - 1]?.songTimeMs ?? -1);
-        expect(countAt(map, toSongTimeMs(clock, videoTimeMs))).toEqual(count);
+        expect(countAt(map, songTimeOn(clock, videoTimeMs))).toEqual(count);
       });
     }));
 
@@ -85,7 +64,7 @@ describe('frames', () => {
           kind: { 1: 'one', 5: 'five' }[countOfBeat(map, beat).count],
         })),
         ...map.accents,
-      ].filter(({ timeMs, kind }) => kind && Math.abs(toVideoTimeMs(clock, timeMs) - 15_000) < 14_700);
+      ].filter(({ timeMs, kind }) => kind && Math.abs(videoTimeOn(clock, timeMs) - 15_000) < 14_700);
       const missing = wanted.filter(
         ({ timeMs, kind }) =>
           !frames.some((frame) => frame.reasons.includes(kind) && Math.abs(frame.songTimeMs - timeMs) <= 70),
