@@ -11,7 +11,6 @@ const config: ExpoConfig = {
   version,
   icon: './assets/icon.png',
   userInterfaceStyle: 'automatic',
-  newArchEnabled: true,
   ios: {
     bundleIdentifier: APP_ID,
     supportsTablet: true,
@@ -29,13 +28,12 @@ const config: ExpoConfig = {
       monochromeImage: './assets/adaptive-icon.png',
       backgroundImage: './assets/adaptive-ground.png',
     },
-    edgeToEdgeEnabled: true,
     // Google's backup would take the records off the phone, and bring them back without their videos.
     allowBackup: false,
     blockedPermissions: ['android.permission.SYSTEM_ALERT_WINDOW'],
   },
   web: { bundler: 'metro', output: 'single', favicon: './assets/favicon.png' },
-  // Left to their defaults, these ask for the camera, the microphone, Face ID and a foreground service.
+  // Left to their defaults, these ask for the camera, the microphone, Face ID and background audio.
   plugins: [
     'expo-router',
     [
@@ -46,7 +44,12 @@ const config: ExpoConfig = {
         microphonePermission: false,
       },
     ],
-    ['expo-av', { microphonePermission: false }],
+    [
+      'expo-audio',
+      { microphonePermission: false, recordAudioAndroid: false, enableBackgroundPlayback: false },
+    ],
+    // Built with Xcode 27, an app without UIKit's scene life cycle ends at launch.
+    ['expo-build-properties', { ios: { enableSceneSupport: true } }],
     ['expo-secure-store', { faceIDPermission: false }],
     [
       'react-native-audio-api',

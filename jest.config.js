@@ -14,7 +14,7 @@ const onNode = (name, options) => ({
 const SHIPPED_AS_SOURCE = [
   '(jest-)?react-native.*',
   '@react-native.*',
-  '@react-navigation',
+  'standard-navigation',
   'expo.*',
   '@expo.*',
   '@rn-primitives',

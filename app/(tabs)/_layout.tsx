@@ -1,4 +1,4 @@
-import { Tabs } from 'expo-router';
+import { Tabs } from 'expo-router/js-tabs';
 import { ImportBar } from '@/components/import/ImportBar';
 import { TabBar } from '@/components/shared/TabBar';
 import { TabScene } from '@/components/shared/TabScene';

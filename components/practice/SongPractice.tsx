@@ -1,5 +1,4 @@
-import { useIsFocused } from '@react-navigation/native';
-import { router } from 'expo-router';
+import { router, useIsFocused } from 'expo-router';
 import { ScrollView, useWindowDimensions, View } from 'react-native';
 import { Button } from '@/components/ui/button';
 import { cn } from '@/components/ui/cn';

@@ -1,4 +1,4 @@
-import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
+import type { BottomTabBarProps } from 'expo-router/js-tabs';
 import Clapperboard from 'lucide-react-native/icons/clapperboard';
 import Metronome from 'lucide-react-native/icons/metronome';
 import Settings from 'lucide-react-native/icons/settings';

@@ -52,7 +52,7 @@ function original(from: string, name: string, sizeBytes: number | null): Picked 
 /** iOS leaves a copy in an inbox that it soon empties, and where `moveAsync` is refused. */
 async function fromInbox(uri: string, name: string, sizeBytes: number | null): Promise<Picked> {
   const to = await temporaryUri('pick');
-  new File(uri).move(new File(to));
+  await new File(uri).move(new File(to));
   return ownCopy(to, name, sizeBytes);
 }
 
@@ -72,6 +72,7 @@ async function pickFromPhotos(): Promise<Picked[]> {
     mediaTypes: 'videos',
     allowsMultipleSelection: true,
     orderedSelection: true,
+    shouldDownloadFromNetwork: true,
   }).catch(() => {
     // The picker copies before it answers, and its own errors are codes.
     throw new Error(PHOTOS_FAILED);

@@ -11,4 +11,4 @@ const toColors = (palette: Colors) =>
 const colors = { light: toColors(palettes.light), dark: toColors(palettes.dark) };
 
 /** For what takes no class name: icons, drawings and the navigator. */
-export const useColors = () => colors[useColorScheme() ?? 'light'];
+export const useColors = () => colors[useColorScheme() === 'dark' ? 'dark' : 'light'];

@@ -1,6 +1,7 @@
 import 'react-native-gesture-handler/jestSetup';
 
 jest.mock('@react-native-async-storage/async-storage', () => require('./fakes/async-storage'));
+jest.mock('react-native-worklets', () => require('react-native-worklets/src/mock'));
 jest.mock('expo-crypto', () => require('./fakes/expo-crypto'));
 jest.mock('expo-secure-store', () => require('./fakes/expo-secure-store'));
 jest.mock('@react-native-community/netinfo', () => require('./fakes/netinfo'));

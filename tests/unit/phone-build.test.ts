@@ -18,9 +18,7 @@ describe('patches', () => {
 
   test.each([
     ['expo-video-thumbnails', 'MediaMetadataRetriever.OPTION_CLOSEST\n'],
-    ['expo-file-system', 'length.toLong().coerceAtMost('],
-    ['expo-image-picker', 'requestOptions.isNetworkAccessAllowed = true'],
-    ['mediabunny', 'case 2: return data;'],
+    ['mediabunny', "Expo's knows no UTF-16"],
   ])('%s is patched in the installed version', (name, mended) => {
     const [, file] = /^\+\+\+ b\/(.*)$/m.exec(patchOf(name));
     expect(patchOf(name)).toContain(mended);

@@ -1,7 +1,6 @@
 import fs from 'node:fs';
 import path from 'node:path';
 import { folder, isAndroid, isFile, pathOf, uriOf } from './disk';
-import { isPatched } from './patches';
 import { phone } from './phone';
 
 const { PathUtilities } = jest.requireActual('../../../node_modules/expo-file-system/src/pathUtilities');
@@ -42,9 +41,7 @@ class FileHandle {
   }
 
   readBytes(length: number) {
-    const left = this.size - this.offset;
-    const count = Math.min(length, isAndroid && !isPatched.largeReads ? left | 0 : left);
-    if (count < 0) throw new Error(`Unable to read from a file handle: capacity < 0: (${count} < 0)`);
+    const count = Math.max(0, Math.min(length, this.size - this.offset));
     const bytes = new Uint8Array(count);
     this.offset += fs.readSync(this.descriptor, bytes, 0, count, this.offset);
     return bytes;
@@ -87,7 +84,8 @@ export class File {
     fs.writeFileSync(pathOf(this.uri), '', { flag: 'wx' });
   }
 
-  move(to: File) {
+  async move(to: File) {
+    await Promise.resolve();
     phone.beforeStorageCall('move');
     if (to.exists) throw new Error('The destination already exists');
     fs.renameSync(pathOf(this.uri), pathOf(to.uri));

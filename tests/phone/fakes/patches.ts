@@ -13,8 +13,4 @@ export const isPatched = {
   exactFrames:
     isBuiltFromSource('expo-video-thumbnails') &&
     !holds(`expo-video-thumbnails/${KOTLIN}/videothumbnails/VideoThumbnailsModule.kt`, 'OPTION_CLOSEST_SYNC'),
-  largeReads:
-    isBuiltFromSource('expo-file-system') &&
-    holds(`expo-file-system/${KOTLIN}/filesystem/FileSystemFileHandle.kt`, 'length.toLong().coerceAtMost'),
-  cloudVideos: !holds('expo-image-picker/ios/MediaHandler.swift', 'toFile: destinationUrl, options: nil)'),
 };
