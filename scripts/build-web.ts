@@ -2,6 +2,7 @@ import { execFileSync } from 'node:child_process';
 import { createHash } from 'node:crypto';
 import { existsSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
+import { finishWeb } from './finish-web';
 
 export const ROOT = path.resolve(__dirname, '..');
 export const WEB_DIR = path.resolve(ROOT, process.env.WEB_DIR ?? 'dist/web');
@@ -39,5 +40,6 @@ export function buildWeb(): void {
       env: { ...process.env, NODE_ENV: 'production', EXPO_OFFLINE: '1', EXPO_NO_TELEMETRY: '1' },
     },
   );
+  finishWeb(WEB_DIR);
   writeFileSync(stamp, digest);
 }

@@ -1,4 +1,4 @@
-// Writes the app's icons into assets/. Needs Chromium, which draws them.
+// Writes the app's icons into assets/ and public/. Needs Chromium, which draws them.
 import { join } from 'node:path';
 import { chromium } from 'playwright-core';
 import { palettes } from '../lib/theme/palette';
@@ -31,6 +31,12 @@ const ICONS = [
   { name: 'adaptive-icon', size: 1024, drawing: `<g transform="translate(17 17) scale(.66)">${FIGURE}</g>` },
   { name: 'adaptive-ground', size: 108, isOpaque: true, drawing: ground(0) },
   { name: 'favicon', size: 96, drawing: ground(22) + FIGURE },
+  ...[192, 512].map((size) => ({
+    name: `../public/icon-${size}`,
+    size,
+    isOpaque: true,
+    drawing: `${ground(0)}<g transform="translate(5 5) scale(.9)">${FIGURE}</g>`,
+  })),
 ];
 
 async function main(): Promise<void> {

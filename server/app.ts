@@ -1,6 +1,7 @@
 import cors from '@fastify/cors';
 import multipart from '@fastify/multipart';
 import rateLimit from '@fastify/rate-limit';
+import fastifyStatic from '@fastify/static';
 import websocket from '@fastify/websocket';
 import fastify, { type FastifyInstance } from 'fastify';
 import { LIVE_PROTOCOL } from '@/types/api/live';
@@ -31,6 +32,12 @@ const HEADERS = {
 
 /** A route in here needs a session unless it says that it is open. */
 async function api(app: FastifyInstance): Promise<void> {
+  await app.register(fastifyStatic, {
+    root: app.store.mediaDir,
+    serve: false,
+    cacheControl: false,
+    dotfiles: 'ignore',
+  });
   app.decorateRequest('caller');
   app.addHook('onRequest', async (request) => {
     if (!request.routeOptions.config.isOpen)
@@ -70,7 +77,7 @@ export function buildApp(store: Store, { webDir, trustProxy }: Settings): Fastif
     });
     await root.register(rateLimit, { global: false, errorResponseBuilder: () => new ApiError('too-many') });
     await root.register(multipart);
-    await serveWeb(root, webDir);
+    await root.register(serveWeb, { webDir });
     await root.register(api);
   });
   return app;

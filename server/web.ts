@@ -1,8 +1,8 @@
 import fastifyStatic from '@fastify/static';
 import type { FastifyInstance } from 'fastify';
+import { APP_ROUTE } from '@/lib/rules/app-route';
 import { ApiError } from './errors';
 
-const APP_ROUTE = /^\/(piece\/.*|practice|settings|invite)?\/?(\?|$)/;
 /** The export names these by their content. */
 const HASHED_FILE = /^\/(_expo\/static|assets)\/.*[.-][0-9a-f]{32}[.@]/;
 
@@ -20,15 +20,22 @@ const APP_POLICY = [
   "frame-ancestors 'none'",
 ].join('; ');
 
-/** Serves the web app, and gives every route `reply.sendFile`. */
-export async function serveWeb(app: FastifyInstance, webDir: string): Promise<void> {
-  await app.register(fastifyStatic, { root: webDir, serve: false, cacheControl: false, dotfiles: 'ignore' });
+/** Serves the web app, from the compressed copies that the build left where the browser takes them. */
+export async function serveWeb(app: FastifyInstance, { webDir }: { webDir: string }): Promise<void> {
+  await app.register(fastifyStatic, {
+    root: webDir,
+    serve: false,
+    cacheControl: false,
+    dotfiles: 'ignore',
+    preCompressed: true,
+  });
 
   app.get<{ Params: { '*': string } }>('/*', (request, reply) => {
     void reply.headers({
       'content-security-policy': APP_POLICY,
       'permissions-policy': 'camera=(), microphone=(), geolocation=()',
       'cross-origin-opener-policy': 'same-origin',
+      vary: 'accept-encoding',
       'cache-control': HASHED_FILE.test(request.url) ? 'public, max-age=31536000, immutable' : 'no-cache',
     });
     void reply.sendFile(APP_ROUTE.test(request.url) ? 'index.html' : `/${request.params['*']}`);

@@ -1,11 +1,13 @@
 import { create } from 'zustand';
 import { appWindow } from '@/lib/device/window';
+import { NoStorage } from '@/lib/device/window.types';
 import { startImporting } from '@/lib/import/start';
 import { messageOf } from '@/lib/rules/errors';
 import { load } from '@/lib/storage/library';
 import { startSyncing } from '@/lib/sync/session';
 
-type Startup = { state: 'starting' | 'open-elsewhere' | 'ready' } | { state: 'failed'; problem: string };
+type Startup =
+  { state: 'starting' | 'open-elsewhere' | 'ready' } | { state: 'failed' | 'no-storage'; problem: string };
 
 export const useStartup = create<Startup>(() => ({ state: 'starting' }));
 
@@ -13,6 +15,7 @@ let started: Promise<void> | undefined;
 
 async function start(): Promise<void> {
   try {
+    await appWindow.checkStorage();
     await appWindow.claim(() => useStartup.setState({ state: 'open-elsewhere' }));
     await load();
     await startSyncing();
@@ -20,7 +23,10 @@ async function start(): Promise<void> {
     useStartup.setState({ state: 'ready' });
   } catch (error) {
     started = undefined;
-    useStartup.setState({ state: 'failed', problem: messageOf(error) });
+    useStartup.setState({
+      state: error instanceof NoStorage ? 'no-storage' : 'failed',
+      problem: messageOf(error),
+    });
   }
 }
 

@@ -7,6 +7,7 @@ import { EmptyState } from '@/components/shared/EmptyState';
 import { Screen } from '@/components/shared/Screen';
 import { StandingNotice } from '@/components/sharing/StandingNotice';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
+import { HomeScreenNotice } from '@/components/storage/HomeScreenNotice';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
 import { spanOf } from '@/lib/counts/time';
@@ -78,6 +79,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
             )}
             <StandingNotice piece={piece} />
             <UnsentItems pieceId={piece.id} />
+            {!piece.isShared && <HomeScreenNotice hasWork={piece.songId !== null} />}
             <SongCard piece={piece} />
             <PieceActions piece={piece} />
             {runs.length > 0 && (

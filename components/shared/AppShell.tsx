@@ -3,6 +3,7 @@ import { PortalHost } from '@rn-primitives/portal';
 import { StatusBar } from 'expo-status-bar';
 import AppWindow from 'lucide-react-native/icons/app-window';
 import DatabaseZap from 'lucide-react-native/icons/database-zap';
+import VideoOff from 'lucide-react-native/icons/video-off';
 import { useEffect, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
@@ -38,6 +39,9 @@ export function AppShell({ children }: { children: ReactNode }) {
             >
               <Button label="Use it here" onPress={appWindow.takeOver} />
             </EmptyState>
+          )}
+          {startup.state === 'no-storage' && (
+            <EmptyState icon={VideoOff} title="This window cannot keep videos" detail={startup.problem} />
           )}
           {startup.state === 'failed' && (
             <EmptyState icon={DatabaseZap} title="Your pieces could not be opened" detail={startup.problem}>

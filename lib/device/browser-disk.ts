@@ -12,45 +12,47 @@ export async function folderAt(path: string, create = false): Promise<FileSystem
   return folder;
 }
 
-export function splitPath(path: string): { folder: string; name: string } {
+function splitPath(path: string): { folder: string; name: string } {
   const nameAt = path.lastIndexOf('/') + 1;
   return { folder: path.slice(0, nameAt), name: path.slice(nameAt) };
 }
 
-export async function fileAt(path: string): Promise<File> {
+export async function handleAt(path: string, create = false): Promise<FileSystemFileHandle> {
   const { folder, name } = splitPath(path);
-  return (await (await folderAt(folder)).getFileHandle(name)).getFile();
+  return (await folderAt(folder, create)).getFileHandle(name, { create });
 }
+
+export const fileAt = async (path: string): Promise<File> => (await handleAt(path)).getFile();
 
 export function nullIfMissing(error: unknown): null {
   if (error instanceof DOMException && error.name === 'NotFoundError') return null;
   throw error;
 }
 
+export async function removeAt(path: string): Promise<void> {
+  const { folder, name } = splitPath(path);
+  await folderAt(folder)
+    .then((parent) => parent.removeEntry(name, { recursive: true }))
+    .catch(nullIfMissing);
+}
+
+export async function moveIntoPlace(from: string, path: string): Promise<void> {
+  const { folder, name } = splitPath(path);
+  const [file, target] = await Promise.all([handleAt(from), folderAt(folder, true)]);
+  await (file as Movable).move(target, name);
+}
+
 /** Fills a temporary file and then moves it to `path`, since a new file is there, empty, from the start. */
 export async function placeWhole(
   path: string,
-  fill: (file: FileSystemFileHandle) => Promise<void>,
+  fill: (temporaryPath: string) => Promise<void>,
 ): Promise<void> {
-  const temporary = await folderAt(TEMPORARY_FOLDER, true);
-  const temporaryName = crypto.randomUUID();
-  const file = (await temporary.getFileHandle(temporaryName, { create: true })) as Movable;
+  const temporaryPath = `${TEMPORARY_FOLDER}/${crypto.randomUUID()}`;
   try {
-    await fill(file);
-    const { folder, name } = splitPath(path);
-    await file.move(await folderAt(folder, true), name);
+    await fill(temporaryPath);
+    await moveIntoPlace(temporaryPath, path);
   } catch (error) {
-    await temporary.removeEntry(temporaryName).catch(nullIfMissing);
+    await removeAt(temporaryPath);
     throw error;
   }
 }
-
-export const writeWhole = (path: string, fill: (stream: FileSystemWritableFileStream) => Promise<void>) =>
-  placeWhole(path, async (file) => {
-    const stream = await file.createWritable();
-    await fill(stream).catch(async (error: unknown) => {
-      await stream.abort();
-      throw error;
-    });
-    await stream.close();
-  });

@@ -1,5 +1,6 @@
 import { openBlob } from './browser-blob';
-import { fileAt, folderAt, nullIfMissing, splitPath, writeWhole } from './browser-disk';
+import { fileAt, folderAt, nullIfMissing, placeWhole, removeAt } from './browser-disk';
+import { inWorker } from './browser-worker';
 import { TEMPORARY_FOLDER, type Files } from './files.types';
 
 /** Copying more at once would hold the page's thread. */
@@ -7,6 +8,15 @@ const STEP_BYTES = 4 << 20;
 
 /** Chromium reports no more than this, however much is free. */
 const MOST_REPORTED_BYTES = 10 * 2 ** 30;
+
+/** Makes the file if it is missing, also for no bytes. */
+async function writeInto(path: string, bytes: Uint8Array, at?: number): Promise<void> {
+  for (let done = 0; done === 0 || done < bytes.length; done += STEP_BYTES) {
+    // A view would be sent with all of its buffer.
+    const step = bytes.slice(done, done + STEP_BYTES);
+    await inWorker('write', { path, bytes: step, at: at === undefined ? at : at + done });
+  }
+}
 
 export const files: Files = {
   size: (path) => fileAt(path).then((file) => file.size, nullIfMissing),
@@ -16,19 +26,13 @@ export const files: Files = {
     const uri = URL.createObjectURL(await fileAt(path));
     return { uri, release: () => URL.revokeObjectURL(uri) };
   },
-  write: (path, bytes) =>
-    writeWhole(path, async (stream) => {
-      for (let done = 0; done < bytes.length; done += STEP_BYTES) {
-        await stream.write(bytes.slice(done, done + STEP_BYTES));
-      }
+  write: (path, bytes) => placeWhole(path, (temporaryPath) => writeInto(temporaryPath, bytes)),
+  writeInParts: (path, fill) =>
+    placeWhole(path, async (temporaryPath) => {
+      await writeInto(temporaryPath, new Uint8Array());
+      await fill((bytes, at?: number) => writeInto(temporaryPath, bytes, at));
     }),
-  writeInParts: (path, fill) => writeWhole(path, (stream) => fill((bytes) => stream.write(bytes.slice()))),
-  async remove(path) {
-    const { folder, name } = splitPath(path);
-    await folderAt(folder)
-      .then((parent) => parent.removeEntry(name, { recursive: true }))
-      .catch(nullIfMissing);
-  },
+  remove: removeAt,
   async list(path) {
     const folder = await folderAt(path).catch(nullIfMissing);
     const names: string[] = [];

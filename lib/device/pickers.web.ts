@@ -2,6 +2,7 @@ import { getDocumentAsync } from 'expo-document-picker';
 import { openBlob } from './browser-blob';
 import { inWorker } from './browser-worker';
 import { PhotosDenied, SONG_TYPES, VIDEO_TYPES, type Picked, type Pickers } from './pickers.types';
+import { askToPersist } from './storage-risk.web';
 
 export { PhotosDenied, type Picked };
 
@@ -12,7 +13,7 @@ const pickedOf = (file: File): Picked => ({
   open: async () => openBlob(file),
   keepAt(path, blanks, { signal, onProgress }) {
     // Not awaited: some browsers ask the user first.
-    void navigator.storage.persist();
+    void askToPersist();
     return inWorker('copy', { file, path, blanks }, onProgress, signal);
   },
   async discard() {},

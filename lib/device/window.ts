@@ -1,4 +1,8 @@
 import type { AppWindow } from './window.types';
 
 /** A phone runs one copy of the app. */
-export const appWindow: AppWindow = { claim: () => Promise.resolve(), takeOver: () => undefined };
+export const appWindow: AppWindow = {
+  checkStorage: () => Promise.resolve(),
+  claim: () => Promise.resolve(),
+  takeOver: () => undefined,
+};

@@ -1,6 +1,12 @@
-import type { AppWindow } from './window.types';
+import { learnStorageRisk } from './storage-risk.web';
+import { NoStorage, type AppWindow } from './window.types';
 
 const LOCK = 'dance-rehearsal-video';
+
+const INSECURE = 'A browser can store them only at an https:// address or on localhost. Open the app there.';
+const PRIVATE =
+  'It is most likely a private window. Open the same link in an ordinary window of Safari, Chrome or Firefox. ' +
+  'If it is an invitation, it has not been used and still works there.';
 
 let claimed: Promise<void> | undefined;
 let onClaimed: () => void;
@@ -20,13 +26,17 @@ function hold(options: LockOptions, onBusy?: () => void): void {
 }
 
 export const appWindow: AppWindow = {
+  async checkStorage() {
+    if (!isSecureContext) throw new NoStorage(INSECURE);
+    try {
+      await navigator.storage.getDirectory();
+    } catch {
+      throw new NoStorage(PRIVATE);
+    }
+    await learnStorageRisk();
+  },
   claim: (onWaiting) =>
     (claimed ??= new Promise((resolve) => {
-      if (!isSecureContext) {
-        throw new Error(
-          'A browser can store videos only at an https:// address or on localhost. Open the app there.',
-        );
-      }
       onClaimed = resolve;
       hold({ ifAvailable: true }, () => {
         onWaiting();

@@ -31,7 +31,9 @@ async function openWatched() {
   const page = await app.open();
   page.context().on('request', (request) => {
     const { protocol, pathname } = new URL(request.url());
-    const isAppItself = request.isNavigationRequest() || /^\/(_expo\/|assets\/|favicon)/.test(pathname);
+    const isAppItself =
+      request.isNavigationRequest() ||
+      /^\/(_expo\/|assets\/|favicon|icon-|manifest|index\.html|service-worker)/.test(pathname);
     if (!['blob:', 'data:'].includes(protocol)) traffic.push({ url: request.url(), isAppItself });
   });
   page.on('websocket', (socket) => traffic.push({ url: socket.url(), isAppItself: false }));

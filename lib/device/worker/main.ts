@@ -2,8 +2,9 @@
 import { messageOf } from '@/lib/rules/errors';
 import { copy } from './copy';
 import { closeCamera, take } from './pictures';
+import { write } from './write-directly';
 
-const JOBS = { copy, take, closeCamera };
+const JOBS = { write, copy, take, closeCamera };
 
 export type Jobs = typeof JOBS;
 export type Reply<News> = { news: News } | { error: { name: string; message: string } | null };

@@ -1,22 +1,28 @@
-import { placeWhole } from '../browser-disk';
+import { handleAt, placeWhole } from '../browser-disk';
 
 // TypeScript lists these only for a project that is all workers.
 interface DirectFile {
   createSyncAccessHandle(): Promise<{
+    getSize(): number;
     write(bytes: Uint8Array, where: { at: number }): number;
     close(): void;
   }>;
 }
 
-/** Writes straight to the disk, as only a worker may, at half the cost of a writable stream. */
-export const writeDirectly = (
-  path: string,
-  fill: (write: (bytes: Uint8Array, at: number) => void) => Promise<void>,
-) =>
-  placeWhole(path, async (file) => {
-    const handle = await (file as unknown as DirectFile).createSyncAccessHandle();
-    await fill((bytes, at) => {
-      if (handle.write(bytes, { at }) !== bytes.length)
-        throw new DOMException('The storage is full.', 'QuotaExceededError');
-    }).finally(() => handle.close());
-  });
+type Write = (bytes: Uint8Array, at: number) => void;
+
+/** Only a worker may write this way, and before version 26 Safari has no other. */
+async function writeInto(path: string, fill: (write: Write, sizeBytes: number) => Promise<void>) {
+  const handle = await ((await handleAt(path, true)) as unknown as DirectFile).createSyncAccessHandle();
+  await fill((bytes, at) => {
+    if (handle.write(bytes, { at }) !== bytes.length)
+      throw new DOMException('The storage is full.', 'QuotaExceededError');
+  }, handle.getSize()).finally(() => handle.close());
+}
+
+export const writeDirectly = (path: string, fill: (write: Write) => Promise<void>) =>
+  placeWhole(path, (temporaryPath) => writeInto(temporaryPath, fill));
+
+/** Makes the file if it is missing. Without `at`, appends. */
+export const write = ({ path, bytes, at }: { path: string; bytes: Uint8Array; at?: number }) =>
+  writeInto(path, async (put, sizeBytes) => put(bytes, at ?? sizeBytes));

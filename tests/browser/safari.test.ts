@@ -1,0 +1,85 @@
+import { addSong, button, createPiece, importRun } from '@/scripts/browser/steps';
+import { SAMPLE_RUN, SAMPLE_SONG, withApp } from './support/app';
+import { tapFrame, videoSeconds } from './support/run-screen';
+import { becomeSafari } from './support/safari';
+import { fillAccount, invite, openPiece, openRun, operate, signIn, text } from './support/sharing';
+
+const HOME_SCREEN = 'Put the app on your Home Screen first';
+const MAY_ERASE = 'This browser may erase your work';
+
+const app = withApp();
+const openSafari = async (options?) => becomeSafari(await app.open({ serviceWorkers: 'block' }), options);
+let dancer, link;
+
+async function expectPicturesAndVideo(page) {
+  await tapFrame(page, 'B · 3 · 5');
+  await page.waitForFunction(
+    () => document.querySelector<HTMLImageElement>('[data-testid=frame] img')?.naturalWidth > 0,
+  );
+  expect(await videoSeconds(page)).toBeGreaterThan(0);
+}
+
+test('Safari suggests the Home Screen without blocking, and warns until the piece is shared', async () => {
+  dancer = await openSafari();
+  await signIn(dancer, 'Dancer D', { joinCode: operate(app.server, 'join-code') });
+  await createPiece(dancer, 'Friday Solo');
+  await text(dancer, HOME_SCREEN).waitFor();
+  await addSong(dancer, SAMPLE_SONG);
+  await text(dancer, MAY_ERASE).waitFor();
+  await importRun(dancer, SAMPLE_RUN);
+  await button(dancer, 'Open run').click();
+  await expectPicturesAndVideo(dancer);
+  const [worker] = dancer.workers();
+  expect(await worker.evaluate(() => 'createWritable' in FileSystemFileHandle.prototype)).toBe(false);
+
+  await dancer.goto('/');
+  await openPiece(dancer, 'Friday Solo');
+  await button(dancer, 'Share').click();
+  await button(dancer, 'Share this piece').click();
+  link = await invite(dancer, 'Teacher', 'Can edit');
+  await button(dancer, 'Back').click();
+  await button(dancer, 'Add run').waitFor();
+  expect(await text(dancer, MAY_ERASE).count()).toBe(0);
+});
+
+test('a private window says so, and asks the server nothing', async () => {
+  const page = await openSafari();
+  await page.addInitScript(
+    `navigator.storage.getDirectory = () => Promise.reject(new DOMException('', 'UnknownError'))`,
+  );
+  const calls = [];
+  page.on('request', (request) => ['xhr', 'fetch'].includes(request.resourceType()) && calls.push(request));
+  await page.goto(link);
+  await page.getByText(/private window.*has not been used/).waitFor();
+  expect([await page.getByRole('button').count(), calls.length]).toEqual([0, 0]);
+});
+
+test('the same invitation then brings a teacher in Safari the pictures and the video', async () => {
+  const teacher = await openSafari();
+  await teacher.goto(link);
+  await button(teacher, 'Continue').click();
+  await fillAccount(teacher, 'Teacher T');
+  await button(teacher, 'Sign in and join').click();
+  await openRun(teacher);
+  await videoSeconds(teacher);
+  await expectPicturesAndVideo(teacher);
+});
+
+test('the app can go on the Home Screen, where it warns of nothing', async () => {
+  const page = await openSafari({ isOnHomeScreen: true });
+  const tools = await page.context().newCDPSession(page);
+  expect((await tools.send('Page.getInstallabilityErrors')).installabilityErrors).toEqual([]);
+  await createPiece(page, 'Friday Solo');
+  expect(await text(page, HOME_SCREEN).count()).toBe(0);
+});
+
+test('the first load is compressed', async () => {
+  const page = await app.open();
+  const { encodedBodySize, decodedBodySize } = await page.evaluate(() =>
+    performance
+      .getEntriesByType('resource')
+      .find(({ name }) => name.includes('/entry-'))
+      .toJSON(),
+  );
+  expect(encodedBodySize).toBeLessThan(decodedBodySize / 3);
+});
