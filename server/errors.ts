@@ -11,9 +11,14 @@ const MESSAGES: Record<ErrorCode, string> = {
   removed: 'The owner has removed you from this piece.',
   'bad-join-code': 'That is not this server’s join code.',
   'bad-invitation': 'This invitation was used, was withdrawn or has expired. Ask for a new one.',
+  'used-invitation': 'This invitation has been used. If that was you, sign in to open the piece.',
+  'needs-join-code': 'To share pieces of your own, give the server’s join code once, under Share.',
+  'wrong-password': 'That is not your current password.',
+  paused: 'The server was restored from a backup. This piece waits for its owner to sign in.',
   'not-found': 'The server has no such thing.',
   conflict: 'This id is already in use for something else.',
   'name-taken': 'This name is taken. Choose another, or check your password if the name is yours.',
+  'new-name': 'No one on this server has this name yet.',
   'history-changed': 'The server was restored from a backup and lacks some changes.',
   'not-whole': 'This file has not finished uploading.',
   deleted: 'This has been deleted.',
@@ -24,6 +29,9 @@ const MESSAGES: Record<ErrorCode, string> = {
   'server-fault': 'Something went wrong on the server.',
   'disk-full': 'The server has no room left. Tell whoever runs it.',
 };
+
+/** The file system's two codes, SQLite's and PostgreSQL's. */
+const FULL_DISK = ['ENOSPC', 'EDQUOT', 'SQLITE_FULL', '53100'];
 
 export class ApiError extends Refusal {
   constructor(
@@ -45,7 +53,7 @@ function asApiError(error: FastifyError | ApiError | ZodError): ApiError {
     const { path, message } = error.issues[0]!;
     return new ApiError('invalid', path.length > 0 ? `${path.join('.')}: ${message}` : message);
   }
-  if (['ENOSPC', 'EDQUOT', 'SQLITE_FULL'].includes(error.code)) return new ApiError('disk-full');
+  if (FULL_DISK.includes(error.code)) return new ApiError('disk-full');
   const { statusCode = 500 } = error;
   if (statusCode === ERROR_STATUS['too-large']) return new ApiError('too-large');
   if (statusCode === ERROR_STATUS['bad-range']) return new ApiError('bad-range');

@@ -1,4 +1,5 @@
 import { readdir, rm, stat } from 'node:fs/promises';
+import { forgetAccounts } from './accounts/removal';
 import { SESSION_IDLE_DAYS } from './accounts/sessions';
 import { UNFINISHED } from './media/files';
 import { fileOf, isWhole } from './media/uploads';
@@ -83,7 +84,8 @@ async function removeLeftovers(store: Store): Promise<void> {
 export async function purge(store: Store): Promise<void> {
   const { db } = store;
   await db.deleteFrom('sessions').where('usedAt', '<', daysAgo(SESSION_IDLE_DAYS)).execute();
-  await db.deleteFrom('invitations').where('expiresAt', '<', now()).execute();
+  await db.deleteFrom('invitations').where('expiresAt', '<', now()).where('usedBy', 'is', null).execute();
+  await forgetAccounts(db, daysAgo(KEPT_DAYS));
   const due = [
     ...(await expiredPieces(db).execute()),
     ...(await expiredRecords(db).execute()),

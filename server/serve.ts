@@ -1,6 +1,8 @@
 import { readJoinCode } from './accounts/join-code';
 import { buildApp } from './app';
 import { logFault } from './errors';
+import { AFTER_RESTORE } from './operator/paused';
+import { pausedPieces } from './pieces/release';
 import { purge } from './purge';
 import type { Settings } from './settings';
 import { openStore } from './store/store';
@@ -26,4 +28,5 @@ export async function serve(settings: Settings): Promise<void> {
   console.log(`Dance Rehearsal Video is at ${address}`);
   console.log(`Its data is in ${settings.dataDir}`);
   console.log(`To share, the first sign-in needs the join code. This shows it: ${command} join-code`);
+  if ((await pausedPieces(store.db)).length > 0) console.log(AFTER_RESTORE);
 }

@@ -9,6 +9,7 @@ const environmentSchema = z.object({
   WEB_DIR: z.string().default(path.join(__dirname, 'web')),
   DATABASE_URL: z.url({ protocol: /^postgres(ql)?$/, error: 'Use a postgres:// address' }).optional(),
   TRUST_PROXY: z.string().default('loopback'),
+  STORAGE_LIMIT_GB: z.coerce.number().positive().default(200),
 });
 
 export function readSettings(environment: Record<string, string | undefined>) {
@@ -22,6 +23,7 @@ export function readSettings(environment: Record<string, string | undefined>) {
     webDir: path.resolve(data.WEB_DIR),
     databaseUrl: data.DATABASE_URL,
     trustProxy: data.TRUST_PROXY,
+    storageLimitBytes: data.STORAGE_LIMIT_GB * 1e9,
   };
 }
 

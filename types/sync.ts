@@ -14,6 +14,7 @@ export const lastAccountSchema = accountSchema.extend({
   id: z.literal(LAST_ACCOUNT_ID),
   /** They signed out themselves, and need no reminder to sign in. */
   hasLeft: z.boolean(),
+  deviceKey: z.string().optional(),
 });
 
 /** Kept as one secret, so that a token can never be paired with another server's address. */

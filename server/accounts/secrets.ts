@@ -34,6 +34,9 @@ export async function hashPassword(password: string): Promise<string> {
   return ['scrypt', COST.N, COST.r, COST.p, salt, key.toString('base64url')].join('$');
 }
 
+/** The hash's salt keeps it secret, and it ends with the password. */
+export const deviceKeyOf = (passwordHash: string) => sha256(`device ${passwordHash}`);
+
 export async function isPassword(password: string, hash: string): Promise<boolean> {
   const [, N, r, p, salt, key] = hash.split('$');
   const derived = await derive(password, salt!, { N: Number(N), r: Number(r), p: Number(p) });

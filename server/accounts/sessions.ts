@@ -1,5 +1,5 @@
 import type { Session, User } from '@/types/api/accounts';
-import { ApiError } from '../errors';
+import { ApiError, logFault } from '../errors';
 import type { Transaction } from '../store/engine';
 import type { Db } from '../store/tables';
 import { daysAgo, now } from '../time';
@@ -33,14 +33,33 @@ export async function requireSession(db: Db, token: string | undefined): Promise
     .executeTakeFirst();
   if (!session) throw new ApiError('signed-out');
   if (session.usedAt < daysAgo(1)) {
-    await db.updateTable('sessions').set({ usedAt: now() }).where('tokenHash', '=', tokenHash).execute();
+    await db
+      .updateTable('sessions')
+      .set({ usedAt: now() })
+      .where('tokenHash', '=', tokenHash)
+      .execute()
+      // A full disk must not keep anyone from reading.
+      .catch((error) => logFault('renewing a session', error));
   }
   return { id: session.id, displayName: session.displayName, tokenHash };
 }
 
-/** Ends one of a user's sessions or, without a `tokenHash`, all of them. */
-export async function endSessions({ db, notices }: Transaction, userId: string, tokenHash?: string) {
-  const all = db.deleteFrom('sessions').where('userId', '=', userId);
-  await (tokenHash ? all.where('tokenHash', '=', tokenHash) : all).execute();
+export async function countOtherSessions(db: Db, { id, tokenHash }: Caller): Promise<number> {
+  const sessions = await validSessions(db).select('tokenHash').where('userId', '=', id).execute();
+  return sessions.filter((session) => session.tokenHash !== tokenHash).length;
+}
+
+/** Ends all of a user's sessions, or `only` one, or all `but` one. */
+export async function endSessions(
+  { db, notices }: Transaction,
+  userId: string,
+  { only, but }: { only?: string; but?: string } = {},
+): Promise<void> {
+  await db
+    .deleteFrom('sessions')
+    .where('userId', '=', userId)
+    .$if(!!only, (sessions) => sessions.where('tokenHash', '=', only!))
+    .$if(!!but, (sessions) => sessions.where('tokenHash', '!=', but!))
+    .execute();
   notices.push({ event: 'signed-out', userId });
 }

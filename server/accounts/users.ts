@@ -1,13 +1,13 @@
 import { randomUUID } from 'node:crypto';
 import { Refusal } from '@/lib/rules/errors';
-import type { Session, SignIn, User } from '@/types/api/accounts';
+import type { PasswordChange, SignedIn, SignIn, User } from '@/types/api/accounts';
 import { ApiError } from '../errors';
 import { acceptInvitation, previewInvitation } from '../pieces/invitations';
 import type { Store } from '../store/store';
 import type { Db } from '../store/tables';
-import { isJoinCode } from './join-code';
-import { hashPassword, isPassword, newCode } from './secrets';
-import { endSessions, startSession } from './sessions';
+import { allowOwning, requireJoinCode } from './join-code';
+import { deviceKeyOf, hashPassword, isPassword, newCode } from './secrets';
+import { endSessions, startSession, type Caller } from './sessions';
 
 /** Names that differ only in case, spacing or invisible characters are one name. */
 export const nameKeyOf = (name: string) =>
@@ -18,14 +18,20 @@ export const nameKeyOf = (name: string) =>
     .trim()
     .toLowerCase();
 
-const findUser = (db: Db, name: string) =>
+export const findUser = (db: Db, name: string) =>
   db.selectFrom('users').selectAll().where('nameKey', '=', nameKeyOf(name)).executeTakeFirst();
 
-export async function addUser(db: Db, displayName: string, passwordHash: string): Promise<User> {
+export async function requireUser(db: Db, name: string) {
+  const user = await findUser(db, name);
+  if (!user) throw new Refusal(`No one here is named ${JSON.stringify(name)}.`);
+  return user;
+}
+
+export async function addUser(db: Db, displayName: string, passwordHash: string, mayOwn: boolean): Promise<User> {
   const user = { id: randomUUID(), displayName };
   const { numInsertedOrUpdatedRows } = await db
     .insertInto('users')
-    .values({ ...user, nameKey: nameKeyOf(displayName), passwordHash })
+    .values({ ...user, nameKey: nameKeyOf(displayName), passwordHash, mayOwn: mayOwn ? 1 : 0 })
     .onConflict((conflict) => conflict.doNothing())
     .executeTakeFirst();
   if (!numInsertedOrUpdatedRows) throw new ApiError('name-taken');
@@ -34,38 +40,55 @@ export async function addUser(db: Db, displayName: string, passwordHash: string)
 
 async function requireWelcome(db: Db, { invitation, joinCode }: SignIn): Promise<void> {
   if (invitation) await previewInvitation(db, invitation);
-  else if (!joinCode) throw new ApiError('bad-credentials');
-  else if (!(await isJoinCode(db, joinCode))) throw new ApiError('bad-join-code');
+  else if (joinCode) await requireJoinCode(db, joinCode);
+  else throw new ApiError('bad-credentials');
 }
 
-export async function signIn(store: Store, form: SignIn): Promise<Session> {
-  const known = await findUser(store.db, form.name);
+export async function signIn(store: Store, form: SignIn): Promise<SignedIn> {
+  const { db } = store;
+  const known = await findUser(db, form.name);
   if (known) {
-    if (await isPassword(form.password, known.passwordHash)) return startSession(store.db, known);
-    // Only someone who could make an account learns that the name exists.
-    await requireWelcome(store.db, form);
-    throw new ApiError('name-taken');
+    if (!(await isPassword(form.password, known.passwordHash))) {
+      // Only someone who could make an account learns whether the name exists.
+      await requireWelcome(db, form);
+      throw new ApiError('name-taken');
+    }
+    if (form.joinCode && !known.mayOwn) await allowOwning(db, known.id, form.joinCode);
+    return { ...(await startSession(db, known)), deviceKey: deviceKeyOf(known.passwordHash) };
   }
   // Before any refusal, so that an unknown name takes as long as a known one.
   const passwordHash = await hashPassword(form.password);
-  await requireWelcome(store.db, form);
+  await requireWelcome(db, form);
+  if (!form.isNew) throw new ApiError('new-name');
   return store.transact(async (transaction) => {
-    const user = await addUser(transaction.db, form.name, passwordHash);
+    const user = await addUser(transaction.db, form.name, passwordHash, !form.invitation);
     // Used up with the account that it makes, or one invitation would let in any number of people.
     if (form.invitation) await acceptInvitation(transaction, form.invitation, user);
-    return startSession(transaction.db, user);
+    return { ...(await startSession(transaction.db, user)), deviceKey: deviceKeyOf(passwordHash) };
   });
+}
+
+/** Ends every session but the one that is named, and takes back a removal. Returns the new device key. */
+async function setPassword(store: Store, userId: string, password: string, but?: string): Promise<string> {
+  const passwordHash = await hashPassword(password);
+  await store.transact(async (transaction) => {
+    await transaction.db.updateTable('users').set({ passwordHash, removedAt: null }).where('id', '=', userId).execute();
+    await endSessions(transaction, userId, { but });
+  });
+  return deviceKeyOf(passwordHash);
+}
+
+export async function changePassword(store: Store, caller: Caller, form: PasswordChange): Promise<string> {
+  const { passwordHash } = await requireUser(store.db, caller.displayName);
+  // The second holds for a change that is sent again because its reply was lost.
+  const isKnown = (await isPassword(form.password, passwordHash)) || (await isPassword(form.newPassword, passwordHash));
+  if (!isKnown) throw new ApiError('wrong-password');
+  return setPassword(store, caller.id, form.newPassword, caller.tokenHash);
 }
 
 /** Signs the user out everywhere, and returns the new password. */
 export async function resetPassword(store: Store, name: string): Promise<string> {
-  const user = await findUser(store.db, name);
-  if (!user) throw new Refusal(`No one here is named ${JSON.stringify(name)}.`);
   const password = newCode();
-  const passwordHash = await hashPassword(password);
-  await store.transact(async (transaction) => {
-    await transaction.db.updateTable('users').set({ passwordHash }).where('id', '=', user.id).execute();
-    await endSessions(transaction, user.id);
-  });
+  await setPassword(store, (await requireUser(store.db, name)).id, password);
   return password;
 }

@@ -6,12 +6,12 @@ import { LARGEST_FORM_BYTES, type formQuerySchema } from '@/types/api/media';
 import { ApiError } from '../errors';
 import type { Store } from '../store/store';
 import { flush, requireRoom, UNFINISHED, writeStream } from './files';
+import { requireAllowance } from './storage-limit';
 import {
+  earlierUpload,
   editAsUploader,
   fileOf,
-  findUpload,
   isWhole,
-  requireSameUpload,
   saveUpload,
   type UploadRow,
 } from './uploads';
@@ -33,9 +33,9 @@ export async function receiveForm(
     if (sha256 && sha256 !== received) throw new ApiError('damaged');
     const wanted = { ref, pieceId, userId, sizeBytes };
     return await editAsUploader(store, wanted, async (edit) => {
-      const known = await findUpload(edit.db, ref);
-      if (known) requireSameUpload(known, wanted);
+      const known = await earlierUpload(edit, wanted);
       if (known && isWhole(known)) return known;
+      await requireAllowance(store, edit.db, wanted);
       const fileName = known?.fileName ?? newName;
       const upload = await saveUpload(edit, { ...wanted, fileName, receivedBytes: sizeBytes });
       await rename(unfinished, fileOf(store, upload));

@@ -1,6 +1,8 @@
 import { randomUUID } from 'node:crypto';
 import path from 'node:path';
+import { may } from '@/lib/rules/permissions';
 import type { NewUpload, Upload } from '@/types/api/media';
+import type { MediaFile } from '@/types/media';
 import { ApiError } from '../errors';
 import { requireMember, requireRight } from '../pieces/access';
 import { editPiece, type PieceEdit } from '../pieces/edit';
@@ -8,6 +10,7 @@ import type { Store } from '../store/store';
 import type { Db, Tables } from '../store/tables';
 import { now } from '../time';
 import { requireRoom, sizeOf, writeAt } from './files';
+import { requireAllowance } from './storage-limit';
 
 export type UploadRow = Tables['uploads'];
 
@@ -40,6 +43,30 @@ export function requireSameUpload(
 ) {
   const isSameFile = known.pieceId === wanted.pieceId && known.sizeBytes === wanted.sizeBytes;
   if (!isSameFile || (!isWhole(known) && known.userId !== wanted.userId)) throw new ApiError('conflict');
+}
+
+/** Once a record has made a ref known, nobody else can put their bytes under it. */
+export async function reserveUpload({ db, pieceId }: PieceEdit, file: MediaFile, userId: string): Promise<void> {
+  const reserved = { ref: file.id, pieceId, userId, sizeBytes: file.sizeBytes, receivedBytes: 0 };
+  await db
+    .insertInto('uploads')
+    .values({ ...reserved, fileName: randomUUID(), touchedAt: now() })
+    .onConflict((conflict) => conflict.doNothing())
+    .execute();
+}
+
+/** The upload to go on with, if any. One without bytes starts anew, for its own person or the piece's owner. */
+export async function earlierUpload({ db }: PieceEdit, wanted: NewUpload & { userId: string }) {
+  const { ref, pieceId, userId } = wanted;
+  const known = await findUpload(db, ref);
+  if (!known) return undefined;
+  if (known.receivedBytes === 0 && known.pieceId === pieceId) {
+    if (known.userId === userId) return known;
+    // Under another name on the disk, where a chunk of the first person's may be on its way.
+    if (may(await requireMember(db, pieceId, userId), 'manage-piece')) return undefined;
+  }
+  requireSameUpload(known, wanted);
+  return known;
 }
 
 export function editAsUploader<Result>(
@@ -76,9 +103,9 @@ const hasLostBytes = async (store: Store, upload: UploadRow) =>
 export function startUpload(store: Store, userId: string, file: NewUpload): Promise<UploadRow> {
   const wanted = { ...file, userId };
   return editAsUploader(store, wanted, async (edit) => {
-    const known = await findUpload(edit.db, file.ref);
-    if (known) requireSameUpload(known, wanted);
-    if (known && !(await hasLostBytes(store, known))) return known;
+    const known = await earlierUpload(edit, wanted);
+    if (known?.receivedBytes && !(await hasLostBytes(store, known))) return known;
+    await requireAllowance(store, edit.db, wanted);
     await requireRoom(store.mediaDir, file.sizeBytes);
     return saveUpload(edit, { ...wanted, fileName: known?.fileName ?? randomUUID(), receivedBytes: 0 });
   });
@@ -92,11 +119,12 @@ export async function receiveChunk(store: Store, upload: UploadRow, offset: numb
   if (offset > upload.receivedBytes || (await hasLostBytes(store, upload))) {
     throw new ApiError('conflict', 'The server lacks the bytes before this chunk.');
   }
+  await requireAllowance(store, store.db, upload);
   await requireRoom(store.mediaDir, bytes.length);
   await writeAt(fileOf(store, upload), offset, bytes);
   return editAsUploader(store, upload, async (edit) => {
     const latest = await requireUpload(edit.db, upload.ref);
-    const hasMovedOn = latest.receivedBytes !== offset || latest.fileName !== upload.fileName;
+    const hasMovedOn = latest.receivedBytes !== offset || latest.fileName !== upload.fileName || latest.sizeBytes !== upload.sizeBytes;
     return hasMovedOn ? latest : saveUpload(edit, { ...latest, receivedBytes: end });
   });
 }

@@ -6,10 +6,13 @@ import { resetPassword } from '../accounts/users';
 import { restore } from '../pieces/lifecycle';
 import { KEPT_DAYS } from '../purge';
 import type { Settings } from '../settings';
+import { closeAfterRestore } from '../store/restored';
 import { sqliteFile } from '../store/sqlite';
 import { openStore, type Store } from '../store/store';
 import { backUp } from './backup';
-import { describeDeleted, quoted } from './deleted';
+import { describeDeleted } from './deleted';
+import { AFTER_RESTORE, describePaused, releasePieces } from './paused';
+import { describePeople, describeStorage, removePerson } from './people';
 
 interface Command {
   argument?: string;
@@ -30,15 +33,21 @@ const COMMANDS = new Map<string, Command>(
     },
     people: {
       help: 'List the names of all accounts',
-      async run({ db }) {
-        const users = await db.selectFrom('users').select('displayName').orderBy('nameKey').execute();
-        return users.map((user) => quoted(user.displayName)).join('\n') || 'No one has signed in yet.';
-      },
+      run: describePeople,
+    },
+    storage: {
+      help: 'Show how much each account has uploaded',
+      run: describeStorage,
     },
     'reset-password': {
       argument: 'NAME',
       help: 'Show a new password for someone, and sign them out everywhere',
       run: resetPassword,
+    },
+    'remove-account': {
+      argument: 'NAME',
+      help: 'Lock someone out, delete their pieces and take them out of others’',
+      run: removePerson,
     },
     deleted: {
       help: `List the pieces and runs deleted in the last ${KEPT_DAYS} days`,
@@ -56,13 +65,26 @@ const COMMANDS = new Map<string, Command>(
       run: async (store, folder) =>
         `Backed up. New media files: ${await backUp(store, path.resolve(folder))}.`,
     },
+    'after-restore': {
+      help: 'Run this before starting from a copy that backup did not make, or that 0.1.0 made',
+      run: (store) => store.transact(({ db }) => closeAfterRestore(db)).then(() => AFTER_RESTORE),
+    },
+    paused: {
+      help: 'List the pieces that wait for their owners after a restore',
+      run: describePaused,
+    },
+    release: {
+      argument: 'ID|all',
+      help: 'Open them to everyone who belonged on the day of the backup',
+      run: releasePieces,
+    },
   } satisfies Record<string, Command>),
 );
 
 const USAGE = [
   'Without a command, dance-rehearsal-video runs the server. Commands:',
   ...[...COMMANDS].map(([name, { argument = '', help }]) => `  ${`${name} ${argument}`.padEnd(22)}${help}`),
-  'Settings come from the environment: HOST, PORT, DATA_DIR, DATABASE_URL, WEB_DIR, TRUST_PROXY.',
+  'Settings come from the environment: HOST, PORT, DATA_DIR, DATABASE_URL, WEB_DIR, TRUST_PROXY, STORAGE_LIMIT_GB.',
 ].join('\n');
 
 export async function runCommand(settings: Settings, [name = '', ...rest]: string[]): Promise<string> {

@@ -1,6 +1,6 @@
 import { may, type Action } from '@/lib/rules/permissions';
 import type { GonePiece } from '@/types/api/changes';
-import type { Member } from '@/types/people';
+import type { Member, Permission } from '@/types/people';
 import { ApiError } from '../errors';
 import type { Db } from '../store/tables';
 
@@ -17,14 +17,18 @@ export const memberships = (db: Db) =>
       'permission',
       'removedAt',
       'pieces.deletedAt',
+      'pausedAt',
     ]);
 
 export function whyGone(row: {
   removedAt: string | null;
   deletedAt: string | null;
+  pausedAt: string | null;
+  permission: Permission;
 }): GonePiece['reason'] | null {
   if (row.removedAt) return 'removed';
-  return row.deletedAt ? 'deleted' : null;
+  if (row.deletedAt) return 'deleted';
+  return row.pausedAt && row.permission !== 'owner' ? 'paused' : null;
 }
 
 export const findMembership = (db: Db, pieceId: string, userId: string) =>

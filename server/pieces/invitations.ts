@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import type { z } from 'zod';
 import {
   INVITATION_DAYS,
-  invitationSchema,
+  invitationPreviewSchema,
   type Invitation,
   type InvitationPreview,
   type IssuedInvitation,
@@ -18,14 +18,16 @@ import { findMembership } from './access';
 import { editPiece } from './edit';
 import { admit } from './members';
 import { requireRecord } from './records';
+import { isPaused } from './release';
 
 export async function issueInvitation(
   db: Db,
   pieceId: string,
-  { id = randomUUID(), role, permission }: z.infer<typeof newInvitationSchema>,
+  { id = randomUUID(), role, permission, label }: z.infer<typeof newInvitationSchema>,
 ): Promise<IssuedInvitation> {
+  if (await isPaused(db, pieceId)) throw new ApiError('paused', 'Open the piece to the others first.');
   const token = newToken();
-  const terms = { role, permission, expiresAt: inDays(INVITATION_DAYS) };
+  const terms = { role, permission, label, expiresAt: inDays(INVITATION_DAYS) };
   const state = { ...terms, tokenHash: sha256(token) };
   const { numInsertedOrUpdatedRows } = await db
     .insertInto('invitations')
@@ -45,7 +47,7 @@ export async function issueInvitation(
 export const openInvitations = (db: Db, pieceId: string): Promise<Invitation[]> =>
   db
     .selectFrom('invitations')
-    .select(['id', 'pieceId', 'role', 'permission', 'expiresAt'])
+    .select(['id', 'pieceId', 'role', 'permission', 'expiresAt', 'label'])
     .where('pieceId', '=', pieceId)
     .where('usedBy', 'is', null)
     .where('expiresAt', '>', now())
@@ -58,7 +60,8 @@ async function requireInvitation(db: Db, token: string) {
     .innerJoin('pieces', 'pieces.id', 'pieceId')
     .selectAll('invitations')
     .where('tokenHash', '=', sha256(token))
-    .where('expiresAt', '>', now())
+    // A used one lets nobody in, and stays a member's way to the piece.
+    .where((where) => where('expiresAt', '>', now()).or('usedBy', 'is not', null))
     .where('deletedAt', 'is', null)
     .executeTakeFirst();
   if (!invitation) throw new ApiError('bad-invitation');
@@ -67,9 +70,9 @@ async function requireInvitation(db: Db, token: string) {
 
 export async function previewInvitation(db: Db, token: string): Promise<InvitationPreview> {
   const invitation = await requireInvitation(db, token);
-  if (invitation.usedBy) throw new ApiError('bad-invitation');
+  if (invitation.usedBy) throw new ApiError('used-invitation');
   const { title, ownerName } = await requireRecord(db, { kind: 'piece', id: invitation.pieceId });
-  return { ...invitationSchema.parse(invitation), title, ownerName };
+  return invitationPreviewSchema.parse({ ...invitation, title, ownerName });
 }
 
 const issuedAtMs = ({ expiresAt }: Invitation) => Date.parse(expiresAt) - INVITATION_DAYS * DAY_MS;

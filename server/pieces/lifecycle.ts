@@ -3,6 +3,7 @@ import { Refusal } from '@/lib/rules/errors';
 import type { User } from '@/types/api/accounts';
 import type { Change } from '@/types/api/changes';
 import type { newPieceSchema } from '@/types/api/writes';
+import { mayOwn } from '../accounts/join-code';
 import { ApiError } from '../errors';
 import type { Transaction } from '../store/engine';
 import { now } from '../time';
@@ -24,6 +25,7 @@ export async function createPiece(
     .execute();
   return editPiece(transaction, piece.id, async (edit) => {
     if (edit.seq === 0) {
+      if (!(await mayOwn(db, owner.id))) throw new ApiError('needs-join-code');
       await edit.add('piece', { ...piece, ownerId: owner.id, ownerName: owner.displayName });
       await admit(edit, owner, { role, permission: 'owner' });
     }

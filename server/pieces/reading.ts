@@ -24,6 +24,7 @@ export async function listPieces(db: Db, userId: string): Promise<PieceList> {
         piece: recordOf<'piece'>(row),
         me: { userId, role, permission },
         summary,
+        isPaused: row.pausedAt !== null,
       });
     }
   }

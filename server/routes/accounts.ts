@@ -1,25 +1,19 @@
 import type { FastifyInstance } from 'fastify';
-import { HEALTH, signInSchema, type User } from '@/types/api/accounts';
-import { endSessions } from '../accounts/sessions';
-import { signIn } from '../accounts/users';
-import { ApiError } from '../errors';
-import { PER_ADDRESS, PER_NAME } from './limits';
+import { HEALTH, joinCodeSchema, passwordChangeSchema, signInSchema, type AccountFacts, type User } from '@/types/api/accounts';
+import { allowOwning, mayOwn } from '../accounts/join-code';
+import { countOtherSessions, endSessions } from '../accounts/sessions';
+import { changePassword, signIn } from '../accounts/users';
+import { GUESSES_PER_SESSION, limitSignIns, PER_ADDRESS } from './limits';
 
 export function accountRoutes(app: FastifyInstance): void {
   const { store } = app;
-  const countTry = app.createRateLimit(PER_NAME);
+  const { db } = store;
 
   app.get('/health', { config: { isOpen: true } }, async () => HEALTH);
 
-  app.post('/sessions', { config: { isOpen: true, rateLimit: PER_ADDRESS } }, async (request, reply) => {
-    const form = signInSchema.parse(request.body);
-    const tries = await countTry(request);
-    if (!tries.isAllowed && tries.isExceeded) {
-      void reply.header('retry-after', tries.ttlInSeconds);
-      throw new ApiError('too-many');
-    }
-    return signIn(store, form);
-  });
+  app.post('/sessions', { config: { isOpen: true, rateLimit: PER_ADDRESS }, preHandler: limitSignIns(app) }, ({ body }) =>
+    signIn(store, signInSchema.parse(body)),
+  );
 
   app.get('/session', async ({ caller }): Promise<User> => ({
     id: caller.id,
@@ -27,7 +21,26 @@ export function accountRoutes(app: FastifyInstance): void {
   }));
 
   app.delete('/session', async ({ caller }, reply) => {
-    await store.transact((transaction) => endSessions(transaction, caller.id, caller.tokenHash));
+    await store.transact((transaction) => endSessions(transaction, caller.id, { only: caller.tokenHash }));
+    return reply.code(204).send();
+  });
+
+  app.get('/account', async ({ caller }): Promise<AccountFacts> => ({
+    mayOwn: await mayOwn(db, caller.id),
+    otherSessions: await countOtherSessions(db, caller),
+  }));
+
+  app.delete('/account/other-sessions', async ({ caller }, reply) => {
+    await store.transact((transaction) => endSessions(transaction, caller.id, { but: caller.tokenHash }));
+    return reply.code(204).send();
+  });
+
+  app.put('/account/password', { config: { rateLimit: GUESSES_PER_SESSION } }, async ({ caller, body }) => ({
+    deviceKey: await changePassword(store, caller, passwordChangeSchema.parse(body)),
+  }));
+
+  app.put('/account/join-code', { config: { rateLimit: GUESSES_PER_SESSION } }, async ({ caller, body }, reply) => {
+    await allowOwning(db, caller.id, joinCodeSchema.parse(body).joinCode);
     return reply.code(204).send();
   });
 }

@@ -1,11 +1,13 @@
 import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { invitationTokenSchema, newInvitationSchema, participantPatchSchema } from '@/types/api/accounts';
 import { ApiError } from '../errors';
-import { requireRight } from '../pieces/access';
+import { requireMember, requireRight } from '../pieces/access';
+import { editPiece } from '../pieces/edit';
 import { acceptInvitation, issueInvitation, openInvitations, previewInvitation } from '../pieces/invitations';
 import { removeParticipant, saveParticipant } from '../pieces/members';
 import { listPieces } from '../pieces/reading';
 import { requireRecord } from '../pieces/records';
+import { release } from '../pieces/release';
 import { PER_ADDRESS, PER_CALLER } from './limits';
 import { idOf, memberOf, write } from './request';
 
@@ -57,6 +59,7 @@ export function invitationRoutes(app: FastifyInstance): void {
     const { token } = invitationTokenSchema.parse(body);
     return store.transact(async (transaction) => {
       const pieceId = await acceptInvitation(transaction, token, caller);
+      await requireMember(transaction.db, pieceId, caller.id);
       const { pieces } = await listPieces(transaction.db, caller.id);
       return pieces.find(({ piece }) => piece.id === pieceId);
     });
@@ -64,6 +67,13 @@ export function invitationRoutes(app: FastifyInstance): void {
 }
 
 export function participantRoutes(app: FastifyInstance): void {
+  app.post('/pieces/:id/release', async (request, reply) => {
+    const pieceId = idOf(request);
+    await requireOwner(request, pieceId);
+    await app.store.transact((transaction) => editPiece(transaction, pieceId, release));
+    return reply.code(204).send();
+  });
+
   app.patch('/participants/:id', (request) => {
     const key = { kind: 'participant', id: idOf(request) } as const;
     return write(request, key, async (edit, me) => {

@@ -31,6 +31,7 @@ export interface Engine {
   listen(listener: Listener): Promise<void>;
   /** The name of the database's file in a backup. */
   dumpName: string;
+  /** Leaves out the row of `continuity`. */
   dump(file: string): Promise<void>;
   close(): Promise<void>;
 }

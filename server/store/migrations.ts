@@ -73,7 +73,36 @@ const STEPS: Record<string, ((db: Db) => Promise<void>)[]> = {
       "fileName" text not null, "sizeBytes" double precision not null,
       "receivedBytes" double precision not null, "touchedAt" text not null)`),
   ],
-  '002-second-format': [run(`alter table records add column "changedBy" text`), upgradeTo(2)],
+  '002-second-format': [
+    run(`alter table records add column "changedBy" text`),
+    run(`
+    create table continuity (id integer primary key);
+    insert into continuity values (1);
+    alter table pieces add column "pausedAt" text;
+    alter table invitations add column label text not null default '';
+    alter table users add column "removedAt" text;
+    alter table users add column "mayOwn" integer not null default 0;
+    create index uploads_of_user on uploads ("userId")`),
+    // Someone who is in no piece came by the join code.
+    run(`
+    update users set "mayOwn" = 1
+      where id in (select "userId" from members where permission = 'owner')
+      or id not in (select "userId" from members)`),
+    // A video that has yet to come is kept for its run's maker. Its upload will bring the size.
+    run(`
+    insert into uploads
+      select "mediaRef", records."pieceId", "userId", 'of-' || "mediaRef", 1, 0, ''
+      from records join members on members."pieceId" = records."pieceId"
+      where kind = 'run' and data like '%"createdBy":"' || "userId" || '"%'
+      on conflict do nothing`),
+    // A year outside 0 to 9999 was written with a sign, and no device could read the list that held it.
+    run(`
+    update records set "runAt" = null where substr("runAt", 1, 1) in ('+', '-');
+    update pieces
+      set "lastRunAt" = (select max("runAt") from records where "pieceId" = pieces.id and "deletedAt" is null)
+      where substr("lastRunAt", 1, 1) in ('+', '-')`),
+    upgradeTo(2),
+  ],
 };
 
 /** Kysely's words for a step that the database has taken and this program does not know. */

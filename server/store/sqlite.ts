@@ -27,6 +27,8 @@ function connect(file: string) {
     },
     prepare(text: string) {
       if (isClosed) throw new Error('The database is closed.');
+      // A full disk ends the transaction by itself, and a refused rollback would hide that cause.
+      if (text === 'rollback' && !connection.inTransaction) text = 'select 1';
       // A plain begin fails at its first write if the operator's command has written meanwhile.
       const statement =
         statements.get(text) ??
@@ -76,7 +78,15 @@ export function openSqlite(dataDir: string): Engine {
       );
     },
     dumpName: FILE_NAME,
-    dump: async (file) => void (await sql`vacuum into ${file}`.execute(db)),
+    async dump(file) {
+      await sql`vacuum into ${file}`.execute(db);
+      const copy = new Database(file);
+      try {
+        copy.exec('delete from continuity');
+      } finally {
+        copy.close();
+      }
+    },
     async close() {
       clearInterval(watch);
       // Takes its turn: a transaction that is cut short would keep its lock.

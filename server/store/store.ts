@@ -4,10 +4,13 @@ import type { Settings } from '../settings';
 import type { Engine } from './engine';
 import { migrate } from './migrations';
 import { openPostgres } from './postgres';
+import { noticeRestore } from './restored';
 import { openSqlite } from './sqlite';
 
 export interface Store extends Engine {
   mediaDir: string;
+  /** How much one account may upload. */
+  storageLimitBytes: number;
 }
 
 /** Makes the media folder within `dataDir`, and any folder on the way, for this account's eyes only. */
@@ -17,17 +20,15 @@ export async function makeMediaDir(dataDir: string): Promise<string> {
   return mediaDir;
 }
 
-export async function openStore({
-  dataDir,
-  databaseUrl,
-}: Pick<Settings, 'dataDir' | 'databaseUrl'>): Promise<Store> {
+export async function openStore({ dataDir, databaseUrl, storageLimitBytes }: Settings): Promise<Store> {
   const mediaDir = await makeMediaDir(dataDir);
   const engine = databaseUrl ? openPostgres(databaseUrl) : openSqlite(dataDir);
   try {
     await migrate(engine.db);
+    await noticeRestore(engine);
   } catch (error) {
     await engine.close();
     throw error;
   }
-  return { ...engine, mediaDir };
+  return { ...engine, mediaDir, storageLimitBytes };
 }

@@ -5,7 +5,17 @@ import type { Permission, Role } from '@/types/people';
 
 export interface Tables {
   settings: { name: string; value: string };
-  users: { id: string; nameKey: string; displayName: string; passwordHash: string };
+  /** Has one row, which a backup leaves out. So a database without it has been restored. */
+  continuity: { id: 1 };
+  users: {
+    id: string;
+    nameKey: string;
+    displayName: string;
+    passwordHash: string;
+    /** 1 once they have given the join code. */
+    mayOwn: 0 | 1;
+    removedAt: string | null;
+  };
   sessions: { tokenHash: string; userId: string; usedAt: string };
   /** A piece's row is its lock and its change counter. It outlives the purge, so that devices learn of the end. */
   pieces: {
@@ -15,6 +25,8 @@ export interface Tables {
     lastRunAt: string | null;
     openCorrections: number;
     deletedAt: string | null;
+    /** Set from a restore until the piece is released. Meanwhile only its owner reaches it. */
+    pausedAt: string | null;
   };
   /** What access is checked against. `id` is that of the participant record, which mirrors it for devices. */
   members: {
@@ -45,6 +57,7 @@ export interface Tables {
     data: string | null;
   };
   history: { pieceId: string; seq: number; stamp: string; writeId: string | null };
+  /** A row without bytes keeps a ref for the person whose record first named it. */
   uploads: {
     ref: string;
     pieceId: string;

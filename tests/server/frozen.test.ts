@@ -85,6 +85,12 @@ describe.each(ENGINES)('the database of 0.1.0 on %s', (engine) => {
     });
   });
 
+  test('lets its owner go on owning, asks its guest for the join code, and pauses nothing', async () => {
+    const facts = [await people.Parent.ok('GET /account'), await people.Teacher.ok('GET /account')];
+    expect(facts).toMatchObject([{ mayOwn: true }, { mayOwn: false }]);
+    expect(await operate('paused')).toBe('No piece is paused.');
+  });
+
   test('brings back its deleted run, and serves every file', async () => {
     await operate('restore', DELETED_RUN_ID);
     const { changes } = await people.Teacher.pull(PIECE_ID);

@@ -1,10 +1,8 @@
-import { execFileSync } from 'node:child_process';
 import { randomUUID } from 'node:crypto';
-import { cpSync, readdirSync, rmSync, utimesSync, writeFileSync } from 'node:fs';
+import { readdirSync, rmSync, utimesSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { runCommand } from '@/server/operator/commands';
 import { purge } from '@/server/purge';
-import { makeCorrection } from '@/tests/support/records';
 import { clientOf } from './support/client';
 import { age, chunkRoute, makeScene, upload } from './support/scene';
 import { ENGINES, makeSite } from './support/site';
@@ -38,6 +36,7 @@ describe.each(ENGINES)('on %s', (engine) => {
     const { token } = await server.nobody.ok('POST /sessions', {
       ...form,
       joinCode: await command('join-code'),
+      isNew: true,
     });
     const person = clientOf(server.address, token);
     const live = await person.listen();
@@ -48,6 +47,32 @@ describe.each(ENGINES)('on %s', (engine) => {
     expect(await server.nobody.outcome('POST /sessions', form)).toBe('bad-credentials');
     expect(await server.nobody.outcome('POST /sessions', { ...form, password })).toBe('ok');
     await expect(command('reset-password', 'Nobody')).rejects.toThrow('No one here is named');
+  });
+
+  test('a removed account is locked out and leaves every piece, and its name is free after 30 days', async () => {
+    const form = { name: 'Leaver', password: 'the old one', joinCode: await command('join-code'), isNew: true };
+    const { token, user } = await server.nobody.ok('POST /sessions', form);
+    const leaver = { ...clientOf(server.address, token), ...user };
+    const [own, joined] = [await makeScene(server, { owner: leaver }), await makeScene(server)];
+    const [guest, link] = [await own.addMember(), await own.invite()];
+    const { participantId } = await joined.addMember({}, leaver);
+    await upload(leaver, own.piece.id, VIDEO);
+
+    expect(await command('remove-account', 'leaver')).toMatch(/deleted: 1\.[^]*renew-join-code/);
+    expect(await leaver.outcome('GET /pieces')).toBe('signed-out');
+    expect(await server.nobody.outcome('POST /sessions', form)).toBe('name-taken');
+    expect(await guest.outcome('POST /invitations/accept', link)).toBe('bad-invitation');
+    expect((await guest.ok('GET /pieces')).gone).toEqual([{ pieceId: own.piece.id, reason: 'deleted' }]);
+    expect((await joined.owner.pull(joined.piece.id)).changes.at(-1)).toMatchObject({ id: participantId, record: null });
+    expect(await command('people')).not.toContain('Leaver');
+
+    await command('reset-password', 'Leaver');
+    expect(await command('people')).toContain('Leaver');
+    await command('remove-account', 'Leaver');
+    await age(server.store, 'users', 'removedAt', 31);
+    await purgeAfter(31);
+    expect(files()).toEqual([]);
+    expect((await server.nobody.ok('POST /sessions', form)).user.id).not.toBe(user.id);
   });
 
   test('a run and its piece come back whole after 29 days', async () => {
@@ -120,34 +145,6 @@ describe.each(ENGINES)('on %s', (engine) => {
       [ref, newPack, oldPack, song.file.id].map((each) => owner.outcome(`GET /media/${each}`)),
     );
     expect(outcomes).toEqual(['ok', 'ok', 'not-found', 'not-whole']);
-  });
-
-  test('a backup restores, and a device that has seen more notices even once the numbers catch up', async () => {
-    const { owner, piece, run, ref } = await filmedScene();
-    const folder = path.join(site.root, "it's a backup");
-    await expect(command('backup', site.settings.dataDir)).rejects.toThrow('Choose another');
-    expect(await command('backup', folder)).toContain('files: 1.');
-    expect(await command('backup', folder)).toContain('files: 0.');
-    const backedUp = await owner.pull(piece.id);
-    await owner.ok(`POST /runs/${run.id}/corrections`, makeCorrection(run));
-    const { seq, stamp } = await owner.pull(piece.id);
-
-    const fresh = await makeSite(engine);
-    try {
-      const { dataDir, databaseUrl } = fresh.settings;
-      cpSync(folder, dataDir, { recursive: true });
-      if (databaseUrl)
-        execFileSync('pg_restore', ['--dbname', databaseUrl, path.join(folder, 'dance.pgdump')]);
-      const again = clientOf((await fresh.start()).address, owner.token);
-      expect(await again.pull(piece.id)).toEqual(backedUp);
-      expect(await again.ok(`GET /media/${ref}`)).toEqual(VIDEO);
-      expect((await again.ok(`PATCH /runs/${run.id}`, { hearts: 1 })).seq).toBe(seq);
-      expect(await again.outcome(`GET /pieces/${piece.id}/changes?since=${seq}&stamp=${stamp}`)).toBe(
-        'history-changed',
-      );
-    } finally {
-      await fresh.remove();
-    }
   });
 
   test('an empty server does not back up over another’s backup', async () => {

@@ -54,9 +54,11 @@ export const listedPieceSchema = cursorSchema.extend({
   piece: sharedPieceSchema,
   me: memberSchema,
   summary: summarySchema,
+  /** The server was restored from a backup, and shows the piece only to its owner until it is released. */
+  isPaused: z.boolean(),
 });
 
-export const gonePieceSchema = z.object({ pieceId: idSchema, reason: z.enum(['deleted', 'removed']) });
+export const gonePieceSchema = z.object({ pieceId: idSchema, reason: z.enum(['deleted', 'removed', 'paused']) });
 export const pieceListSchema = z.object({
   pieces: z.array(listedPieceSchema),
   gone: z.array(gonePieceSchema),

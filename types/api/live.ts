@@ -9,7 +9,7 @@ export const ALIVE_EVERY_MS = 25_000;
 export const liveProtocols = (token: string) => [LIVE_PROTOCOL, TOKEN_PROTOCOL_PREFIX + token];
 
 /** After any other close code, connect again and pull. */
-export const CLOSE_CODES = { 'signed-out': 4401, removed: 4403, deleted: 4410 } as const;
+export const CLOSE_CODES = { 'signed-out': 4401, removed: 4403, paused: 4403, deleted: 4410 } as const;
 
 const changeEventSchema = z.enum([
   'run.added',

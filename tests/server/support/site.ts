@@ -21,10 +21,10 @@ async function onPostgres(statement) {
 }
 
 /** An empty database and data folder, on which any number of servers can start. */
-export async function makeSite(engine) {
+export async function makeSite(engine, variables = {}) {
   const root = mkdtempSync(path.join(tmpdir(), 'dance-server-'));
   const database = `dance_${randomUUID().replaceAll('-', '')}`;
-  const environment = { DATA_DIR: path.join(root, 'data'), WEB_DIR: path.join(root, 'web') };
+  const environment = { ...variables, DATA_DIR: path.join(root, 'data'), WEB_DIR: path.join(root, 'web') };
   if (engine === 'PostgreSQL') {
     await onPostgres(`create database ${database}`);
     environment.DATABASE_URL = Object.assign(new URL(TEST_DATABASE_URL), { pathname: database }).href;
@@ -43,7 +43,7 @@ export async function makeSite(engine) {
     const address = await app.listen({ host: '127.0.0.1', port: 0 });
     /** Skips the password's slow hash. */
     async function addPerson(name = randomUUID()) {
-      const { token, user } = await startSession(store.db, await addUser(store.db, name, 'none'));
+      const { token, user } = await startSession(store.db, await addUser(store.db, name, 'none', true));
       return { ...clientOf(address, token), ...user };
     }
     return { address, store, routes, addPerson, nobody: clientOf(address), stop: () => app.close() };
