@@ -11,10 +11,13 @@ import { parseAddress, serverName } from '@/lib/sync/address';
 import { signOut, syncNow } from '@/lib/sync/session';
 import { useAccount, useLastAccount, useWaiting } from '@/stores/sync-store';
 import type { Account } from '@/types/sync';
+import { ChangePassword } from './ChangePassword';
 import { CloudStatus } from './CloudStatus';
 import { PasteInvitation } from './PasteInvitation';
-import { SignInForm, VERBATIM } from './SignInForm';
+import { SignInForm } from './SignInForm';
+import { SignOutOthers } from './SignOutOthers';
 import { useParsedText } from './use-parsed-text';
+import { VERBATIM } from './verbatim';
 
 function SignedOut() {
   const addressText = useParsedText(parseAddress, useLastAccount()?.address ?? ownServer());
@@ -50,7 +53,8 @@ function SignOutDialog({ onClose }: { onClose: () => void }) {
 }
 
 function SignedIn({ account }: { account: Account }) {
-  const [isLeaving, setIsLeaving] = useState(false);
+  const [dialog, setDialog] = useState<'sign-out' | 'password' | 'others'>();
+  const close = () => setDialog(undefined);
   return (
     <>
       <Text>
@@ -59,9 +63,23 @@ function SignedIn({ account }: { account: Account }) {
       <CloudStatus />
       <View className="flex-row flex-wrap gap-3">
         <Button variant="outline" label="Sync now" className="grow" onPress={syncNow} />
-        <Button variant="outline" label="Sign out" className="grow" onPress={() => setIsLeaving(true)} />
+        <Button variant="outline" label="Sign out" className="grow" onPress={() => setDialog('sign-out')} />
+        <Button
+          variant="outline"
+          label="Change password"
+          className="grow"
+          onPress={() => setDialog('password')}
+        />
+        <Button
+          variant="outline"
+          label="Sign other devices out"
+          className="grow"
+          onPress={() => setDialog('others')}
+        />
       </View>
-      {isLeaving && <SignOutDialog onClose={() => setIsLeaving(false)} />}
+      {dialog === 'sign-out' && <SignOutDialog onClose={close} />}
+      {dialog === 'password' && <ChangePassword onClose={close} />}
+      {dialog === 'others' && <SignOutOthers onClose={close} />}
     </>
   );
 }

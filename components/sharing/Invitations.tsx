@@ -1,5 +1,5 @@
 import UserPlus from 'lucide-react-native/icons/user-plus';
-import { useEffect, useState } from 'react';
+import { useCallback, useState } from 'react';
 import { View } from 'react-native';
 import { formatDay } from '@/components/pieces/wording';
 import { attempt } from '@/components/shared/toasts';
@@ -8,32 +8,18 @@ import { Row } from '@/components/ui/row';
 import { Text } from '@/components/ui/text';
 import { openInvitations, withdraw } from '@/lib/sync/sharing';
 import { useRecords } from '@/stores/library-store';
-import { useSyncStatus } from '@/stores/sync-store';
-import type { Invitation } from '@/types/api/accounts';
 import type { Piece } from '@/types/piece';
 import { InviteDialog } from './InviteDialog';
+import { useServerAnswer } from './use-server-answer';
 import { describeTerms } from './wording';
 
-/** Only the server knows them. Null where it could not be asked. */
-function useOpenInvitations(pieceId: string) {
-  const [invitations, setInvitations] = useState<Invitation[] | null>([]);
-  const [asked, setAsked] = useState(0);
-  const people = useRecords('participant', pieceId);
-  const reach = useSyncStatus((status) => status.reach);
-  useEffect(() => {
-    let isLatest = people.length > 0;
-    if (isLatest) {
-      void openInvitations(pieceId)
-        .catch(() => null)
-        .then((open) => isLatest && setInvitations(open));
-    }
-    return () => void (isLatest = false);
-  }, [pieceId, people, reach, asked]);
-  return { invitations, isOnServer: people.length > 0, askAgain: () => setAsked((count) => count + 1) };
-}
-
 export function Invitations({ piece }: { piece: Piece }) {
-  const { invitations, isOnServer, askAgain } = useOpenInvitations(piece.id);
+  const people = useRecords('participant', piece.id);
+  const isOnServer = people.length > 0;
+  // Someone new among the people has used one up.
+  const [invitations = [], askAgain] = useServerAnswer(
+    useCallback(async () => (people.length > 0 ? openInvitations(piece.id) : []), [piece.id, people]),
+  );
   const [isInviting, setIsInviting] = useState(false);
   return (
     <>
@@ -46,13 +32,15 @@ export function Invitations({ piece }: { piece: Piece }) {
       {invitations?.map((invitation) => (
         <Row key={invitation.id} className="flex-row flex-wrap items-center">
           <View className="min-w-40 flex-1">
-            <Text className="font-semibold">{describeTerms(invitation)}</Text>
+            <Text className="font-semibold">{invitation.label || describeTerms(invitation)}</Text>
+            {invitation.label !== '' && <Text variant="muted">{describeTerms(invitation)}</Text>}
             <Text variant="muted">Until {formatDay(new Date(invitation.expiresAt))}</Text>
           </View>
           <Button
             variant="outline"
             label="Withdraw"
-            onPress={() => void attempt(withdraw(invitation), 'Not withdrawn').then(askAgain)}
+            aria-label={`Withdraw ${invitation.label}`.trim()}
+            onPress={() => void attempt(withdraw(invitation), 'The link may still work').then(askAgain)}
           />
         </Row>
       ))}

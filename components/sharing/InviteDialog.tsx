@@ -1,14 +1,18 @@
 import Share from 'lucide-react-native/icons/share';
 import { useState } from 'react';
 import { attempt, showToast } from '@/components/shared/toasts';
+import { useCheckedText } from '@/components/shared/use-checked-text';
 import { Dialog } from '@/components/ui/dialog';
+import { Field } from '@/components/ui/field';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
+import { newId } from '@/lib/device/ids';
 import { shareLink } from '@/lib/device/share-link';
 import { isOnlyThisDevice } from '@/lib/sync/address';
 import { invite, type Terms } from '@/lib/sync/sharing';
-import { INVITATION_DAYS } from '@/types/api/accounts';
+import { INVITATION_DAYS, labelSchema } from '@/types/api/accounts';
 import type { Piece } from '@/types/piece';
+import { ChangeProblem } from './ChangeProblem';
 import { TermsChoice } from './TermsChoice';
 import { useRequest } from './use-request';
 
@@ -23,10 +27,15 @@ export function InviteDialog({ piece, onClose }: { piece: Piece; onClose: () => 
     permission: 'edit',
   });
   const [link, setLink] = useState<string>();
-  const { isBusy, problem, run } = useRequest();
+  // Kept through tries, so that one whose reply was lost leaves no second invitation.
+  const [id] = useState(newId);
+  const labelText = useCheckedText(labelSchema);
+  const request = useRequest();
 
   async function create() {
-    const made = await invite(piece.id, terms);
+    const label = labelText.check();
+    if (label === undefined) return;
+    const made = await invite(piece.id, { id, label, ...terms });
     setLink(made);
     // A browser may want a fresh tap for this, and the next dialog has the button.
     offer(piece, made).catch(() => undefined);
@@ -61,11 +70,17 @@ export function InviteDialog({ piece, onClose }: { piece: Piece; onClose: () => 
   return (
     <Dialog
       title="Invite someone"
-      action={{ label: 'Create link', disabled: isBusy, onPress: () => run(create) }}
+      action={{ label: 'Create link', disabled: request.isBusy, onPress: () => request.run(create) }}
       onClose={onClose}
     >
+      <Field
+        label="Who is it for?"
+        hint="Only you see this, in the list of open invitations."
+        autoCapitalize="words"
+        {...labelText.field}
+      />
       <TermsChoice terms={terms} onChange={setTerms} />
-      {problem && <Notice tone="danger" title="No link was made" detail={problem} />}
+      <ChangeProblem title="No link was made" request={request} />
     </Dialog>
   );
 }

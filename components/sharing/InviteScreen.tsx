@@ -27,7 +27,7 @@ const openInApp = (link: InvitationLink) =>
 /** Names the server first: nothing is sent to it until the user goes on. */
 function Invitation({ link }: { link: InvitationLink }) {
   const account = useAccount();
-  const [preview, setPreview] = useState<InvitationPreview>();
+  const [preview, setPreview] = useState<InvitationPreview | 'used'>();
   const { isBusy, problem, run } = useRequest();
   if (preview) return <JoinPiece link={link} preview={preview} />;
   const isElsewhere = account && account.address !== link.address;

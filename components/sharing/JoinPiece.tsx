@@ -12,28 +12,50 @@ import { SignInForm } from './SignInForm';
 import { useRequest } from './use-request';
 import { describeTerms } from './wording';
 
-export function JoinPiece({ link, preview }: { link: InvitationLink; preview: InvitationPreview }) {
+interface JoinPieceProps {
+  link: InvitationLink;
+  preview: InvitationPreview | 'used';
+}
+
+function Offer({ link, preview }: JoinPieceProps) {
+  if (preview === 'used') {
+    return (
+      <Notice
+        tone="neutral"
+        title="This invitation has been used"
+        detail="If that was you, go on to open the piece. Anyone else needs a link of their own."
+      />
+    );
+  }
+  return (
+    <Card>
+      <Text role="heading" aria-level={2} variant="heading">
+        {preview.ownerName} invites you to “{preview.title}”
+      </Text>
+      <Text variant="muted">
+        {describeTerms(preview)} · on {serverName(link.address)}
+      </Text>
+    </Card>
+  );
+}
+
+export function JoinPiece({ link, preview }: JoinPieceProps) {
   const account = useAccount();
   const { isBusy, problem, run } = useRequest();
   const join = () => run(async () => router.replace(`/piece/${await acceptInvitation(link)}`));
+  const isUsed = preview === 'used';
+  const verb = isUsed ? 'open' : 'join';
   return (
     <>
-      <Card>
-        <Text role="heading" aria-level={2} variant="heading">
-          {preview.ownerName} invites you to “{preview.title}”
-        </Text>
-        <Text variant="muted">
-          {describeTerms(preview)} · on {serverName(link.address)}
-        </Text>
-      </Card>
+      <Offer link={link} preview={preview} />
       {problem && <Notice tone="danger" title="Not joined" detail={problem} />}
       {account?.address === link.address ? (
-        <Button label={`Join as ${account.name}`} disabled={isBusy} onPress={join} />
+        <Button label={`${isUsed ? 'Open' : 'Join'} as ${account.name}`} disabled={isBusy} onPress={join} />
       ) : (
         <SignInForm
-          label={account ? 'Switch server and join' : 'Sign in and join'}
+          label={`${account ? 'Switch server' : 'Sign in'} and ${verb}`}
           checkAddress={() => link.address}
-          invitation={link.token}
+          invitation={isUsed ? '' : link.token}
           onSignedIn={join}
         >
           {account && (

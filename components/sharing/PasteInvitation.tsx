@@ -5,8 +5,8 @@ import { Button } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
 import { Field } from '@/components/ui/field';
 import { parseInvitation, routeOf } from '@/lib/sync/invitation-link';
-import { VERBATIM } from './SignInForm';
 import { useParsedText } from './use-parsed-text';
+import { VERBATIM } from './verbatim';
 
 function PasteDialog({ onClose }: { onClose: () => void }) {
   const linkText = useParsedText(parseInvitation);

@@ -3,9 +3,9 @@ import { useState } from 'react';
 import { RoleChoice } from '@/components/pieces/RoleChoice';
 import { Button } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
-import { Notice } from '@/components/ui/notice';
 import { changeTerms, removePerson, type Terms } from '@/lib/sync/sharing';
 import type { Participant } from '@/types/people';
+import { ChangeProblem } from './ChangeProblem';
 import { TermsChoice } from './TermsChoice';
 import { useRequest } from './use-request';
 
@@ -16,8 +16,9 @@ export function PersonDialog({ person, onClose }: { person: Participant; onClose
     permission: person.permission === 'view' ? 'view' : 'edit',
   });
   const [isRemoving, setIsRemoving] = useState(false);
-  const { isBusy, problem, run } = useRequest();
-  const failure = problem && <Notice tone="danger" title="Nothing was changed" detail={problem} />;
+  const request = useRequest();
+  const { isBusy, run } = request;
+  const failure = <ChangeProblem title="Nothing was changed" request={request} />;
   const save = () => run(() => changeTerms(person, isOwner ? { role: terms.role } : terms).then(onClose));
 
   if (isRemoving) {

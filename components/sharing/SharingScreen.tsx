@@ -10,6 +10,7 @@ import { useAccount, usePieceStanding } from '@/stores/sync-store';
 import type { Piece } from '@/types/piece';
 import { CloudStatus } from './CloudStatus';
 import { Invitations } from './Invitations';
+import { JoinCodeGate } from './JoinCodeGate';
 import { People } from './People';
 import { StandingNotice } from './StandingNotice';
 import { StartSharing } from './StartSharing';
@@ -41,16 +42,20 @@ function SharingBody({ piece }: { piece: Piece }) {
     return (
       <>
         <StandingNotice piece={piece} />
-        {standing !== 'moved' && <StartSharing piece={piece} account={account} />}
+        {standing !== 'moved' && (
+          <JoinCodeGate>
+            <StartSharing piece={piece} account={account} />
+          </JoinCodeGate>
+        )}
       </>
     );
   }
   return (
-    <>
+    <JoinCodeGate>
       <CloudStatus pieceId={piece.id} />
       <People pieceId={piece.id} />
       <Invitations piece={piece} />
-    </>
+    </JoinCodeGate>
   );
 }
 

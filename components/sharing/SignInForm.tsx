@@ -1,21 +1,24 @@
 import { useState, type ReactNode } from 'react';
 import { useCheckedText } from '@/components/shared/use-checked-text';
 import { Button } from '@/components/ui/button';
+import { Dialog } from '@/components/ui/dialog';
 import { Field } from '@/components/ui/field';
 import { Notice } from '@/components/ui/notice';
+import { hasCode } from '@/lib/sync/api';
 import { signIn } from '@/lib/sync/session';
 import { getSettings } from '@/stores/settings-store';
 import { useLastAccount } from '@/stores/sync-store';
 import { signInSchema } from '@/types/api/accounts';
+import { ForgottenPassword } from './ForgottenPassword';
+import { PasswordField } from './PasswordField';
 import { useRequest } from './use-request';
-
-export const VERBATIM = { autoCapitalize: 'none', autoCorrect: false, spellCheck: false } as const;
+import { VERBATIM } from './verbatim';
 
 interface SignInFormProps {
   label: string;
   /** The server, or undefined where what was typed for it is refused. */
   checkAddress: () => string | undefined;
-  /** Stands in for the join code. */
+  /** Stands in for the join code. Empty for a link that can make no account. */
   invitation?: string;
   onSignedIn?: () => void;
   children?: ReactNode;
@@ -28,13 +31,21 @@ export function SignInForm({ label, checkAddress, invitation, onSignedIn, childr
   );
   const passwordText = useCheckedText(signInSchema.shape.password);
   const [joinCode, setJoinCode] = useState('');
+  const [newName, setNewName] = useState<string>();
   const { isBusy, problem, run } = useRequest();
 
-  function submit() {
+  function send(isNew: boolean) {
+    setNewName(undefined);
     const [address, name, password] = [checkAddress(), nameText.check(), passwordText.check()];
-    if (address && name && password)
-      run(() => signIn(address, { name, password, joinCode, invitation }).then(onSignedIn));
+    if (!address || !name || !password) return;
+    run(() =>
+      signIn(address, { name, password, joinCode, invitation, isNew }).then(onSignedIn, (error: unknown) => {
+        if (!hasCode(error, 'new-name')) throw error;
+        setNewName(name);
+      }),
+    );
   }
+  const submit = () => send(false);
 
   return (
     <>
@@ -47,13 +58,11 @@ export function SignInForm({ label, checkAddress, invitation, onSignedIn, childr
         autoComplete="username"
         {...nameText.field}
       />
-      <Field
-        secureTextEntry
+      <PasswordField
         label="Password"
-        hint="The first time, choose one of at least 8 characters."
+        hint={invitation === '' ? undefined : 'The first time, choose one of at least 8 characters.'}
         autoComplete="current-password"
         onSubmitEditing={submit}
-        {...VERBATIM}
         {...passwordText.field}
       />
       {invitation === undefined && (
@@ -68,6 +77,16 @@ export function SignInForm({ label, checkAddress, invitation, onSignedIn, childr
       )}
       {problem && <Notice tone="danger" title="Not signed in" detail={problem} />}
       <Button label={isBusy ? 'Signing in…' : label} disabled={isBusy} onPress={submit} />
+      <ForgottenPassword />
+      {newName && (
+        <Dialog
+          title={`Make a new account for “${newName}”?`}
+          description="No one on this server has that name yet. If you have signed in before, check the spelling: a new account has none of your pieces."
+          action={{ label: 'Make account', onPress: () => send(true) }}
+          closeLabel="Change name"
+          onClose={() => setNewName(undefined)}
+        />
+      )}
     </>
   );
 }

@@ -31,7 +31,10 @@ export function StartSharing({ piece, account }: { piece: Piece; account: Accoun
         {account.name}: its song and counts, {counted(runs.length, 'run')} with video and pictures, all notes
         and corrections, and whatever is added later.
       </Text>
-      <Text variant="muted">Only the people you invite, and whoever runs that server, can see it.</Text>
+      <Text variant="muted">
+        Each video goes whole, also what was filmed before and after a run. Only the people you invite, and
+        whoever runs that server, can see it.
+      </Text>
       <Button
         icon={CloudUpload}
         label="Share this piece"

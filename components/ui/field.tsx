@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useState, type ReactNode } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
 import { useColors } from '@/lib/theme/use-colors';
 import { cn } from './cn';
@@ -8,9 +8,11 @@ interface FieldProps extends TextInputProps {
   label: string;
   hint?: string;
   error?: string;
+  /** A button beside the input. */
+  beside?: ReactNode;
 }
 
-export function Field({ label, hint, error, className, value, onChangeText, ...props }: FieldProps) {
+export function Field({ label, hint, error, beside, className, value, onChangeText, ...props }: FieldProps) {
   // On phones a dialog's props arrive one render late, and an input that is handed its old text drops the key.
   const [text, setText] = useState({ given: value, shown: value });
   if (text.given !== value) setText({ given: value, shown: value });
@@ -23,20 +25,23 @@ export function Field({ label, hint, error, className, value, onChangeText, ...p
   return (
     <View className="gap-1.5">
       <Text variant="label">{label}</Text>
-      <TextInput
-        aria-label={label}
-        value={text.shown}
-        onChangeText={type}
-        placeholderTextColor={useColors()['muted-foreground']}
-        textAlignVertical={props.multiline ? 'top' : 'center'}
-        className={cn(
-          'min-h-12 rounded-lg border bg-background px-3 py-2.5 text-[1rem] text-foreground',
-          error ? 'border-danger' : 'border-input',
-          props.multiline && 'min-h-24',
-          className,
-        )}
-        {...props}
-      />
+      <View className="flex-row items-center gap-2">
+        <TextInput
+          aria-label={label}
+          value={text.shown}
+          onChangeText={type}
+          placeholderTextColor={useColors()['muted-foreground']}
+          textAlignVertical={props.multiline ? 'top' : 'center'}
+          className={cn(
+            'min-h-12 min-w-0 flex-1 rounded-lg border bg-background px-3 py-2.5 text-[1rem] text-foreground',
+            error ? 'border-danger' : 'border-input',
+            props.multiline && 'min-h-24',
+            className,
+          )}
+          {...props}
+        />
+        {beside}
+      </View>
       {error ? (
         <Text role="alert" className="text-sm text-danger-text">
           {error}

@@ -34,7 +34,7 @@ export async function refreshList(cloud: Cloud): Promise<void> {
   const listedIds = new Set(pieces.map(({ piece }) => piece.id));
   const isOurs = (pieceId: string) => isLinkedTo(account, tableOf('link')[pieceId]);
 
-  for (const { pieceId } of gone.filter((entry) => isOurs(entry.pieceId) && !listedIds.has(entry.pieceId))) {
+  for (const { pieceId } of gone.filter((entry) => isOurs(entry.pieceId) && entry.reason !== 'paused')) {
     await store(cloud, pieceId, (records) => records.remove('piece', pieceId));
   }
   await store(cloud, APP_SHELF, (records) => {

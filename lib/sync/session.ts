@@ -4,7 +4,7 @@ import { Refusal } from '@/lib/rules/errors';
 import { jsonOf } from '@/lib/rules/json';
 import { APP_SHELF } from '@/lib/storage/kinds';
 import { change, follow, tableOf } from '@/lib/storage/library';
-import { HEALTH, sessionSchema, type SignIn } from '@/types/api/accounts';
+import { HEALTH, signedInSchema, type SignIn } from '@/types/api/accounts';
 import { isSameAccount, LAST_ACCOUNT_ID, savedSessionSchema, type SavedSession } from '@/types/sync';
 import { serverName } from './address';
 import { createApi } from './api';
@@ -58,7 +58,8 @@ export function currentCloud(): Cloud {
 
 export const syncNow = () => current?.connection.syncNow();
 
-export async function signIn(address: string, data: SignIn): Promise<void> {
+/** Fails with `new-name` where it would make an account, unless the form says that it should. */
+export async function signIn(address: string, form: SignIn): Promise<void> {
   const api = createApi(address);
   // A mistyped address must not get the password.
   const health = await api.call(z.unknown(), { url: '/health' });
@@ -68,13 +69,19 @@ export async function signIn(address: string, data: SignIn): Promise<void> {
   ) {
     throw new Refusal(`${serverName(address)} is not a server for this version of the app.`);
   }
-  const { token, user } = await api.call(sessionSchema, { method: 'POST', url: '/sessions', data });
+  const last = tableOf('account')[LAST_ACCOUNT_ID];
+  const data = { ...form, deviceKey: last?.address === address ? last.deviceKey : undefined };
+  const { token, user, deviceKey } = await api.call(signedInSchema, {
+    method: 'POST',
+    url: '/sessions',
+    data,
+  });
   const session = { token, user, account: { address, name: user.displayName } };
   if (current) revoke(current.session);
   disconnect();
   await writeSecret(JSON.stringify(session));
   await change(APP_SHELF, (records) =>
-    records.put('account', { id: LAST_ACCOUNT_ID, ...session.account, hasLeft: false }),
+    records.put('account', { id: LAST_ACCOUNT_ID, ...session.account, hasLeft: false, deviceKey }),
   );
   begin(session);
 }

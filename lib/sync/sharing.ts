@@ -1,5 +1,4 @@
 import { z } from 'zod';
-import { newId } from '@/lib/device/ids';
 import { Refusal } from '@/lib/rules/errors';
 import { may } from '@/lib/rules/permissions';
 import { APP_SHELF } from '@/lib/storage/kinds';
@@ -12,7 +11,7 @@ import {
 } from '@/types/api/accounts';
 import { changeSchema, listedPieceSchema } from '@/types/api/changes';
 import type { Participant } from '@/types/people';
-import { createApi } from './api';
+import { createApi, hasCode } from './api';
 import { store } from './cloud';
 import { becomeUser, queueLacking } from './history';
 import { webLink, type InvitationLink } from './invitation-link';
@@ -46,10 +45,13 @@ export async function movePiece(pieceId: string): Promise<void> {
 export const forgetPiece = (pieceId: string) =>
   change(pieceId, (records) => records.remove('piece', pieceId), 'server');
 
-/** Resolves to the link, which the server cannot give a second time. */
-export async function invite(pieceId: string, terms: Terms): Promise<string> {
+/** Resolves to the link, which the server cannot give a second time. Sent again, an `id` makes no second one. */
+export async function invite(
+  pieceId: string,
+  data: Terms & Partial<Pick<Invitation, 'id' | 'label'>>,
+): Promise<string> {
   const { api, account } = currentCloud();
-  const request = { method: 'POST', url: `/pieces/${pieceId}/invitations`, data: { id: newId(), ...terms } };
+  const request = { method: 'POST', url: `/pieces/${pieceId}/invitations`, data };
   const { token } = await api.call(issuedInvitationSchema, request);
   return webLink({ address: account.address, token });
 }
@@ -57,25 +59,36 @@ export async function invite(pieceId: string, terms: Terms): Promise<string> {
 export const openInvitations = async (pieceId: string) =>
   currentCloud().api.call(z.array(invitationSchema), { url: `/pieces/${pieceId}/invitations` });
 
+/** What is gone already went with an earlier try, whose reply was lost. */
+function unlessGone(error: unknown): void {
+  if (!hasCode(error, 'deleted', 'not-found')) throw error;
+}
+
 export const withdraw = async ({ id }: Invitation) =>
-  currentCloud().api.call(z.unknown(), { method: 'DELETE', url: `/invitations/${id}` });
+  currentCloud()
+    .api.call(z.unknown(), { method: 'DELETE', url: `/invitations/${id}` })
+    .catch(unlessGone);
 
 /** Not queued: the owner must know at once whether someone has lost access. */
 async function manage({ id, pieceId }: Participant, method: 'PATCH' | 'DELETE', data?: Partial<Terms>) {
   const cloud = currentCloud();
-  await cloud.api.call(changeSchema, { method, url: `/participants/${id}`, data });
-  cloud.pullSoon(pieceId);
+  // Also after a failure, since only the reply may have been lost.
+  await cloud.api
+    .call(changeSchema, { method, url: `/participants/${id}`, data })
+    .finally(() => cloud.pullSoon(pieceId));
 }
 
 export const changeTerms = (person: Participant, terms: Partial<Terms>) => manage(person, 'PATCH', terms);
-export const removePerson = (person: Participant) => manage(person, 'DELETE');
+export const removePerson = (person: Participant) => manage(person, 'DELETE').catch(unlessGone);
 
+/** A used link shows nothing, but still leads the members of its piece there. */
 export const previewInvitation = ({ address, token }: InvitationLink) =>
-  createApi(address).call(invitationPreviewSchema, {
-    method: 'POST',
-    url: '/invitations/preview',
-    data: { token },
-  });
+  createApi(address)
+    .call(invitationPreviewSchema, { method: 'POST', url: '/invitations/preview', data: { token } })
+    .catch((error: unknown) => {
+      if (!hasCode(error, 'used-invitation')) throw error;
+      return 'used' as const;
+    });
 
 /** Resolves to the piece's id, once it is in the list. */
 export async function acceptInvitation({ address, token }: InvitationLink): Promise<string> {

@@ -14,9 +14,16 @@ export async function removeAccount(store: Store, userId: string): Promise<numbe
   const passwordHash = await hashPassword(newToken());
   return store.transact(async (transaction) => {
     const { db } = transaction;
-    await db.updateTable('users').set({ passwordHash, mayOwn: 0, removedAt: now() }).where('id', '=', userId).execute();
+    await db
+      .updateTable('users')
+      .set({ passwordHash, mayOwn: 0, removedAt: now() })
+      .where('id', '=', userId)
+      .execute();
     await endSessions(transaction, userId);
-    const places = await memberships(db).where('userId', '=', userId).where('removedAt', 'is', null).execute();
+    const places = await memberships(db)
+      .where('userId', '=', userId)
+      .where('removedAt', 'is', null)
+      .execute();
     const owned = places.filter(({ permission, deletedAt }) => permission === 'owner' && !deletedAt);
     for (const { pieceId } of owned) await editPiece(transaction, pieceId, deletePiece);
     for (const { id, pieceId } of places.filter(({ permission }) => permission !== 'owner')) {

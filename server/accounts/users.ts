@@ -27,7 +27,12 @@ export async function requireUser(db: Db, name: string) {
   return user;
 }
 
-export async function addUser(db: Db, displayName: string, passwordHash: string, mayOwn: boolean): Promise<User> {
+export async function addUser(
+  db: Db,
+  displayName: string,
+  passwordHash: string,
+  mayOwn: boolean,
+): Promise<User> {
   const user = { id: randomUUID(), displayName };
   const { numInsertedOrUpdatedRows } = await db
     .insertInto('users')
@@ -72,7 +77,11 @@ export async function signIn(store: Store, form: SignIn): Promise<SignedIn> {
 async function setPassword(store: Store, userId: string, password: string, but?: string): Promise<string> {
   const passwordHash = await hashPassword(password);
   await store.transact(async (transaction) => {
-    await transaction.db.updateTable('users').set({ passwordHash, removedAt: null }).where('id', '=', userId).execute();
+    await transaction.db
+      .updateTable('users')
+      .set({ passwordHash, removedAt: null })
+      .where('id', '=', userId)
+      .execute();
     await endSessions(transaction, userId, { but });
   });
   return deviceKeyOf(passwordHash);
@@ -81,7 +90,8 @@ async function setPassword(store: Store, userId: string, password: string, but?:
 export async function changePassword(store: Store, caller: Caller, form: PasswordChange): Promise<string> {
   const { passwordHash } = await requireUser(store.db, caller.displayName);
   // The second holds for a change that is sent again because its reply was lost.
-  const isKnown = (await isPassword(form.password, passwordHash)) || (await isPassword(form.newPassword, passwordHash));
+  const isKnown =
+    (await isPassword(form.password, passwordHash)) || (await isPassword(form.newPassword, passwordHash));
   if (!isKnown) throw new ApiError('wrong-password');
   return setPassword(store, caller.id, form.newPassword, caller.tokenHash);
 }

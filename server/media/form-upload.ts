@@ -7,14 +7,7 @@ import { ApiError } from '../errors';
 import type { Store } from '../store/store';
 import { flush, requireRoom, UNFINISHED, writeStream } from './files';
 import { requireAllowance } from './storage-limit';
-import {
-  earlierUpload,
-  editAsUploader,
-  fileOf,
-  isWhole,
-  saveUpload,
-  type UploadRow,
-} from './uploads';
+import { earlierUpload, editAsUploader, fileOf, isWhole, saveUpload, type UploadRow } from './uploads';
 
 /** Stores a file that comes in one request. It takes the place of the caller's unfinished upload of it. */
 export async function receiveForm(

@@ -46,7 +46,11 @@ export function requireSameUpload(
 }
 
 /** Once a record has made a ref known, nobody else can put their bytes under it. */
-export async function reserveUpload({ db, pieceId }: PieceEdit, file: MediaFile, userId: string): Promise<void> {
+export async function reserveUpload(
+  { db, pieceId }: PieceEdit,
+  file: MediaFile,
+  userId: string,
+): Promise<void> {
   const reserved = { ref: file.id, pieceId, userId, sizeBytes: file.sizeBytes, receivedBytes: 0 };
   await db
     .insertInto('uploads')
@@ -124,7 +128,10 @@ export async function receiveChunk(store: Store, upload: UploadRow, offset: numb
   await writeAt(fileOf(store, upload), offset, bytes);
   return editAsUploader(store, upload, async (edit) => {
     const latest = await requireUpload(edit.db, upload.ref);
-    const hasMovedOn = latest.receivedBytes !== offset || latest.fileName !== upload.fileName || latest.sizeBytes !== upload.sizeBytes;
+    const hasMovedOn =
+      latest.receivedBytes !== offset ||
+      latest.fileName !== upload.fileName ||
+      latest.sizeBytes !== upload.sizeBytes;
     return hasMovedOn ? latest : saveUpload(edit, { ...latest, receivedBytes: end });
   });
 }

@@ -11,8 +11,9 @@ export const AFTER_RESTORE = [
 ].join('\n');
 
 export const describePaused = async ({ db }: Store) =>
-  (await pausedPieces(db)).map(({ id, title, ownerName }) => `${id}  ${quoted(title)} of ${quoted(ownerName)}`).join('\n') ||
-  'No piece is paused.';
+  (await pausedPieces(db))
+    .map(({ id, title, ownerName }) => `${id}  ${quoted(title)} of ${quoted(ownerName)}`)
+    .join('\n') || 'No piece is paused.';
 
 export async function releasePieces(store: Store, which: string): Promise<string> {
   const pieces = (await pausedPieces(store.db)).filter(({ id }) => which === 'all' || which === id);

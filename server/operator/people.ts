@@ -28,6 +28,8 @@ export async function removePerson(store: Store, name: string): Promise<string> 
   return [
     `Removed ${quoted(displayName)}. Pieces of theirs that were deleted: ${deleted}.`,
     `For ${KEPT_DAYS} days, reset-password brings the account back, and restore its pieces.`,
-    ...(mayOwn ? ['They may know the join code. renew-join-code keeps them from making another account.'] : []),
+    ...(mayOwn
+      ? ['They may know the join code. renew-join-code keeps them from making another account.']
+      : []),
   ].join('\n');
 }

@@ -1,5 +1,12 @@
 import type { FastifyInstance } from 'fastify';
-import { HEALTH, joinCodeSchema, passwordChangeSchema, signInSchema, type AccountFacts, type User } from '@/types/api/accounts';
+import {
+  HEALTH,
+  joinCodeSchema,
+  passwordChangeSchema,
+  signInSchema,
+  type AccountFacts,
+  type User,
+} from '@/types/api/accounts';
 import { allowOwning, mayOwn } from '../accounts/join-code';
 import { countOtherSessions, endSessions } from '../accounts/sessions';
 import { changePassword, signIn } from '../accounts/users';
@@ -11,8 +18,10 @@ export function accountRoutes(app: FastifyInstance): void {
 
   app.get('/health', { config: { isOpen: true } }, async () => HEALTH);
 
-  app.post('/sessions', { config: { isOpen: true, rateLimit: PER_ADDRESS }, preHandler: limitSignIns(app) }, ({ body }) =>
-    signIn(store, signInSchema.parse(body)),
+  app.post(
+    '/sessions',
+    { config: { isOpen: true, rateLimit: PER_ADDRESS }, preHandler: limitSignIns(app) },
+    ({ body }) => signIn(store, signInSchema.parse(body)),
   );
 
   app.get('/session', async ({ caller }): Promise<User> => ({
@@ -39,8 +48,12 @@ export function accountRoutes(app: FastifyInstance): void {
     deviceKey: await changePassword(store, caller, passwordChangeSchema.parse(body)),
   }));
 
-  app.put('/account/join-code', { config: { rateLimit: GUESSES_PER_SESSION } }, async ({ caller, body }, reply) => {
-    await allowOwning(db, caller.id, joinCodeSchema.parse(body).joinCode);
-    return reply.code(204).send();
-  });
+  app.put(
+    '/account/join-code',
+    { config: { rateLimit: GUESSES_PER_SESSION } },
+    async ({ caller, body }, reply) => {
+      await allowOwning(db, caller.id, joinCodeSchema.parse(body).joinCode);
+      return reply.code(204).send();
+    },
+  );
 }

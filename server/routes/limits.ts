@@ -32,16 +32,26 @@ export const GUESSES_PER_SESSION = {
 export function limitSignIns(app: FastifyInstance) {
   const keys = new WeakMap<FastifyRequest, string>();
   const counter = (max: number) => {
-    const count = app.createRateLimit({ max, timeWindow: GUESS_WINDOW_MS, keyGenerator: (request) => keys.get(request)! });
+    const count = app.createRateLimit({
+      max,
+      timeWindow: GUESS_WINDOW_MS,
+      keyGenerator: (request) => keys.get(request)!,
+    });
     return async (request: FastifyRequest, reply: FastifyReply, key: string) => {
       keys.set(request, key);
       const tries = await count(request);
       if (tries.isAllowed || !tries.isExceeded) return;
       void reply.header('retry-after', tries.ttlInSeconds);
-      throw new ApiError('too-many', 'Too many tries at this name. Wait a quarter of an hour, or have its password reset.');
+      throw new ApiError(
+        'too-many',
+        'Too many tries at this name. Wait a quarter of an hour, or have its password reset.',
+      );
     };
   };
-  const [fromOnePlace, fromAllStrangers] = [counter(GUESSES_FROM_ONE_PLACE), counter(GUESSES_FROM_ALL_STRANGERS)];
+  const [fromOnePlace, fromAllStrangers] = [
+    counter(GUESSES_FROM_ONE_PLACE),
+    counter(GUESSES_FROM_ALL_STRANGERS),
+  ];
 
   return async (request: FastifyRequest, reply: FastifyReply) => {
     const { name, deviceKey = '' } = signInSchema.parse(request.body);

@@ -69,9 +69,13 @@ export function openPostgres(databaseUrl: string): Engine {
       const url = new URL(databaseUrl);
       const env = { ...process.env, ...(url.password && { PGPASSWORD: decodeURIComponent(url.password) }) };
       url.password = '';
-      await promisify(execFile)('pg_dump', ['--format=custom', '--exclude-table-data=continuity', `--file=${file}`, `--dbname=${url.href}`], {
-        env,
-      });
+      await promisify(execFile)(
+        'pg_dump',
+        ['--format=custom', '--exclude-table-data=continuity', `--file=${file}`, `--dbname=${url.href}`],
+        {
+          env,
+        },
+      );
     },
     async close() {
       await stopListening?.();

@@ -100,6 +100,7 @@ chapter(
     await text(teacher, 'Dancer D invites you to “Friday Solo”').waitFor();
     await fillAccount(teacher, 'Teacher T');
     await button(teacher, 'Sign in and join').click();
+    await button(teacher, 'Make account').click();
 
     await teacher.getByTestId('run-row').getByTestId('picture').nth(2).waitFor();
     expect(await teacher.getByTestId('run-row').count()).toBe(3);

@@ -37,8 +37,16 @@ const TABLE = [
   ['DELETE /session', SIGNED_IN, () => ['/session']],
   ['GET /account', SIGNED_IN, () => ['/account']],
   ['DELETE /account/other-sessions', SIGNED_IN, () => ['/account/other-sessions']],
-  ['PUT /account/password', [...Array(6).fill('invalid'), 'signed-out', 'signed-out'], () => ['/account/password', {}]],
-  ['PUT /account/join-code', [...Array(6).fill('bad-join-code'), 'signed-out', 'signed-out'], () => ['/account/join-code', { joinCode: 'wrong' }]],
+  [
+    'PUT /account/password',
+    [...Array(6).fill('invalid'), 'signed-out', 'signed-out'],
+    () => ['/account/password', {}],
+  ],
+  [
+    'PUT /account/join-code',
+    [...Array(6).fill('bad-join-code'), 'signed-out', 'signed-out'],
+    () => ['/account/join-code', { joinCode: 'wrong' }],
+  ],
   ['POST /pieces/:id/release', OWNER, (s) => [`/pieces/${s.piece.id}/release`]],
   ['GET /pieces', SIGNED_IN, () => ['/pieces']],
   ['POST /pieces', SIGNED_IN, () => ['/pieces', { ...makePiece(), role: 'dancer' }]],

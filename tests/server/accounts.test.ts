@@ -14,14 +14,21 @@ const password = 'correct horse';
 // The real cost would make the tests of many guesses slow.
 jest.mock('node:crypto', () => {
   const crypto = jest.requireActual('node:crypto');
-  return { ...crypto, scrypt: (text, salt, length, _cost, done) => crypto.scrypt(text, salt, length, { N: 16 }, done) };
+  return {
+    ...crypto,
+    scrypt: (text, salt, length, _cost, done) => crypto.scrypt(text, salt, length, { N: 16 }, done),
+  };
 });
 
 describe.each(ENGINES)('on %s', (engine) => {
   const server = sharedServer(engine);
   let calls = 0;
   const signIn = (fields, headers) =>
-    server.nobody.send('POST /sessions', { name: randomUUID(), password, isNew: true, ...fields }, { 'x-forwarded-for': `198.51.100.${calls++ % 250}`, ...headers });
+    server.nobody.send(
+      'POST /sessions',
+      { name: randomUUID(), password, isNew: true, ...fields },
+      { 'x-forwarded-for': `198.51.100.${calls++ % 250}`, ...headers },
+    );
   const join = async (fields) =>
     (await signIn({ joinCode: await readJoinCode(server.store.db), ...fields })).body;
 
@@ -74,17 +81,21 @@ describe.each(ENGINES)('on %s', (engine) => {
     test('makes no account for a mistyped name, and uses no invitation up', async () => {
       const invitation = await (await makeScene(server)).invite();
       expect((await join({ name: 'Mya', isNew: undefined })).code).toBe('new-name');
-      expect((await signIn({ name: 'Mya', isNew: false, invitation: invitation.token })).outcome).toBe('new-name');
+      expect((await signIn({ name: 'Mya', isNew: false, invitation: invitation.token })).outcome).toBe(
+        'new-name',
+      );
       expect((await signIn({ name: 'Mya', isNew: false })).outcome).toBe('bad-credentials');
       expect(await server.nobody.outcome('POST /invitations/preview', invitation)).toBe('ok');
     });
 
     test('limits guesses, and lets the real person in all the same', async () => {
       const { deviceKey } = await join({ name: 'Target' });
-      const from = (place, fields) => signIn({ name: 'TARGET', ...fields }, { 'x-forwarded-for': `192.0.2.${place}` });
+      const from = (place, fields) =>
+        signIn({ name: 'TARGET', ...fields }, { 'x-forwarded-for': `192.0.2.${place}` });
       async function guess(place, count) {
         const outcomes = [];
-        while (outcomes.length < count) outcomes.push((await from(place, { password: 'a wrong guess' })).outcome);
+        while (outcomes.length < count)
+          outcomes.push((await from(place, { password: 'a wrong guess' })).outcome);
         return outcomes.filter((outcome) => outcome === 'bad-credentials').length;
       }
       expect(await guess(1, 10)).toBe(10);
@@ -101,26 +112,38 @@ describe.each(ENGINES)('on %s', (engine) => {
 
     test('a new password takes the old one, and signs the other devices out', async () => {
       const name = randomUUID();
-      const [here, there] = [await join({ name }), await join({ name })].map(({ token }) => clientOf(server.address, token));
+      const [here, there] = [await join({ name }), await join({ name })].map(({ token }) =>
+        clientOf(server.address, token),
+      );
       const change = { password, newPassword: 'another horse' };
-      expect(await here.outcome('PUT /account/password', { ...change, password: 'not the one' })).toBe('wrong-password');
+      expect(await here.outcome('PUT /account/password', { ...change, password: 'not the one' })).toBe(
+        'wrong-password',
+      );
       expect(await there.outcome('GET /session')).toBe('ok');
       await here.ok('PUT /account/password', change);
       await here.ok('PUT /account/password', change);
-      expect([await here.outcome('GET /session'), await there.outcome('GET /session')]).toEqual(['ok', 'signed-out']);
+      expect([await here.outcome('GET /session'), await there.outcome('GET /session')]).toEqual([
+        'ok',
+        'signed-out',
+      ]);
       expect((await signIn({ name })).outcome).toBe('bad-credentials');
       expect((await signIn({ name, password: change.newPassword })).outcome).toBe('ok');
     });
 
     test('signing other devices out closes their sockets, and leaves this one and other people', async () => {
       const name = randomUUID();
-      const [here, there] = [await join({ name }), await join({ name })].map(({ token }) => clientOf(server.address, token));
+      const [here, there] = [await join({ name }), await join({ name })].map(({ token }) =>
+        clientOf(server.address, token),
+      );
       const [other, live] = [await server.addPerson(), await there.listen()];
       expect((await here.ok('GET /account')).otherSessions).toBe(1);
       await here.ok('DELETE /account/other-sessions');
       expect(await live.closed).toBe(4401);
       expect((await here.ok('GET /account')).otherSessions).toBe(0);
-      expect([await there.outcome('GET /session'), await other.outcome('GET /session')]).toEqual(['signed-out', 'ok']);
+      expect([await there.outcome('GET /session'), await other.outcome('GET /session')]).toEqual([
+        'signed-out',
+        'ok',
+      ]);
     });
 
     test.each(['POST /sessions', 'POST /invitations/preview', 'POST /invitations/accept'])(
@@ -163,7 +186,9 @@ describe.each(ENGINES)('on %s', (engine) => {
       });
       const names = [randomUUID(), randomUUID(), randomUUID()];
       const replies = await Promise.all(names.map((name) => signIn({ name, invitation: invitation.token })));
-      expect(replies.map(({ outcome }) => outcome).filter((each) => !/^(bad|used)-invitation$/.test(each))).toEqual(['ok']);
+      expect(
+        replies.map(({ outcome }) => outcome).filter((each) => !/^(bad|used)-invitation$/.test(each)),
+      ).toEqual(['ok']);
       expect(
         await server.store.db.selectFrom('users').select('id').where('nameKey', 'in', names).execute(),
       ).toHaveLength(1);
@@ -181,7 +206,9 @@ describe.each(ENGINES)('on %s', (engine) => {
       const { owner, piece, invite } = await makeScene(server);
       const invitation = await invite({ label: ' Ms Okafor ' });
       expect(await owner.ok(`GET /pieces/${piece.id}/invitations`)).toMatchObject([{ label: 'Ms Okafor' }]);
-      expect(JSON.stringify(await server.nobody.ok('POST /invitations/preview', invitation))).not.toContain('Okafor');
+      expect(JSON.stringify(await server.nobody.ok('POST /invitations/preview', invitation))).not.toContain(
+        'Okafor',
+      );
     });
 
     test('that was used still leads its member to the piece, weeks later, and nobody else', async () => {
@@ -198,11 +225,15 @@ describe.each(ENGINES)('on %s', (engine) => {
     test('makes an account that owns nothing, and so invites nobody, until it gives the join code', async () => {
       const { invite } = await makeScene(server);
       const invited = async () => (await signIn({ invitation: (await invite()).token })).body;
-      const share = ({ token }) => clientOf(server.address, token).outcome('POST /pieces', { ...makePiece(), role: 'dancer' });
+      const share = ({ token }) =>
+        clientOf(server.address, token).outcome('POST /pieces', { ...makePiece(), role: 'dancer' });
       const [first, second] = [await invited(), await invited()];
       const guest = clientOf(server.address, first.token);
       expect(await guest.outcome('PUT /account/join-code', { joinCode: 'wrong' })).toBe('bad-join-code');
-      expect([await share(first), (await guest.ok('GET /account')).mayOwn]).toEqual(['needs-join-code', false]);
+      expect([await share(first), (await guest.ok('GET /account')).mayOwn]).toEqual([
+        'needs-join-code',
+        false,
+      ]);
       await guest.ok('PUT /account/join-code', { joinCode: await readJoinCode(server.store.db) });
       expect([await share(first), await share(second)]).toEqual(['ok', 'needs-join-code']);
       expect(await share(await join({ name: second.user.displayName }))).toBe('ok');

@@ -50,7 +50,12 @@ describe.each(ENGINES)('on %s', (engine) => {
   });
 
   test('a removed account is locked out and leaves every piece, and its name is free after 30 days', async () => {
-    const form = { name: 'Leaver', password: 'the old one', joinCode: await command('join-code'), isNew: true };
+    const form = {
+      name: 'Leaver',
+      password: 'the old one',
+      joinCode: await command('join-code'),
+      isNew: true,
+    };
     const { token, user } = await server.nobody.ok('POST /sessions', form);
     const leaver = { ...clientOf(server.address, token), ...user };
     const [own, joined] = [await makeScene(server, { owner: leaver }), await makeScene(server)];
@@ -63,7 +68,10 @@ describe.each(ENGINES)('on %s', (engine) => {
     expect(await server.nobody.outcome('POST /sessions', form)).toBe('name-taken');
     expect(await guest.outcome('POST /invitations/accept', link)).toBe('bad-invitation');
     expect((await guest.ok('GET /pieces')).gone).toEqual([{ pieceId: own.piece.id, reason: 'deleted' }]);
-    expect((await joined.owner.pull(joined.piece.id)).changes.at(-1)).toMatchObject({ id: participantId, record: null });
+    expect((await joined.owner.pull(joined.piece.id)).changes.at(-1)).toMatchObject({
+      id: participantId,
+      record: null,
+    });
     expect(await command('people')).not.toContain('Leaver');
 
     await command('reset-password', 'Leaver');

@@ -81,9 +81,14 @@ describe('the bundled program', () => {
 
   test('gives the join code by its command only, and keeps its data from other accounts', async () => {
     const joinCode = launch(spawnSync, ['join-code']).stdout.trim();
-    expect(await nobody.outcome('POST /sessions', { name: 'First', password: 'long enough', joinCode, isNew: true })).toBe(
-      'ok',
-    );
+    expect(
+      await nobody.outcome('POST /sessions', {
+        name: 'First',
+        password: 'long enough',
+        joinCode,
+        isNew: true,
+      }),
+    ).toBe('ok');
     expect(printed.join()).toContain('join-code');
     expect(printed.join()).not.toContain(joinCode);
     for (const name of ['data', 'data/dance.sqlite'])

@@ -22,7 +22,8 @@ describe.each(ENGINES)('a backup on %s', (engine) => {
   });
   afterEach(() => Promise.all([site.remove(), fresh.remove()]));
   const command = (...words) => runCommand(site.settings, words);
-  const signedIn = async ({ address, store }, user) => clientOf(address, (await startSession(store.db, user)).token);
+  const signedIn = async ({ address, store }, user) =>
+    clientOf(address, (await startSession(store.db, user)).token);
 
   function restore() {
     const { dataDir, databaseUrl } = fresh.settings;
@@ -44,7 +45,9 @@ describe.each(ENGINES)('a backup on %s', (engine) => {
     expect(await again.pull(piece.id)).toEqual(backedUp);
     expect(await again.ok(`GET /media/${ref}`)).toEqual(VIDEO);
     expect((await again.ok(`PATCH /runs/${run.id}`, { hearts: 1 })).seq).toBe(seq);
-    expect(await again.outcome(`GET /pieces/${piece.id}/changes?since=${seq}&stamp=${stamp}`)).toBe('history-changed');
+    expect(await again.outcome(`GET /pieces/${piece.id}/changes?since=${seq}&stamp=${stamp}`)).toBe(
+      'history-changed',
+    );
   });
 
   test('ends every way in, and shows a piece only to its owner until it is released', async () => {
@@ -60,7 +63,10 @@ describe.each(ENGINES)('a backup on %s', (engine) => {
     const live = await guest.listen();
     await owner.ok(`POST /runs/${run.id}/corrections`, makeCorrection(run));
     expect((await owner.ok('GET /pieces')).pieces).toMatchObject([{ isPaused: true }]);
-    expect(await guest.ok('GET /pieces')).toEqual({ pieces: [], gone: [{ pieceId: piece.id, reason: 'paused' }] });
+    expect(await guest.ok('GET /pieces')).toEqual({
+      pieces: [],
+      gone: [{ pieceId: piece.id, reason: 'paused' }],
+    });
     for (const request of [
       [`GET /pieces/${piece.id}/changes`],
       [`GET /pieces/${piece.id}/runs`],
@@ -74,7 +80,9 @@ describe.each(ENGINES)('a backup on %s', (engine) => {
     await owner.ok(`POST /pieces/${piece.id}/release`);
     expect((await live.heard(1))[0].event).toBe('piece.updated');
     const next = await fresh.start();
-    expect((await clientOf(next.address, guest.token).ok('GET /pieces')).pieces).toMatchObject([{ isPaused: false }]);
+    expect((await clientOf(next.address, guest.token).ok('GET /pieces')).pieces).toMatchObject([
+      { isPaused: false },
+    ]);
   });
 
   test('without a mark is closed by the operator, who can also release its pieces', async () => {

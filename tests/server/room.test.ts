@@ -29,7 +29,9 @@ describe.each(ENGINES)('on %s', (engine) => {
     expect((await editor.send('POST /uploads', wanted())).body.message).toContain('past its 0.000001 GB');
     await editor.ok(`PUT /runs/${run.id}/notes/teacher`, { text: 'Text still goes' });
     await upload(owner, piece.id, bytes);
-    expect(await runCommand(site.settings, ['storage'])).toContain(`6e-7 GB of 0.000001 GB  "${editor.displayName}"`);
+    expect(await runCommand(site.settings, ['storage'])).toContain(
+      `6e-7 GB of 0.000001 GB  "${editor.displayName}"`,
+    );
   });
 
   test('a full database says so, still reads, and writes again once there is room', async () => {
@@ -45,7 +47,8 @@ describe.each(ENGINES)('on %s', (engine) => {
     await sql.raw(fill).execute(server.store.db);
     const logged = jest.spyOn(console, 'error').mockImplementation(() => {});
     let outcome = 'ok';
-    for (let count = 0; outcome === 'ok' && count < 100; count++) outcome = await owner.outcome('POST /runs', makeRun(piece));
+    for (let count = 0; outcome === 'ok' && count < 100; count++)
+      outcome = await owner.outcome('POST /runs', makeRun(piece));
     expect(outcome).toBe('disk-full');
     expect(logged.mock.calls.join()).not.toContain('rollback');
     await owner.ok('GET /pieces');
@@ -55,7 +58,8 @@ describe.each(ENGINES)('on %s', (engine) => {
 
   test('no date of a run breaks the list of pieces', async () => {
     const { owner, piece, run } = await makeScene(server);
-    const lastRunAt = async () => pieceListSchema.parse(await owner.ok('GET /pieces')).pieces[0].summary.lastRunAt;
+    const lastRunAt = async () =>
+      pieceListSchema.parse(await owner.ok('GET /pieces')).pieces[0].summary.lastRunAt;
     await owner.ok(`DELETE /runs/${run.id}`);
     const edges = ['0000-01-01T00:00:00+14:00', '9999-12-31T23:59:59-14:00'];
     for (const filmedAt of edges) await owner.ok('POST /runs', makeRun(piece, { filmedAt }));

@@ -73,7 +73,9 @@ export const invitationSchema = z.object({
 /** The token is stored hashed, so only this reply has it. */
 export const issuedInvitationSchema = invitationSchema.extend({ token: z.string() });
 export const invitationTokenSchema = z.object({ token: secretSchema });
-export const invitationPreviewSchema = invitationSchema.omit({ label: true }).extend({ title: z.string(), ownerName: z.string() });
+export const invitationPreviewSchema = invitationSchema
+  .omit({ label: true })
+  .extend({ title: z.string(), ownerName: z.string() });
 
 export const participantPatchSchema = z
   .object({ role: roleSchema, permission: guestPermissionSchema })

@@ -58,7 +58,10 @@ export const listedPieceSchema = cursorSchema.extend({
   isPaused: z.boolean(),
 });
 
-export const gonePieceSchema = z.object({ pieceId: idSchema, reason: z.enum(['deleted', 'removed', 'paused']) });
+export const gonePieceSchema = z.object({
+  pieceId: idSchema,
+  reason: z.enum(['deleted', 'removed', 'paused']),
+});
 export const pieceListSchema = z.object({
   pieces: z.array(listedPieceSchema),
   gone: z.array(gonePieceSchema),

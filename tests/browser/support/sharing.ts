@@ -16,7 +16,7 @@ export const text = (page, wanted: string | RegExp) => shown(page.getByText(want
 
 export async function fillAccount(page, name: string, password = PASSWORD) {
   await page.getByRole('textbox', { name: 'Your name' }).fill(name);
-  await shown(page.getByLabel('Password')).fill(password);
+  await shown(page.getByLabel('Password', { exact: true })).fill(password);
 }
 
 /** From a tab to Settings, and back to Pieces. */
@@ -25,6 +25,7 @@ export async function signIn(page, name: string, { joinCode = '', password = PAS
   await fillAccount(page, name, password);
   await page.getByRole('textbox', { name: 'Join code' }).fill(joinCode);
   await button(page, 'Sign in').click();
+  if (joinCode) await button(page, 'Make account').click();
   await text(page, 'Up to date').waitFor();
   await page.getByRole('tab', { name: 'Pieces' }).click();
 }

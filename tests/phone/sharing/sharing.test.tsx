@@ -42,7 +42,7 @@ afterEach(async () => {
 afterAll(() => server.stop());
 
 const settled = () => eventually(() => expect({ ...tableOf('write'), ...tableOf('upload') }).toEqual({}));
-const signInAs = (name) => signIn(relay.address, { name, password: PASSWORD, joinCode });
+const signInAs = (name) => signIn(relay.address, { name, password: PASSWORD, joinCode, isNew: true });
 const press = async (name) => {
   const button = await screen.findByRole('button', { name, disabled: false }, { timeout: 30_000 });
   await act(async () => fireEvent.press(button));

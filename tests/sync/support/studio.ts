@@ -63,7 +63,12 @@ export async function phoneOf(server, name: string | null) {
         .map(({ text }) => text)
         .sort(),
     signIn: async (as = name, via = relay) =>
-      phone.app.signIn(via.address, { name: as, password: PASSWORD, joinCode: await via.joinCode() }),
+      phone.app.signIn(via.address, {
+        name: as,
+        password: PASSWORD,
+        joinCode: await via.joinCode(),
+        isNew: true,
+      }),
     setOnline(isOnline) {
       relay.setOnline(isOnline);
       phone.app.announceNetwork();
