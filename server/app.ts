@@ -8,13 +8,14 @@ import { LIVE_PROTOCOL } from '@/types/api/live';
 import { requireSession } from './accounts/sessions';
 import { ApiError, sendError } from './errors';
 import { accountRoutes } from './routes/accounts';
-import { feedbackRoutes } from './routes/feedback';
 import { liveRoutes } from './routes/live';
 import { mediaRoutes } from './routes/media';
 import { invitationRoutes, participantRoutes } from './routes/people';
-import { pieceRoutes, songRoutes } from './routes/pieces';
+import { pictureRoutes } from './routes/pictures';
+import { pieceRoutes } from './routes/pieces';
+import { recordRoutes } from './routes/records';
 import { tokenOf } from './routes/request';
-import { runRoutes } from './routes/runs';
+import { refuseOtherVersions } from './routes/version';
 import type { Settings } from './settings';
 import type { Store } from './store/store';
 import { serveWeb } from './web';
@@ -39,6 +40,7 @@ async function api(app: FastifyInstance): Promise<void> {
     dotfiles: 'ignore',
   });
   app.decorateRequest('caller');
+  app.addHook('onRequest', refuseOtherVersions);
   app.addHook('onRequest', async (request) => {
     if (!request.routeOptions.config.isOpen)
       request.caller = await requireSession(app.store.db, tokenOf(request));
@@ -47,9 +49,8 @@ async function api(app: FastifyInstance): Promise<void> {
   invitationRoutes(app);
   participantRoutes(app);
   pieceRoutes(app);
-  songRoutes(app);
-  runRoutes(app);
-  feedbackRoutes(app);
+  recordRoutes(app);
+  pictureRoutes(app);
   mediaRoutes(app);
   await liveRoutes(app);
 }

@@ -19,12 +19,10 @@ const expiredPieces = (db: Db) =>
     .where('kind', '=', 'piece')
     .where('deletedAt', '<', daysAgo(KEPT_DAYS));
 
-/** Goes by the run's own date, so that a run is never left without some of its corrections. */
 const expiredRecords = (db: Db) =>
   db
     .selectFrom('records')
     .select(['pieceId', 'kind', 'id'])
-    .where('kind', 'in', ['run', 'song', 'participant'])
     .where('deletedAt', '<', daysAgo(KEPT_DAYS))
     .where('data', 'is not', null);
 
@@ -60,8 +58,7 @@ async function purgeWithin(store: Store, edit: PieceEdit): Promise<void> {
     await db
       .updateTable('records')
       .set({ data: null, mediaRef: null, runAt: null })
-      .where('pieceId', '=', pieceId)
-      .where((where) => (kind === 'run' ? where('runId', '=', id) : where.and({ kind, id })))
+      .where((where) => where.and({ kind, id }))
       .execute();
   }
   for (const upload of await unclaimedUploads(db).where('pieceId', '=', pieceId).execute()) {

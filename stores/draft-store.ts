@@ -16,7 +16,9 @@ export function typeDraft(draft: Draft): void {
   useTyped.setState({ [draft.id]: draft });
   // Where this fails, so does the save that follows, and that one says so.
   change(draft.pieceId, (records) => {
-    if (records.find('run', draft.runId)) records.put('draft', draft);
+    // Keys that come faster than the disk share one write.
+    const isLatest = useTyped.getState()[draft.id] === draft;
+    if (isLatest && records.find('run', draft.runId)) records.put('draft', draft);
   }).catch(() => undefined);
 }
 

@@ -5,6 +5,7 @@ import { newId } from '@/lib/device/ids';
 import { alignedFields } from '@/lib/import/new-run';
 import { roomOf } from '@/lib/import/takes';
 import { Refusal } from '@/lib/rules/errors';
+import { earlierTexts } from '@/lib/rules/notes';
 import { may, type Action } from '@/lib/rules/permissions';
 import { change, songOf } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
@@ -82,7 +83,9 @@ export const pinCorrection = (draft: Draft, videoTimeMs: number) =>
       // Pasted text often comes with empty lines.
       text: draft.text.replace(/\s*\n\s*/g, '\n'),
       isFixed: false,
+      drawing: null,
       fixedBy: null,
+      fixedByName: '',
       fixedAt: null,
       createdAt: new Date().toISOString(),
     });
@@ -90,10 +93,12 @@ export const pinCorrection = (draft: Draft, videoTimeMs: number) =>
 
 export const setFixed = ({ pieceId, runId, id }: Correction, isFixed: boolean) =>
   change(pieceId, (records) => {
-    const { me } = openRun(records, runId, 'check-off').piece;
+    const { piece } = openRun(records, runId, 'check-off');
+    const { authorId, authorName } = signature(records, piece, runId);
     records.update('correction', id, {
       isFixed,
-      fixedBy: isFixed ? me.userId : null,
+      fixedBy: isFixed ? authorId : null,
+      fixedByName: isFixed ? authorName : '',
       fixedAt: isFixed ? new Date().toISOString() : null,
     });
   });
@@ -102,7 +107,14 @@ export const saveNote = (draft: Draft, role: Role) =>
   finishDraft(draft, (records) => {
     const { piece, run } = openRun(records, draft.runId, `write-${role}-note`);
     const id = noteId({ runId: run.id, role });
-    if (draft.text === (records.find('note', id)?.text ?? '')) return;
-    const updatedAt = new Date().toISOString();
-    records.put('note', { id, ...signature(records, piece, run.id), role, text: draft.text, updatedAt });
+    const present = records.find('note', id);
+    if (draft.text === (present?.text ?? '')) return;
+    records.put('note', {
+      id,
+      ...signature(records, piece, run.id),
+      role,
+      text: draft.text,
+      earlier: earlierTexts(present, piece.me.userId),
+      updatedAt: new Date().toISOString(),
+    });
   });

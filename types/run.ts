@@ -4,6 +4,12 @@ import { dateSchema, idSchema } from './fields';
 import { videoSchema } from './media';
 
 export const MOST_HEARTS = 5;
+const LONGEST_RUN_NAME = 40;
+
+export const runNameSchema = z
+  .string()
+  .trim()
+  .max(LONGEST_RUN_NAME, `Keep it to ${LONGEST_RUN_NAME} characters.`);
 export const MOST_MOMENTS = 20;
 export const MOST_EARLIER_PLACEMENTS = 16;
 
@@ -45,6 +51,8 @@ export const runSchema = z.object({
   pieceId: idSchema,
   createdAt: dateSchema,
   createdBy: idSchema,
+  /** Empty where the run goes by its date. */
+  name: runNameSchema.default(''),
   /** Several takes may share one video. */
   video: videoSchema,
   /** Null until the aligner has run. */

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { sessionSchema } from './api/accounts';
-import { cursorSchema } from './api/changes';
+import { changeSchema, cursorSchema, standingSchema } from './api/changes';
 import { dateSchema, idSchema } from './fields';
 import { mediaFileSchema } from './media';
 
@@ -26,8 +26,10 @@ export const linkSchema = z.object({
   account: accountSchema,
   /** False while the device has only the piece's row in the list. */
   isHeld: z.boolean(),
-  /** Null where the next pull must take the whole history. */
+  /** Null until the first pull. */
   cursor: cursorSchema.nullable(),
+  /** The next pull must take the whole history. */
+  isStale: z.boolean().optional(),
   /** The server no longer knows the piece, and does not say that it was deleted. */
   isLost: z.boolean(),
 });
@@ -37,12 +39,25 @@ export const writeSchema = z.object({
   id: idSchema,
   pieceId: idSchema,
   turn: z.int(),
-  kind: z.enum(['piece', 'song', 'run', 'note', 'correction']),
   recordId: z.string(),
   action: z.enum(['create', 'update', 'delete']),
   /** What an update changes. */
   fields: z.array(z.string()),
+  /** The owner sends what the piece already held, and not an edit of their own. */
+  isHistory: z.boolean().optional(),
 });
+
+/** The last that this device heard of one shared record, or of its deletion. `id` is from `revisionId`. */
+export const revisionSchema = standingSchema.extend({
+  id: z.string(),
+  isDeleted: z.boolean(),
+  /** The server has lost that change, or may have. */
+  isAhead: z.boolean().optional(),
+  /** A change that only a later version of the app can read. */
+  unread: changeSchema.optional(),
+});
+
+export const revisionId = (kind: string, recordId: string) => `${kind}.${recordId}`;
 
 /** A file that the server does not yet hold whole. `id` is the file's, or for pictures the run's. */
 export const pendingUploadSchema = z.object({
@@ -66,7 +81,7 @@ export const unsentSchema = z.object({
 export type Account = z.infer<typeof accountSchema>;
 export type SavedSession = z.infer<typeof savedSessionSchema>;
 export type Link = z.infer<typeof linkSchema>;
-export type Write = z.infer<typeof writeSchema>;
+export type Revision = z.infer<typeof revisionSchema>;
 export type PendingUpload = z.infer<typeof pendingUploadSchema>;
 export type Unsent = z.infer<typeof unsentSchema>;
 

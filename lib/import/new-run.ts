@@ -14,6 +14,7 @@ export const newRun = (id: string, piece: Piece, video: Video): Run => ({
   pieceId: piece.id,
   createdAt: new Date().toISOString(),
   createdBy: piece.me.userId,
+  name: '',
   video,
   alignment: null,
   placement: placeAt(fromTheTop(video), newId()),

@@ -1,3 +1,4 @@
+import type { Correction } from '@/types/feedback';
 import type { Member, Role } from '@/types/people';
 
 export type Action =
@@ -27,3 +28,10 @@ export function may({ role, permission }: Pick<Member, 'role' | 'permission'>, a
       return action === `write-${role}-note`;
   }
 }
+
+/** Its words, its drawing and its count. */
+export const mayChangeCorrection = (me: Member, { authorId }: Pick<Correction, 'authorId'>) =>
+  may(me, 'pin-correction') && authorId === me.userId;
+
+export const mayDeleteCorrection = (me: Member, correction: Pick<Correction, 'authorId'>) =>
+  may(me, 'manage-piece') || mayChangeCorrection(me, correction);

@@ -1,4 +1,5 @@
 import { runDate } from '@/lib/rules/run-date';
+import { isShared, runIdOf, type Fields } from '@/lib/rules/synced-kinds';
 import { PIECE_KINDS } from './kinds';
 import type { Transaction } from './transaction';
 
@@ -9,8 +10,12 @@ function removeOrphans(records: Transaction): void {
     records.remove('summary', records.pieceId);
   }
   const removedRunIds = new Set(removed.filter((edit) => edit.kind === 'run').map((edit) => edit.id));
-  for (const kind of ['correction', 'note', 'draft'] as const) {
-    for (const { id, runId } of records.list(kind)) if (removedRunIds.has(runId)) records.remove(kind, id);
+  if (removedRunIds.size === 0) return;
+  for (const kind of PIECE_KINDS) {
+    for (const record of records.list(kind) as Fields[]) {
+      const runId = isShared(kind) ? runIdOf(kind, record) : record.runId;
+      if (removedRunIds.has(runId as string)) records.remove(kind, record.id);
+    }
   }
 }
 

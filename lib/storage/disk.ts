@@ -1,7 +1,8 @@
 import { keyValue } from '@/lib/device/key-value';
 import { jsonOf } from '@/lib/rules/json';
+import { readWhole } from '@/lib/rules/unknown-fields';
 import { partsOf } from './keys';
-import { schemas, type Kind, type Shelf } from './kinds';
+import { schemaOf, schemas, type Kind, type Shelf } from './kinds';
 import { migrate } from './migrate';
 
 /** Marks a record as removed within the same transaction as the writes beside it. */
@@ -9,19 +10,17 @@ const REMOVED = 'null';
 
 function parse(kind: string, id: string, text: string): unknown {
   if (!Object.hasOwn(schemas, kind)) return undefined;
-  const record = schemas[kind as Kind].safeParse(jsonOf(text)).data;
+  const record = readWhole(schemaOf(kind as Kind), jsonOf(text));
   return record?.id === id ? record : undefined;
 }
 
 /** Records as they lie in the key-value store: one JSON text a key, `shelf/kind/id`. */
 export async function openDisk() {
   await migrate();
-  // A shelf is read once, before any write to it, so the keys at start-up are all that is needed.
-  const keysAtStart = await keyValue.keys();
 
   return {
     async readShelf(name: string): Promise<{ shelf: Shelf; unreadable: string[] }> {
-      const keys = keysAtStart.filter((key) => key.startsWith(`${name}/`));
+      const keys = (await keyValue.keys()).filter((key) => key.startsWith(`${name}/`));
       const shelf: Record<string, Record<string, unknown>> = {};
       const unreadable: string[] = [];
       for (const [key, text] of keys.length > 0 ? await keyValue.read(keys) : []) {

@@ -1,14 +1,17 @@
-import type { z } from 'zod';
-import { picturesSchema, storedMediaSchema } from '@/types/api/media';
+import { z } from 'zod';
+import { SHARED_KINDS, SYNCED, type SharedKind } from '@/lib/rules/synced-kinds';
 import { draftSchema } from '@/types/draft';
-import { correctionSchema, noteSchema } from '@/types/feedback';
 import { attemptSchema, jobSchema } from '@/types/job';
-import { participantSchema } from '@/types/people';
 import { pieceSchema, summarySchema } from '@/types/piece';
-import { runSchema } from '@/types/run';
 import { settingsSchema } from '@/types/settings';
-import { songSchema } from '@/types/song';
-import { lastAccountSchema, linkSchema, pendingUploadSchema, unsentSchema, writeSchema } from '@/types/sync';
+import {
+  lastAccountSchema,
+  linkSchema,
+  pendingUploadSchema,
+  revisionSchema,
+  unsentSchema,
+  writeSchema,
+} from '@/types/sync';
 
 /** Read at start-up, so they must stay few and small. */
 const appSchemas = {
@@ -19,21 +22,20 @@ const appSchemas = {
   attempt: attemptSchema,
   account: lastAccountSchema,
   link: linkSchema,
-  write: writeSchema,
+  write: writeSchema.extend({ kind: z.enum(SHARED_KINDS) }),
   upload: pendingUploadSchema,
   unsent: unsentSchema,
 };
 
+const sharedSchemas = Object.fromEntries(
+  SHARED_KINDS.filter((kind) => kind !== 'piece').map((kind) => [kind, SYNCED[kind].schema]),
+) as { [K in Exclude<SharedKind, 'piece'>]: (typeof SYNCED)[K]['schema'] };
+
 /** Read when their piece is opened. */
 const pieceSchemas = {
-  song: songSchema,
-  run: runSchema,
-  correction: correctionSchema,
-  note: noteSchema,
+  ...sharedSchemas,
   draft: draftSchema,
-  participant: participantSchema,
-  media: storedMediaSchema,
-  pictures: picturesSchema,
+  revision: revisionSchema,
 };
 
 export const schemas = { ...appSchemas, ...pieceSchemas };
@@ -41,6 +43,8 @@ export const schemas = { ...appSchemas, ...pieceSchemas };
 export type Kind = keyof typeof schemas;
 type PieceKind = keyof typeof pieceSchemas;
 export type RecordOf<K extends Kind> = z.infer<(typeof schemas)[K]>;
+
+export const schemaOf = <K extends Kind>(kind: K) => schemas[kind] as unknown as z.ZodType<RecordOf<K>>;
 
 export const PIECE_KINDS = Object.keys(pieceSchemas) as PieceKind[];
 

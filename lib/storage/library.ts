@@ -1,13 +1,15 @@
 import { createStore } from 'zustand/vanilla';
+import { isShared } from '@/lib/rules/synced-kinds';
 import { keepConsistent } from './consistency';
 import { openDisk, type Disk } from './disk';
+import { keyOf, partsOf } from './keys';
 import { APP_SHELF, shelfOf, type Kind, type RecordOf, type Shelf } from './kinds';
 import { Transaction } from './transaction';
 
 export interface LibraryState {
   /** A shelf is here once it has been read. */
   shelves: Record<string, Shelf>;
-  /** The keys of records that could not be read. They are never dropped or overwritten. */
+  /** The keys of records that could not be read. Only the server's copy ever replaces one. */
   unreadable: string[];
 }
 
@@ -69,18 +71,28 @@ export function change<Result>(
     if (records.editsByKey.size === 0) return result;
     keepConsistent(records);
     for (const follower of followers) follower(records, origin);
-    // A summary follows from other records, so one that cannot be read must not hold them up.
-    const writes = [...records.editsByKey].filter(
-      ([key, { kind }]) => kind !== 'summary' || !unreadable.includes(key),
-    );
-    if (writes.some(([key]) => unreadable.includes(key))) {
+    const healed = [...records.editsByKey].filter(([key]) => unreadable.includes(key));
+    // A summary and a revision follow from other records, and the server's copy of a record is a good one.
+    if (origin !== 'server' && healed.some(([, { kind }]) => kind !== 'summary' && kind !== 'revision'))
       throw new Error('This would overwrite something saved that could not be read, so nothing was changed.');
-    }
-    await opened.write(writes.map(([key, { after }]) => [key, after]));
-    library.setState({ shelves: records.shelves });
+    await opened.write([...records.editsByKey].map(([key, { after }]) => [key, after]));
+    library.setState({
+      shelves: records.shelves,
+      unreadable: healed.length > 0 ? unreadable.filter((key) => !records.editsByKey.has(key)) : unreadable,
+    });
     return result;
   });
 }
+
+export const isUnreadable = (kind: Kind, id: string, pieceId = APP_SHELF) =>
+  library.getState().unreadable.includes(keyOf(shelfOf(kind, pieceId), kind, id));
+
+/** Whether a piece's shelf holds a record of a shared kind that could not be read. */
+export const hasUnreadable = (pieceId: string) =>
+  library
+    .getState()
+    .unreadable.map(partsOf)
+    .some(({ shelf, kind }) => shelf === pieceId && isShared(kind));
 
 const EMPTY = {};
 

@@ -1,5 +1,6 @@
+import { checkEdited } from '@/lib/rules/unknown-fields';
 import { keyOf } from './keys';
-import { schemas, shelfOf, type Kind, type RecordOf, type Shelf } from './kinds';
+import { schemaOf, shelfOf, type Kind, type RecordOf, type Shelf } from './kinds';
 
 /** `before` is undefined for a new record, and `after` for a removed one. */
 export type Edit = {
@@ -33,19 +34,30 @@ export class Transaction {
 
   /** Throws for a record that could not be read back. */
   put<K extends Kind>(kind: K, record: RecordOf<K>): void {
-    this.set(kind, record.id, schemas[kind].parse(record) as RecordOf<K>);
+    this.set(kind, record.id, checkEdited(schemaOf(kind), record, this.find(kind, record.id)));
+  }
+
+  /** Stores the server's copy as it is, with any fields that this version does not know. */
+  adopt<K extends Kind>(kind: K, record: RecordOf<K>): void {
+    schemaOf(kind).parse(record);
+    this.set(kind, record.id, record);
   }
 
   /** Does nothing where the record is gone. Fields that are not named keep their identity. */
   update<K extends Kind>(kind: K, id: string, fields: Partial<RecordOf<K>>): void {
     const record = this.find(kind, id);
     if (!record) return;
-    const checked = Object.entries(schemas[kind].parse({ ...record, ...fields }));
+    const checked = Object.entries(checkEdited(schemaOf(kind), { ...record, ...fields }, record));
     this.set(kind, id, { ...record, ...Object.fromEntries(checked.filter(([field]) => field in fields)) });
   }
 
   remove(kind: Kind, id: string): void {
     if (this.find(kind, id)) this.set(kind, id, undefined);
+  }
+
+  /** Removes the key of a record that could not be read. */
+  removeUnreadable(kind: Kind, id: string): void {
+    this.set(kind, id, undefined);
   }
 
   private table<K extends Kind>(kind: K): Record<string, RecordOf<K>> {

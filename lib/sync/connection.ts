@@ -2,7 +2,7 @@ import { isInForeground, onForegroundChange } from '@/lib/device/foreground';
 import { onNetworkChange } from '@/lib/device/network';
 import { messageOf } from '@/lib/rules/errors';
 import { library, tableOf } from '@/lib/storage/library';
-import type { LiveMessage } from '@/types/api/live';
+import type { LiveHint } from '@/types/api/live';
 import type { SavedSession } from '@/types/sync';
 import { createApi, Unreachable } from './api';
 import type { Cloud } from './cloud';
@@ -103,20 +103,26 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
   const wakeAll = () => lanes.forEach((lane) => lane.wake());
 
   function catchUp(): void {
+    cloud.api.forgetVersion();
     isListDue = true;
     syncStatus.setState({ parked: {}, downloadProblems: {} });
     for (const lane of lanes) lane.hurry();
   }
 
-  function onMessage(message: LiveMessage | undefined): void {
+  function onMessage(message: LiveHint | undefined): void {
     if (message?.event === 'alive') return;
-    if (!message || message.event === 'piece.gone') cloud.listSoon();
+    if (!message?.pieceId || !message.kind) cloud.listSoon();
     else if (tableOf('link')[message.pieceId]?.isHeld) cloud.pullSoon(message.pieceId);
     else if (KINDS_IN_THE_LIST.includes(message.kind)) cloud.listSoon();
   }
 
-  // A browser does not say why a socket closed. A request finds out, and does its work while it is down.
-  const reconnect = listen(account.address, token, signal, { onOpen: catchUp, onMessage, onClose: listNow });
+  /** A browser does not say why a socket closed. A request finds out, and does its work while it is down. */
+  function onClose(): void {
+    cloud.api.forgetVersion();
+    listNow();
+  }
+
+  const reconnect = listen(account.address, token, signal, { onOpen: catchUp, onMessage, onClose });
 
   function syncNow(): void {
     reconnect();

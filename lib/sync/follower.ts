@@ -1,40 +1,30 @@
 import { may } from '@/lib/rules/permissions';
+import { isShared, rulesOf, runIdOf, type SharedKind } from '@/lib/rules/synced-kinds';
 import type { Origin } from '@/lib/storage/library';
 import type { Edit, Transaction } from '@/lib/storage/transaction';
 import { isPackCurrent } from './picture-pack';
 import {
   creation,
-  differingFields,
+  deletion,
   enqueue,
-  FIELD_GROUPS,
-  isWritable,
   queueUpload,
+  updates,
   uploadsOf,
   writesOf,
   type NewWrite,
 } from './queue';
 import { keepUnsent } from './unsent';
 
-function writesFor(records: Transaction, edit: Edit): NewWrite[] {
-  const { kind, id: recordId, before, after } = edit;
-  if (!isWritable(kind)) return [];
-  if (!after) {
-    // The server itself deletes what belongs to a run or a piece.
-    const isByItself =
-      kind === 'piece' || ((kind === 'run' || kind === 'song') && records.find('piece', records.pieceId));
-    return before && isByItself ? [{ kind, recordId, action: 'delete', fields: [] }] : [];
-  }
-  if (!before) return [creation(kind, recordId)];
-  if (kind === 'note') return differingFields(['text'], before, after).map(() => creation(kind, recordId));
-  return FIELD_GROUPS[kind]
-    .filter(({ fields }) => differingFields(fields, before, after).length > 0)
-    .map(({ fields }) => ({
-      kind,
-      recordId,
-      action: 'update',
-      // A run's place means nothing apart from its alignment, nor a tick apart from who set it.
-      fields: kind === 'song' ? differingFields(fields, before, after) : fields,
-    }));
+const isWritten = (kind: string): kind is SharedKind => isShared(kind) && !!rulesOf(kind).writes;
+
+function writesFor(records: Transaction, { kind, id, before, after }: Edit): NewWrite[] {
+  if (!isWritten(kind)) return [];
+  if (after) return before ? updates(kind, before, after) : [creation(kind, id)];
+  if (!before || !rulesOf(kind).writes?.mayDelete) return [];
+  // The server itself deletes what belongs to a run or a piece.
+  const runId = runIdOf(kind, before);
+  const hasParent = runId ? records.find('run', runId) : records.find('piece', records.pieceId);
+  return kind === 'piece' || hasParent ? [deletion(kind, id)] : [];
 }
 
 function queueFiles(records: Transaction, edit: Edit): void {
@@ -69,7 +59,7 @@ function dropOrphans(records: Transaction): void {
 export function queueWrites(records: Transaction, origin: Origin): void {
   const { edits, pieceId } = records;
   if (!records.find('link', pieceId)) return;
-  if (edits.some(({ kind, after }) => !after && isWritable(kind))) {
+  if (edits.some(({ kind, after }) => !after && isWritten(kind))) {
     if (origin === 'server') keepUnsent(records);
     dropOrphans(records);
   }

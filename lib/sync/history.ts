@@ -1,33 +1,96 @@
 import { may } from '@/lib/rules/permissions';
+import {
+  authorOf,
+  groupsOf,
+  isReplacedWhole,
+  rulesOf,
+  SHARED_KINDS,
+  type Change,
+  type Fields,
+  type SharedKind,
+} from '@/lib/rules/synced-kinds';
 import type { Transaction } from '@/lib/storage/transaction';
-import type { Change } from '@/types/api/changes';
+import type { SentChange } from '@/types/api/changes';
 import type { Piece } from '@/types/piece';
+import { revisionId, type Revision } from '@/types/sync';
 import {
   creation,
-  differingFields,
+  deletion,
   enqueue,
-  FIELD_GROUPS,
-  isWritable,
   queueUpload,
   unbornIds,
+  updates,
   writesOf,
   type NewWrite,
 } from './queue';
 
-type Knows = (kind: Change['kind'], id: string) => boolean;
+type Knows = (kind: SharedKind, id: string) => boolean;
+
+const WRITTEN_KINDS = SHARED_KINDS.filter((kind) => rulesOf(kind).writes);
+
+const isOwner = ({ me }: Piece) => may(me, 'manage-piece');
+
+const heldOf = (records: Transaction, kind: SharedKind): Fields[] =>
+  records.list(kind).filter(({ id }) => kind !== 'piece' || id === records.pieceId);
+
+const asHistory = (piece: Piece, writes: NewWrite[]) =>
+  isOwner(piece) ? writes.map((write) => ({ ...write, isHistory: true })) : writes;
 
 /** The server signs a text with its sender's name, so only its author may send one. */
-function sendableIds(records: Transaction, { id, me }: Piece) {
-  const isOwner = me.permission === 'owner';
-  const byMe = ({ authorId }: { authorId: string }) => authorId === me.userId;
-  const idsOf = (list: { id: string }[]) => list.map((record) => record.id);
-  return [
-    ['piece', isOwner ? [id] : []],
-    ['song', isOwner ? idsOf(records.list('song')) : []],
-    ['run', idsOf(records.list('run').filter(({ createdBy }) => isOwner || createdBy === me.userId))],
-    ['note', idsOf(records.list('note').filter(byMe))],
-    ['correction', idsOf(records.list('correction').filter(byMe))],
-  ] as const;
+const maySend = (piece: Piece, kind: SharedKind, record: Fields) =>
+  authorOf(kind, record) === piece.me.userId || (isOwner(piece) && !('authorName' in record));
+
+/** When the server's copy of such a record comes, `lostWrites` compares the two. */
+function markAhead(records: Transaction, id: string): void {
+  const known = records.find('revision', id) ?? {
+    id,
+    seq: 0,
+    stamp: '',
+    firstSeq: 0,
+    by: null,
+    isDeleted: false,
+  };
+  records.put('revision', { ...known, isAhead: true });
+}
+
+/** The server was restored from a backup: marks each record and deletion that it may have lost. */
+export function markLost(records: Transaction, history: SentChange[]): void {
+  const lastAgreed = history.reduce((last, { kind, id, seq, stamp }) => {
+    const ours = records.find('revision', revisionId(kind, id));
+    return ours?.seq === seq && ours.stamp === stamp ? Math.max(last, seq) : last;
+  }, 0);
+  for (const { id, seq, unread } of records.list('revision')) {
+    if (unread) records.remove('revision', id);
+    else if (seq > lastAgreed) markAhead(records, id);
+  }
+  // What 0.1.0 stored has no revision.
+  for (const kind of WRITTEN_KINDS) {
+    for (const { id } of heldOf(records, kind))
+      if (!records.find('revision', revisionId(kind, id))) markAhead(records, revisionId(kind, id));
+  }
+}
+
+/**
+ * What the server's copy of a record lacks of this device's. The owner sends it back, and others what they
+ * changed themselves or what the owner may not write.
+ */
+export function lostWrites(records: Transaction, piece: Piece, change: Change, ahead: Revision): NewWrite[] {
+  const { kind, id, record: theirs } = change;
+  const { me, ownerId } = piece;
+  if (!theirs) return [];
+  const isMineToSend = isOwner(piece) || ahead.by === me.userId;
+  if (ahead.isDeleted) {
+    const mayDelete = kind === 'participant' ? isOwner(piece) : rulesOf(kind).writes?.mayDelete?.(me, theirs);
+    return isMineToSend && mayDelete ? [deletion(kind, id)] : [];
+  }
+  const ours: Fields | undefined = records.find(kind, id);
+  if (!ours || (isReplacedWhole(kind) && !maySend(piece, kind, ours))) return [];
+  const owner = records.list('participant').find(({ userId }) => userId === ownerId);
+  const groups = groupsOf(kind).filter(
+    (group) =>
+      group.may(me, ours) && (isMineToSend || isReplacedWhole(kind) || !owner || !group.may(owner, ours)),
+  );
+  return asHistory(piece, updates(kind, theirs, ours, groups));
 }
 
 /** An upload whose file is not on this device ends by itself. */
@@ -44,55 +107,40 @@ function queueLackingFiles(records: Transaction, { me }: Piece, knows: Knows): v
 }
 
 /** Given the server's whole history of a piece, queues what this device has and the server never heard of. */
-export function queueLacking(records: Transaction, piece: Piece, history: Change[]): void {
-  const known = new Set(history.map(({ kind, id }) => `${kind} ${id}`));
-  const knows: Knows = (kind, id) => known.has(`${kind} ${id}`);
+export function queueLacking(records: Transaction, piece: Piece, history: SentChange[]): void {
+  const known = new Set(history.map(({ kind, id }) => revisionId(kind, id)));
+  const knows: Knows = (kind, id) => known.has(revisionId(kind, id));
   if (may(piece.me, 'edit-runs')) {
     const waiting = writesOf(records);
     const unborn = unbornIds(waiting);
-    const lacking = sendableIds(records, piece).flatMap(([kind, ids]) =>
-      ids.filter((id) => !knows(kind, id) && !unborn.has(id)).map((id) => creation(kind, id)),
-    );
+    const lacking: NewWrite[] = [];
+    for (const kind of WRITTEN_KINDS) {
+      for (const record of heldOf(records, kind).filter(({ id }) => !knows(kind, id) && !unborn.has(id))) {
+        if (maySend(piece, kind, record)) lacking.push(creation(kind, record.id));
+        // Its author may bring it back without the hearts or the check mark that another gave it.
+        if (authorOf(kind, record) !== piece.me.userId) markAhead(records, revisionId(kind, record.id));
+      }
+    }
     // What already waits may depend on them.
-    if (lacking.length > 0) enqueue(records, [...lacking, ...waiting]);
+    if (lacking.length > 0) enqueue(records, [...asHistory(piece, lacking), ...waiting]);
     queueLackingFiles(records, piece, knows);
   }
-  for (const kind of ['participant', 'media', 'pictures'] as const) {
+  for (const kind of SHARED_KINDS.filter((each) => !WRITTEN_KINDS.includes(each))) {
     for (const { id } of records.list(kind)) if (!knows(kind, id)) records.remove(kind, id);
   }
-}
-
-function newerWrites(records: Transaction, { me }: Piece, { kind, id, record }: Change): NewWrite[] {
-  const ours = records.find(kind, id);
-  if (!ours || !record || !isWritable(kind)) return [];
-  if ('updatedAt' in ours && 'updatedAt' in record) {
-    const isNewer = ours.authorId === me.userId && Date.parse(ours.updatedAt) > Date.parse(record.updatedAt);
-    return isNewer ? [creation(kind, id)] : [];
-  }
-  return FIELD_GROUPS[kind]
-    .filter(({ needs }) => me.permission === 'owner' && may(me, needs))
-    .filter(({ fields }) => differingFields(fields, ours, record).length > 0)
-    .map(({ fields }) => ({ kind, recordId: id, action: 'update', fields }));
-}
-
-/** A restored backup is older than this device's copy: the owner's edits and everyone's own notes go back in. */
-export function queueNewer(records: Transaction, piece: Piece, history: Change[]): void {
-  enqueue(
-    records,
-    history.flatMap((change) => newerWrites(records, piece, change)),
-  );
 }
 
 /** Gives what this person made in a piece their id on the server. */
 export function becomeUser(records: Transaction, { id, me, ownerId }: Piece, userId: string): void {
   if (me.userId === userId) return;
-  const isMe = (otherId: string | null) => otherId === me.userId;
+  const isMe = (otherId: unknown) => otherId === me.userId;
   records.update('piece', id, { me: { ...me, userId }, ownerId: isMe(ownerId) ? userId : ownerId });
-  for (const run of records.list('run')) {
-    if (isMe(run.createdBy)) records.update('run', run.id, { createdBy: userId });
+  for (const kind of WRITTEN_KINDS) {
+    const { authorField } = rulesOf(kind);
+    for (const record of heldOf(records, kind))
+      if (authorField && isMe(record[authorField]))
+        records.update(kind, record.id, { [authorField]: userId });
   }
-  for (const kind of ['note', 'correction'] as const) {
-    for (const text of records.list(kind))
-      if (isMe(text.authorId)) records.update(kind, text.id, { authorId: userId });
-  }
+  for (const correction of records.list('correction'))
+    if (isMe(correction.fixedBy)) records.update('correction', correction.id, { fixedBy: userId });
 }

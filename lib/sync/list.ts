@@ -1,6 +1,6 @@
 import isEqual from 'fast-deep-equal';
 import { APP_SHELF } from '@/lib/storage/kinds';
-import { tableOf } from '@/lib/storage/library';
+import { isUnreadable, tableOf } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
 import { pieceListSchema, type ListedPiece } from '@/types/api/changes';
 import { isLinkedTo, isSyncing, store, type Cloud } from './cloud';
@@ -15,14 +15,14 @@ export function takeListed({ account }: Cloud, records: Transaction, listed: Lis
   const link = records.find('link', id);
   const piece = records.find('piece', id);
   // A piece that was never shared is not the server's to touch. A link without a piece is a deletion on its way.
-  if (!link !== !piece) return;
+  if (piece ? !link : link && !isUnreadable('piece', id)) return;
   if (link && !isLinkedTo(account, link)) {
     // Two people of one piece may take turns at a device, once the first has nothing left to send.
     if (tableOf('link')[id]?.account.address !== account.address || hasWaiting(records, id)) return;
     records.update('piece', id, { me: listed.me });
   }
   mergeRecord(records, 'link', { id, isHeld: false, cursor: null, ...link, account, isLost: false });
-  if (link?.isHeld) return;
+  if (link?.isHeld && piece) return;
   mergeRecord(records, 'piece', { ...listed.piece, isShared: true, me: listed.me });
   mergeRecord(records, 'summary', { ...listed.summary, id });
 }
@@ -57,7 +57,7 @@ export async function refreshList(cloud: Cloud): Promise<void> {
     if (piece.me.userId !== user.id) await store(cloud, id, (records) => becomeUser(records, piece, user.id));
     const link = tableOf('link')[id];
     const isWanted = link?.isHeld || watched.some(({ pieceId }) => pieceId === id);
-    if (isWanted && !isEqual(link?.cursor, { seq, stamp })) cloud.pullSoon(id);
+    if (isWanted && (link?.isStale || !isEqual(link?.cursor, { seq, stamp }))) cloud.pullSoon(id);
   }
   const movable = [...listedIds].filter((id) => !isOurs(id) && tableOf('piece')[id]?.me.userId === user.id);
   syncStatus.setState({ movable });

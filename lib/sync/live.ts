@@ -1,5 +1,5 @@
 import { jsonOf } from '@/lib/rules/json';
-import { ALIVE_EVERY_MS, liveMessageSchema, liveProtocols, type LiveMessage } from '@/types/api/live';
+import { ALIVE_EVERY_MS, liveHintSchema, liveProtocols, type LiveHint } from '@/types/api/live';
 import { backoffMs } from './lane';
 
 const LONGEST_SILENCE_MS = ALIVE_EVERY_MS + 10_000;
@@ -7,7 +7,7 @@ const LONGEST_SILENCE_MS = ALIVE_EVERY_MS + 10_000;
 interface LiveListener {
   onOpen(): void;
   /** Undefined for a message that this version does not know. */
-  onMessage(message: LiveMessage | undefined): void;
+  onMessage(message: LiveHint | undefined): void;
   onClose(): void;
 }
 
@@ -57,7 +57,7 @@ export function listen(
     socket.onmessage = ({ data }) => {
       failures = 0;
       after(LONGEST_SILENCE_MS, lose);
-      listener.onMessage(liveMessageSchema.safeParse(jsonOf(String(data))).data);
+      listener.onMessage(liveHintSchema.safeParse(jsonOf(String(data))).data);
     };
   }
 

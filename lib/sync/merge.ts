@@ -1,32 +1,32 @@
+import isEqual from 'fast-deep-equal';
+import { runIdOf, type Change, type Fields } from '@/lib/rules/synced-kinds';
 import type { Kind, RecordOf } from '@/lib/storage/kinds';
+import { isUnreadable } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
-import type { Change } from '@/types/api/changes';
-import type { Write } from '@/types/sync';
-import { differingFields, queueUpload, writesOf } from './queue';
+import type { SentChange } from '@/types/api/changes';
+import { lostWrites } from './history';
+import { enqueue, queueUpload, writesOf, type Write } from './queue';
+import { noteRevisions } from './revisions';
 
-/**
- * Stores only the fields that differ, since the import takes a run's pictures again whenever its placement or
- * the song's map is another object.
- */
+/** Takes the server's copy but for the `kept` fields. A field that is equal stays the same object. */
 export function mergeRecord<K extends Kind>(
   records: Transaction,
   kind: K,
   theirs: RecordOf<K>,
   kept: string[] = [],
 ): void {
-  const ours = records.find(kind, theirs.id);
-  if (!ours) return records.put(kind, theirs);
-  const fields = differingFields(Object.keys(theirs), ours, theirs).filter((field) => !kept.includes(field));
-  if (fields.length === 0) return;
-  const values = Object.entries(theirs).filter(([field]) => fields.includes(field));
-  records.update(kind, theirs.id, Object.fromEntries(values) as Partial<RecordOf<K>>);
+  const ours: Fields | undefined = records.find(kind, theirs.id);
+  const merged: Fields = { ...theirs };
+  for (const [field, value] of Object.entries(ours ?? {}))
+    if (kept.includes(field) || isEqual(value, merged[field])) merged[field] = value;
+  if (!isEqual(merged, ours)) records.adopt(kind, merged as RecordOf<K>);
 }
 
 function belongs(records: Transaction, { kind, record }: Change): boolean {
   if (!record) return true;
-  if (('pieceId' in record ? record.pieceId : record.id) !== records.pieceId) return false;
-  if ('runId' in record) return !!records.find('run', record.runId);
-  return kind !== 'pictures' || !!records.find('run', record.id);
+  const runId = runIdOf(kind, record);
+  const pieceId = kind === 'piece' ? record.id : record.pieceId;
+  return pieceId === records.pieceId && (!runId || !!records.find('run', runId));
 }
 
 function mergeChange(records: Transaction, change: Change, waiting: Write[]): void {
@@ -34,7 +34,9 @@ function mergeChange(records: Transaction, change: Change, waiting: Write[]): vo
   if (!piece || !belongs(records, change)) return;
   if (!change.record) {
     // The list of pieces says when a piece has gone.
-    if (change.kind !== 'piece') records.remove(change.kind, change.id);
+    if (change.kind === 'piece') return;
+    if (isUnreadable(change.kind, change.id, piece.id)) records.removeUnreadable(change.kind, change.id);
+    else records.remove(change.kind, change.id);
     return;
   }
   if (waiting.some(({ action }) => action !== 'update')) return;
@@ -56,17 +58,18 @@ function mergeChange(records: Transaction, change: Change, waiting: Write[]): vo
   }
 }
 
-/** Takes in the server's records, but for what this device has changed and not yet sent. */
-export function mergeChanges(records: Transaction, changes: Change[]): void {
+/** Takes in the server's records, but for what this device has changed and the server lacks. */
+export function mergeChanges(records: Transaction, sent: SentChange[]): void {
+  const piece = records.find('piece', records.pieceId);
+  if (!piece) return;
+  const changes = noteRevisions(records, sent);
+  enqueue(
+    records,
+    changes.flatMap(({ change, ahead }) => (ahead ? lostWrites(records, piece, change, ahead) : [])),
+  );
   const waiting = writesOf(records);
-  const latest = [...new Map(changes.map((change) => [`${change.kind} ${change.id}`, change])).values()];
-  // A correction may come before its run.
-  const runs = latest.filter(({ kind }) => kind === 'run');
-  for (const change of [...runs, ...latest.filter(({ kind }) => kind !== 'run')]) {
-    mergeChange(
-      records,
-      change,
-      waiting.filter(({ kind, recordId }) => recordId === change.id && kind === change.kind),
-    );
+  for (const { change } of changes) {
+    const its = waiting.filter(({ kind, recordId }) => recordId === change.id && kind === change.kind);
+    mergeChange(records, change, its);
   }
 }

@@ -1,17 +1,19 @@
-import { tableOf } from '@/lib/storage/library';
-import { changesPageSchema, type Change, type Cursor } from '@/types/api/changes';
+import { hasUnreadable, load, tableOf } from '@/lib/storage/library';
+import { changesPageSchema, type Cursor, type SentChange } from '@/types/api/changes';
+import type { Link } from '@/types/sync';
 import { hasCode, isRefusal } from './api';
 import { isSyncing, store, type Cloud } from './cloud';
-import { queueLacking, queueNewer } from './history';
+import { markLost, queueLacking } from './history';
 import { mergeChanges, mergeRecord } from './merge';
 import { unbornIds } from './queue';
+import { unreadChanges } from './revisions';
 import { syncStatus } from './status';
 
 /** A page is checked in one go, so a small one keeps the screen drawing. */
 const PAGE_SIZE = 100;
 
 async function fetchChanges({ api }: Cloud, pieceId: string, from: Cursor | null) {
-  const changes: Change[] = [];
+  const changes: SentChange[] = [];
   for (let cursor = from; ;) {
     const params = { since: cursor?.seq, stamp: cursor?.stamp, limit: PAGE_SIZE };
     const page = await api.call(changesPageSchema, { url: `/pieces/${pieceId}/changes`, params });
@@ -21,21 +23,32 @@ async function fetchChanges({ api }: Cloud, pieceId: string, from: Cursor | null
   }
 }
 
-async function pullFrom(
-  cloud: Cloud,
-  pieceId: string,
-  from: Cursor | null,
-  isRestored: boolean,
-): Promise<void> {
-  const { changes, cursor } = await fetchChanges(cloud, pieceId, from);
+/** The changes since the cursor, or else the whole history. Only a request from the cursor shows a restore. */
+async function fetchNews(cloud: Cloud, { id, cursor, isStale }: Link) {
+  let isRestored = false;
+  try {
+    const news = cursor && (await fetchChanges(cloud, id, cursor));
+    // The server's copy of a damaged record is among the earlier changes.
+    if (news && !isStale && !hasUnreadable(id)) return { ...news, isWhole: false, isRestored };
+  } catch (error) {
+    if (!hasCode(error, 'history-changed')) throw error;
+    isRestored = true;
+  }
+  return { ...(await fetchChanges(cloud, id, null)), isWhole: true, isRestored };
+}
+
+async function pullNews(cloud: Cloud, from: Link): Promise<void> {
+  const pieceId = from.id;
+  await load(pieceId);
+  const { changes, cursor, isWhole, isRestored } = await fetchNews(cloud, from);
   await store(cloud, pieceId, (records) => {
     const piece = records.find('piece', pieceId);
     const link = records.find('link', pieceId);
     if (!piece || !link) return;
-    if (!from) queueLacking(records, piece, changes);
-    if (isRestored) queueNewer(records, piece, changes);
-    mergeChanges(records, changes);
-    mergeRecord(records, 'link', { ...link, cursor, isHeld: true });
+    if (isRestored) markLost(records, changes);
+    if (isWhole) queueLacking(records, piece, changes);
+    mergeChanges(records, [...unreadChanges(records), ...changes]);
+    mergeRecord(records, 'link', { ...link, cursor, isHeld: true, isStale: false });
   });
   // What was set aside may have waited for one of these.
   if (isRestored || changes.some(({ kind }) => kind === 'run' || kind === 'participant'))
@@ -46,10 +59,7 @@ async function pullFrom(
 export async function pull(cloud: Cloud, pieceId: string): Promise<void> {
   if (!isSyncing(cloud, pieceId) || !tableOf('piece')[pieceId] || unbornIds().has(pieceId)) return;
   try {
-    await pullFrom(cloud, pieceId, tableOf('link')[pieceId]!.cursor, false).catch((error: unknown) => {
-      if (!hasCode(error, 'history-changed')) throw error;
-      return pullFrom(cloud, pieceId, null, true);
-    });
+    await pullNews(cloud, tableOf('link')[pieceId]!);
   } catch (error) {
     if (!isRefusal(error)) throw error;
     cloud.listSoon();

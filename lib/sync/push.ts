@@ -2,11 +2,10 @@ import { load, tableOf } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
 import { changeSchema } from '@/types/api/changes';
 import { WRITE_ID_HEADER } from '@/types/api/writes';
-import type { Write } from '@/types/sync';
 import { hasCode, isRefusal, type ServerError } from './api';
 import { isSyncing, store, type Cloud } from './cloud';
 import { mergeChanges } from './merge';
-import { byTurn } from './queue';
+import { byTurn, type Write } from './queue';
 import { requestOf } from './requests';
 import { setEntry, syncStatus } from './status';
 
@@ -24,11 +23,9 @@ function undo(
   refusal: ServerError,
 ): void {
   if (!records.find('write', id)) return;
-  const record = records.find(kind, recordId);
-  if (record && 'runId' in record && refusal.code === 'deleted') records.remove('run', record.runId);
-  else if (action === 'create') records.remove(kind, recordId);
+  if (action === 'create' || (refusal.code === 'deleted' && kind !== 'piece')) records.remove(kind, recordId);
   else records.remove('write', id);
-  records.update('link', pieceId, { cursor: null });
+  records.update('link', pieceId, { isStale: true });
 }
 
 async function settleRefusal(cloud: Cloud, write: Write, refusal: ServerError): Promise<void> {

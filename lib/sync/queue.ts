@@ -1,39 +1,40 @@
 import isEqual from 'fast-deep-equal';
 import { newId } from '@/lib/device/ids';
-import type { Action } from '@/lib/rules/permissions';
+import { groupsOf, isReplacedWhole, type Fields, type SharedKind } from '@/lib/rules/synced-kinds';
+import type { RecordOf } from '@/lib/storage/kinds';
 import { tableOf } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
-import type { PendingUpload, Write } from '@/types/sync';
+import type { PendingUpload } from '@/types/sync';
 
-export type NewWrite = Pick<Write, 'kind' | 'recordId' | 'action' | 'fields'>;
+export type Write = RecordOf<'write'>;
+export type NewWrite = Omit<Write, 'id' | 'pieceId' | 'turn'>;
 
-/** Fields that need different rights travel apart, so that a refusal of one does not take the other along. */
-export const FIELD_GROUPS: Record<Write['kind'], { fields: string[]; needs: Action }[]> = {
-  piece: [
-    { fields: ['title'], needs: 'manage-piece' },
-    { fields: ['songId'], needs: 'edit-song' },
-  ],
-  song: [{ fields: ['name', 'analysisState', 'map'], needs: 'edit-song' }],
-  run: [
-    { fields: ['alignment', 'placement'], needs: 'edit-runs' },
-    { fields: ['hearts'], needs: 'set-hearts' },
-  ],
-  correction: [{ fields: ['isFixed', 'fixedBy', 'fixedAt'], needs: 'check-off' }],
-  note: [],
-};
-
-export const isWritable = (kind: string): kind is Write['kind'] => Object.hasOwn(FIELD_GROUPS, kind);
-
-export const differingFields = (fields: string[], one: object, other: object) =>
-  fields.filter((field) => !isEqual(Reflect.get(one, field), Reflect.get(other, field)));
-
-/** A note is always sent whole, as if it were new. */
-export const creation = (kind: Write['kind'], recordId: string): NewWrite => ({
+export const creation = (kind: SharedKind, recordId: string): NewWrite => ({
   kind,
   recordId,
   action: 'create',
   fields: [],
 });
+
+export const deletion = (kind: SharedKind, recordId: string): NewWrite => ({
+  ...creation(kind, recordId),
+  action: 'delete',
+});
+
+/**
+ * The writes that turn one copy of a record into another, as far as `groups` go. Fields that need different
+ * rights travel apart, so that a refusal of one does not take the other along.
+ */
+export function updates(kind: SharedKind, from: Fields, to: Fields, groups = groupsOf(kind)): NewWrite[] {
+  const changed = groups.filter(({ names }) => names.some((name) => !isEqual(from[name], to[name])));
+  if (isReplacedWhole(kind)) return changed.length > 0 ? [creation(kind, to.id)] : [];
+  return [...new Set(changed.map(({ may }) => may))].map((right) => ({
+    kind,
+    recordId: to.id,
+    action: 'update',
+    fields: changed.filter(({ may }) => may === right).flatMap(({ names }) => names),
+  }));
+}
 
 export const byTurn = (one: Write, other: Write) => one.turn - other.turn;
 

@@ -1,39 +1,37 @@
 import type { AxiosRequestConfig } from 'axios';
+import { rulesOf, runIdOf, type Fields } from '@/lib/rules/synced-kinds';
 import { tableOf } from '@/lib/storage/library';
-import type { Write } from '@/types/sync';
-
-function creationOf({ kind, recordId, pieceId }: Write): AxiosRequestConfig | undefined {
-  switch (kind) {
-    case 'piece': {
-      const piece = tableOf(kind)[recordId];
-      return piece && { method: 'POST', url: '/pieces', data: { ...piece, role: piece.me.role } };
-    }
-    case 'note': {
-      const data = tableOf(kind, pieceId)[recordId];
-      return data && { method: 'PUT', url: `/runs/${data.runId}/notes/${data.role}`, data };
-    }
-    case 'correction': {
-      const data = tableOf(kind, pieceId)[recordId];
-      return data && { method: 'POST', url: `/runs/${data.runId}/corrections`, data };
-    }
-    default: {
-      const data = tableOf(kind, pieceId)[recordId];
-      return data && { method: 'POST', url: `/${kind}s`, data };
-    }
-  }
-}
+import type { Write } from './queue';
 
 /** The request for a write, with the record's values as they are now. None where the record is gone. */
-export function requestOf(write: Write): AxiosRequestConfig | undefined {
-  const { kind, recordId, pieceId, action, fields } = write;
-  if (action === 'create') return creationOf(write);
-  const url = `/${kind}s/${recordId}`;
+export function requestOf({
+  kind,
+  recordId,
+  pieceId,
+  action,
+  fields,
+  isHistory,
+}: Write): AxiosRequestConfig | undefined {
+  const { path, writes } = rulesOf(kind);
+  const url = `${path}/${recordId}`;
   if (action === 'delete') return { method: 'DELETE', url };
-  const record = tableOf(kind, pieceId)[recordId];
-  if (!record) return undefined;
+  const record: Fields | undefined = tableOf(kind, pieceId)[recordId];
+  if (!record || !writes) return undefined;
+  const params = { history: isHistory };
+  if (action === 'update')
+    return {
+      method: 'PATCH',
+      url,
+      params,
+      data: Object.fromEntries(fields.map((name) => [name, record[name]])),
+    };
+
+  const [method, route] = writes.create.route.split(' ') as [string, string];
+  const inPath: Record<string, unknown> = { ...record, id: runIdOf(kind, record) };
   return {
-    method: 'PATCH',
-    url,
-    data: Object.fromEntries(Object.entries(record).filter(([field]) => fields.includes(field))),
+    method,
+    url: route.replace(/:(\w+)/g, (_, name: string) => String(inPath[name])),
+    params,
+    data: kind === 'piece' ? { ...record, role: tableOf(kind)[recordId]?.me.role } : record,
   };
 }

@@ -4,9 +4,8 @@ import { Refusal } from '@/lib/rules/errors';
 import { jsonOf } from '@/lib/rules/json';
 import { APP_SHELF } from '@/lib/storage/kinds';
 import { change, follow, tableOf } from '@/lib/storage/library';
-import { HEALTH, signedInSchema, type SignIn } from '@/types/api/accounts';
+import { signedInSchema, type SignIn } from '@/types/api/accounts';
 import { isSameAccount, LAST_ACCOUNT_ID, savedSessionSchema, type SavedSession } from '@/types/sync';
-import { serverName } from './address';
 import { createApi } from './api';
 import { isLinkedTo, type Cloud } from './cloud';
 import { connect, type Connection } from './connection';
@@ -61,14 +60,6 @@ export const syncNow = () => current?.connection.syncNow();
 /** Fails with `new-name` where it would make an account, unless the form says that it should. */
 export async function signIn(address: string, form: SignIn): Promise<void> {
   const api = createApi(address);
-  // A mistyped address must not get the password.
-  const health = await api.call(z.unknown(), { url: '/health' });
-  if (
-    !z.object({ app: z.literal(HEALTH.app), apiVersion: z.literal(HEALTH.apiVersion) }).safeParse(health)
-      .success
-  ) {
-    throw new Refusal(`${serverName(address)} is not a server for this version of the app.`);
-  }
   const last = tableOf('account')[LAST_ACCOUNT_ID];
   const data = { ...form, deviceKey: last?.address === address ? last.deviceKey : undefined };
   const { token, user, deviceKey } = await api.call(signedInSchema, {

@@ -1,7 +1,7 @@
 import { sql } from 'kysely';
 import { memberships } from '../pieces/access';
 import { editPiece } from '../pieces/edit';
-import { deletePiece } from '../pieces/lifecycle';
+import { deleteRecord } from '../pieces/lifecycle';
 import { removeParticipant } from '../pieces/members';
 import type { Store } from '../store/store';
 import type { Db } from '../store/tables';
@@ -25,7 +25,8 @@ export async function removeAccount(store: Store, userId: string): Promise<numbe
       .where('removedAt', 'is', null)
       .execute();
     const owned = places.filter(({ permission, deletedAt }) => permission === 'owner' && !deletedAt);
-    for (const { pieceId } of owned) await editPiece(transaction, pieceId, deletePiece);
+    for (const { pieceId } of owned)
+      await editPiece(transaction, pieceId, (edit) => deleteRecord(edit, { kind: 'piece', id: pieceId }));
     for (const { id, pieceId } of places.filter(({ permission }) => permission !== 'owner')) {
       await editPiece(transaction, pieceId, (edit) => removeParticipant(edit, id));
     }

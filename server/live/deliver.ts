@@ -21,8 +21,8 @@ async function keepSignedIn(db: Db, userId: string, subscribers: Subscriber[]): 
 async function deliverChange(db: Db, sockets: Sockets, notice: ChangeNotice): Promise<void> {
   const { pieceId } = notice;
   // The record before the members, so that no one is sent what was written after their removal.
-  const { record } = changeOf(await requireRow(db, notice));
-  const text = JSON.stringify({ ...notice, record });
+  const change = changeOf(await requireRow(db, notice));
+  const text = JSON.stringify({ ...change, ...notice });
   for (const membership of await memberships(db).where('members.pieceId', '=', pieceId).execute()) {
     const listening = sockets.of(membership.userId).filter((each) => (each.pieceId ?? pieceId) === pieceId);
     const reason = whyGone(membership);

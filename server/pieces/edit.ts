@@ -1,29 +1,24 @@
 import { randomBytes } from 'node:crypto';
-import type { SharedKind, SharedRecords } from '@/types/api/changes';
-import type { ChangeEvent } from '@/types/api/live';
+import type { EventName } from '@/lib/rules/kind-rules';
+import { rulesOf, type Fields, type SharedKind, type SharedRecords } from '@/lib/rules/synced-kinds';
 import { ApiError } from '../errors';
 import type { Transaction } from '../store/engine';
 import type { Db } from '../store/tables';
 import { now } from '../time';
 import { columnsOf, type RecordKey } from './records';
 
-const EVENTS: Record<SharedKind, { added?: ChangeEvent; changed: ChangeEvent; deleted?: ChangeEvent }> = {
-  piece: { changed: 'piece.updated' },
-  participant: { changed: 'participant.changed', deleted: 'participant.changed' },
-  song: { changed: 'song.updated' },
-  run: { added: 'run.added', changed: 'run.updated' },
-  note: { changed: 'note.updated' },
-  correction: { added: 'correction.added', changed: 'correction.fixed' },
-  pictures: { changed: 'pictures.updated' },
-  media: { changed: 'media.added' },
-};
+/** A record of one known kind has its type checked. */
+type Stored<Kind extends SharedKind> = SharedKind extends Kind ? Fields : SharedRecords[Kind];
 
 /** The only way to change a piece's records. Each change takes the piece's next number. */
 export class PieceEdit {
   readonly db: Db;
   readonly stamp = randomBytes(6).toString('hex');
-  /** Remembered with the changes that follow. */
+  /** What is deleted together expires together. */
+  private readonly at = now();
+  /** These two are remembered with the changes that follow. */
   writeId: string | null = null;
+  userId: string | null = null;
 
   constructor(
     private readonly transaction: Transaction,
@@ -34,17 +29,21 @@ export class PieceEdit {
   }
 
   /** Stores a new record, or brings a deleted one back. */
-  add<Kind extends SharedKind>(kind: Kind, record: SharedRecords[Kind]): Promise<void> {
-    return this.put(kind, record, EVENTS[kind].added);
+  add<Kind extends SharedKind>(kind: Kind, record: Stored<Kind>): Promise<void> {
+    return this.put(kind, record, rulesOf(kind).events?.added);
   }
 
-  async put<Kind extends SharedKind>(kind: Kind, record: SharedRecords[Kind], event = EVENTS[kind].changed) {
+  async put<Kind extends SharedKind>(
+    kind: Kind,
+    record: Stored<Kind>,
+    event = rulesOf(kind).events?.changed,
+  ) {
     const key = { kind, id: record.id };
-    const cursor = await this.count(key, event);
+    const cursor = await this.count(key, event ?? `${kind}.updated`);
     const state = { ...cursor, ...columnsOf(kind, record), deletedAt: null, data: JSON.stringify(record) };
     const { numInsertedOrUpdatedRows } = await this.db
       .insertInto('records')
-      .values({ ...key, pieceId: this.pieceId, ...state })
+      .values({ ...key, pieceId: this.pieceId, firstSeq: cursor.seq, ...state })
       .onConflict((conflict) =>
         conflict.columns(['kind', 'id']).doUpdateSet(state).where('records.pieceId', '=', this.pieceId),
       )
@@ -54,21 +53,21 @@ export class PieceEdit {
 
   /** Keeps the record's data until the purge. */
   async remove({ kind, id }: RecordKey): Promise<void> {
-    const cursor = await this.count({ kind, id }, EVENTS[kind].deleted ?? 'record.deleted');
+    const cursor = await this.count({ kind, id }, rulesOf(kind).events?.deleted ?? 'record.deleted');
     await this.db
       .updateTable('records')
-      .set({ ...cursor, deletedAt: now() })
+      .set({ ...cursor, deletedAt: this.at })
       .where('kind', '=', kind)
       .where('id', '=', id)
       .execute();
   }
 
-  private async count(key: RecordKey, event: ChangeEvent) {
+  private async count(key: RecordKey, event: EventName) {
     const { pieceId, stamp, writeId } = this;
     const seq = ++this.seq;
     await this.db.insertInto('history').values({ pieceId, seq, stamp, writeId }).execute();
     this.transaction.notices.push({ event, pieceId, seq, stamp, ...key });
-    return { seq, stamp };
+    return { seq, stamp, changedBy: this.userId };
   }
 }
 

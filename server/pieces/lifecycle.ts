@@ -1,7 +1,7 @@
 import type { z } from 'zod';
 import { Refusal } from '@/lib/rules/errors';
+import { rulesOf, SHARED_KINDS, type Change } from '@/lib/rules/synced-kinds';
 import type { User } from '@/types/api/accounts';
-import type { Change } from '@/types/api/changes';
 import type { newPieceSchema } from '@/types/api/writes';
 import { mayOwn } from '../accounts/join-code';
 import { ApiError } from '../errors';
@@ -10,7 +10,15 @@ import { now } from '../time';
 import { findMembership } from './access';
 import { editPiece, type PieceEdit } from './edit';
 import { admit } from './members';
-import { changeOf, findRow, recordOf, requireRow, type RecordRow } from './records';
+import {
+  changeOf,
+  findRow,
+  recordOf,
+  requireRecord,
+  requireRow,
+  type RecordKey,
+  type RecordRow,
+} from './records';
 
 export async function createPiece(
   transaction: Transaction,
@@ -26,6 +34,7 @@ export async function createPiece(
   return editPiece(transaction, piece.id, async (edit) => {
     if (edit.seq === 0) {
       if (!(await mayOwn(db, owner.id))) throw new ApiError('needs-join-code');
+      edit.userId = owner.id;
       await edit.add('piece', { ...piece, ownerId: owner.id, ownerName: owner.displayName });
       await admit(edit, owner, { role, permission: 'owner' });
     }
@@ -39,44 +48,52 @@ export async function createPiece(
 const setDeletedAt = ({ db, pieceId }: PieceEdit, deletedAt: string | null) =>
   db.updateTable('pieces').set({ deletedAt }).where('id', '=', pieceId).execute();
 
-/** Its other records stay as they are, out of everyone's reach. */
-export async function deletePiece(edit: PieceEdit): Promise<void> {
-  await setDeletedAt(edit, now());
-  await edit.remove({ kind: 'piece', id: edit.pieceId });
-}
-
-/** The run, and after it its notes, corrections and pictures. */
-async function rowsOfRun({ db, pieceId }: PieceEdit, runId: string): Promise<RecordRow[]> {
+/** A run, and after it what is deleted with it. Any other record alone. */
+async function familyOf({ db, pieceId }: PieceEdit, { kind, id }: RecordKey): Promise<RecordRow[]> {
   const rows = await db
     .selectFrom('records')
     .selectAll()
-    .where('runId', '=', runId)
+    .where((where) => (kind === 'run' ? where('runId', '=', id) : where.and({ kind, id })))
     .where('pieceId', '=', pieceId)
     .execute();
-  return rows.sort((a, b) => Number(b.kind === 'run') - Number(a.kind === 'run') || a.seq - b.seq);
+  return rows.sort((a, b) => Number(b.kind === kind) - Number(a.kind === kind) || a.seq - b.seq);
 }
 
-export async function deleteRun(edit: PieceEdit, runId: string): Promise<void> {
-  for (const row of await rowsOfRun(edit, runId)) await edit.remove(row);
+/** A deleted piece's other records stay as they are, out of everyone's reach. */
+export async function deleteRecord(edit: PieceEdit, key: RecordKey): Promise<void> {
+  if (key.kind === 'piece') await setDeletedAt(edit, now());
+  for (const row of await familyOf(edit, key)) if (!row.deletedAt) await edit.remove(row);
 }
 
-/** Brings back the deleted piece or run with this id, and says which it was. */
-export async function restore(transaction: Transaction, id: string): Promise<'piece' | 'run'> {
-  const { db } = transaction;
-  const nothing = new Refusal('No deleted piece or run with this id is still kept.');
-  const found = (await findRow(db, { kind: 'piece', id })) ?? (await findRow(db, { kind: 'run', id }));
-  if (!found) throw nothing;
-  return editPiece(transaction, found.pieceId, async (edit) => {
-    const row = await findRow(db, found);
-    if (!row?.deletedAt || !row.data) throw nothing;
-    if (row.kind === 'piece') {
-      await setDeletedAt(edit, null);
-      await edit.add('piece', recordOf<'piece'>(row));
-      return 'piece';
-    }
-    const piece = await requireRow(db, { kind: 'piece', id: row.pieceId });
-    if (piece.deletedAt) throw new Refusal(`Its piece is deleted too. Restore ${piece.id} first.`);
-    for (const each of await rowsOfRun(edit, id)) await edit.add(each.kind, recordOf(each));
-    return 'run';
-  });
+export const RESTORABLE_KINDS = SHARED_KINDS.filter((kind) => rulesOf(kind).isRestorable);
+
+/** The song that it replaces is deleted in its turn, so that this too can be undone. */
+async function makeCurrent(edit: PieceEdit, songId: string): Promise<void> {
+  const piece = await requireRecord(edit.db, { kind: 'piece', id: edit.pieceId });
+  if (piece.songId === songId) return;
+  await edit.put('piece', { ...piece, songId });
+  if (piece.songId) await deleteRecord(edit, { kind: 'song', id: piece.songId });
+}
+
+/** Brings a deleted record back, with what was deleted along with it. */
+export async function bringBack(edit: PieceEdit, key: RecordKey): Promise<void> {
+  const [row, ...others] = await familyOf(edit, key);
+  if (!row?.data) throw new ApiError('deleted', 'This was deleted too long ago to bring it back.');
+  if (!row.deletedAt) return;
+  if (key.kind === 'piece') await setDeletedAt(edit, null);
+  else if ((await requireRow(edit.db, { kind: 'piece', id: row.pieceId })).deletedAt)
+    throw new ApiError('deleted', `Its piece is deleted too. Restore ${row.pieceId} first.`);
+  for (const each of [row, ...others.filter(({ stamp, data }) => data && stamp === row.stamp)])
+    await edit.add(each.kind, recordOf(each));
+  if (key.kind === 'song') await makeCurrent(edit, key.id);
+}
+
+/** For the operator: brings back the deleted record with this id, and says of which kind it was. */
+export async function restore(transaction: Transaction, id: string): Promise<string> {
+  for (const kind of RESTORABLE_KINDS) {
+    const row = await findRow(transaction.db, { kind, id });
+    if (row?.deletedAt && row.data)
+      return editPiece(transaction, row.pieceId, (edit) => bringBack(edit, row).then(() => kind));
+  }
+  throw new Refusal('No deleted piece, song or run with this id is still kept.');
 }

@@ -1,5 +1,12 @@
 import { runDate } from '@/lib/rules/run-date';
-import type { Change, SharedKind, SharedRecords } from '@/types/api/changes';
+import {
+  rulesOf,
+  runIdOf,
+  type Change,
+  type Fields,
+  type SharedKind,
+  type SharedRecords,
+} from '@/lib/rules/synced-kinds';
 import { ApiError } from '../errors';
 import type { Db, Tables } from '../store/tables';
 
@@ -12,29 +19,31 @@ export interface RecordKey<Kind extends SharedKind = SharedKind> {
 
 type Columns = Pick<RecordRow, 'runId' | 'mediaRef' | 'runAt' | 'openCorrections'>;
 
-const COLUMNS: { [Kind in SharedKind]?: (record: SharedRecords[Kind]) => Partial<Columns> } = {
-  song: (song) => ({ mediaRef: song.file.id }),
-  run: (run) => ({ runId: run.id, mediaRef: run.video.id, runAt: runDate(run).toISOString() }),
-  note: ({ runId }) => ({ runId }),
-  correction: ({ runId, isFixed }) => ({ runId, openCorrections: isFixed ? 0 : 1 }),
-  pictures: ({ id, thumbRef }) => ({ runId: id, mediaRef: thumbRef }),
-};
-
-export const columnsOf = <Kind extends SharedKind>(kind: Kind, record: SharedRecords[Kind]): Columns => ({
-  runId: null,
-  mediaRef: null,
-  runAt: null,
-  openCorrections: 0,
-  ...COLUMNS[kind]?.(record),
-});
+export function columnsOf(kind: SharedKind, record: Fields): Columns {
+  return {
+    runId: kind === 'run' ? record.id : (runIdOf(kind, record) ?? null),
+    mediaRef: rulesOf(kind).fileOf?.(record) ?? null,
+    runAt: kind === 'run' ? runDate(record as SharedRecords['run']).toISOString() : null,
+    openCorrections: Number(kind === 'correction' && !record.isFixed),
+  };
+}
 
 /** For a row that has not been purged. */
 export const recordOf = <Kind extends SharedKind>({ data }: Pick<RecordRow, 'data'>) =>
   JSON.parse(data!) as SharedRecords[Kind];
 
 export function changeOf(row: RecordRow): Change {
-  const { kind, id, pieceId, seq, stamp } = row;
-  return { kind, id, pieceId, seq, stamp, record: row.deletedAt ? null : recordOf(row) } as Change;
+  const { kind, id, pieceId, seq, stamp, firstSeq, changedBy: by } = row;
+  return {
+    kind,
+    id,
+    pieceId,
+    seq,
+    stamp,
+    firstSeq,
+    by,
+    record: row.deletedAt ? null : recordOf(row),
+  } as Change;
 }
 
 export const findRow = (db: Db, { kind, id }: RecordKey) =>

@@ -1,12 +1,12 @@
 import type { FastifyInstance } from 'fastify';
 import {
-  HEALTH,
   joinCodeSchema,
   passwordChangeSchema,
   signInSchema,
   type AccountFacts,
   type User,
 } from '@/types/api/accounts';
+import { HEALTH } from '@/types/api/version';
 import { allowOwning, mayOwn } from '../accounts/join-code';
 import { countOtherSessions, endSessions } from '../accounts/sessions';
 import { changePassword, signIn } from '../accounts/users';

@@ -1,6 +1,6 @@
 import type { FastifyRequest } from 'fastify';
 import { z } from 'zod';
-import type { Change } from '@/types/api/changes';
+import type { Change } from '@/lib/rules/synced-kinds';
 import { TOKEN_PROTOCOL_PREFIX } from '@/types/api/live';
 import { WRITE_ID_HEADER } from '@/types/api/writes';
 import { idSchema } from '@/types/fields';
@@ -67,7 +67,7 @@ interface Target extends RecordKey {
 export async function write(
   request: FastifyRequest,
   target: Target,
-  apply: (edit: PieceEdit, me: Member, exists: boolean) => Promise<void>,
+  apply: (edit: PieceEdit, me: Member) => Promise<void>,
 ): Promise<Change> {
   const writeId = headersSchema.parse(request.headers)[WRITE_ID_HEADER] ?? null;
   const pieceId = target.pieceId ?? (await pieceIdOf(request, target));
@@ -78,7 +78,8 @@ export async function write(
       if (before && before.pieceId !== pieceId) throw new ApiError('conflict');
       if (before?.deletedAt) throw new ApiError('deleted');
       edit.writeId = writeId;
-      if (!(before && (await hasLanded(edit)))) await apply(edit, me, before !== undefined);
+      edit.userId = me.userId;
+      if (!(before && (await hasLanded(edit)))) await apply(edit, me);
       return changeOf(await requireRow(edit.db, target));
     }),
   );

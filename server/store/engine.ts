@@ -1,9 +1,10 @@
-import type { Cursor, SharedKind } from '@/types/api/changes';
-import type { ChangeEvent } from '@/types/api/live';
+import type { EventName } from '@/lib/rules/kind-rules';
+import type { SharedKind } from '@/lib/rules/synced-kinds';
+import type { Cursor } from '@/types/api/changes';
 import type { Db } from './tables';
 
 export interface ChangeNotice extends Cursor {
-  event: ChangeEvent;
+  event: EventName;
   pieceId: string;
   kind: SharedKind;
   id: string;

@@ -74,7 +74,9 @@ const STEPS: Record<string, ((db: Db) => Promise<void>)[]> = {
       "receivedBytes" double precision not null, "touchedAt" text not null)`),
   ],
   '002-second-format': [
-    run(`alter table records add column "changedBy" text`),
+    run(`
+    alter table records add column "changedBy" text;
+    alter table records add column "firstSeq" integer not null default 0`),
     run(`
     create table continuity (id integer primary key);
     insert into continuity values (1);

@@ -1,6 +1,6 @@
 import type { Kysely } from 'kysely';
+import type { SharedKind } from '@/lib/rules/synced-kinds';
 import type { Invitation } from '@/types/api/accounts';
-import type { SharedKind } from '@/types/api/changes';
 import type { Permission, Role } from '@/types/people';
 
 export interface Tables {
@@ -45,6 +45,7 @@ export interface Tables {
     pieceId: string;
     seq: number;
     stamp: string;
+    firstSeq: number;
     /** Who made that change. Null for the server itself, and for what 0.1.0 stored. */
     changedBy: string | null;
     /** Of a run, and of what is deleted with it. */

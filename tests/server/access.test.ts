@@ -25,6 +25,12 @@ const MEMBERS = members(1, 1, 1, 1);
 const SIGNED_IN = [...Array(6).fill('ok'), 'signed-out', 'signed-out'];
 const ANYONE = Array(8).fill('ok');
 
+/** The path of a correction by this person, or else by the owner. */
+async function ownCorrection({ run, correction }, person) {
+  const { body } = await person.send(`POST /runs/${run.id}/corrections`, makeCorrection(run));
+  return `/corrections/${body.id ?? correction.id}`;
+}
+
 /** Route, who gets what, and the request as [path, body]. */
 const TABLE = [
   ['GET /health', ANYONE, () => ['/health']],
@@ -103,6 +109,24 @@ const TABLE = [
     'PATCH /corrections/:id',
     members(1, 0, 1, 0),
     (s) => [`/corrections/${s.correction.id}`, { isFixed: true }],
+  ],
+  ['PATCH /corrections/:id', OWNER, (s) => [`/corrections/${s.correction.id}`, { text: 'By its author' }]],
+  [
+    'PATCH /corrections/:id',
+    EDITORS,
+    async (s, person) => [await ownCorrection(s, person), { songTimeMs: 5 }],
+  ],
+  [
+    'PATCH /corrections/:id',
+    members(0, 0, 0, 0),
+    async (s) => [await ownCorrection(s, await s.addMember()), { text: 'Not theirs' }],
+  ],
+  ['DELETE /corrections/:id', OWNER, async (s) => [await ownCorrection(s, await s.addMember())]],
+  ['DELETE /corrections/:id', EDITORS, async (s, person) => [await ownCorrection(s, person)]],
+  [
+    'PUT /runs/:id/notes/:role',
+    members(1, 1, 0, 0),
+    (s) => [`/runs/${s.run.id}/notes/teacher?history=true`, { text: 'a' }],
   ],
   ['POST /uploads', EDITORS, (s) => ['/uploads', { ref: randomUUID(), pieceId: s.piece.id, sizeBytes: 9 }]],
   [

@@ -66,10 +66,12 @@ describe.each(ENGINES)('on %s', (engine) => {
         owner.ok(`PATCH /runs/${run.id}`, { hearts: 3, pieceId: randomUUID(), video: null }),
         teacher.ok(`PATCH /runs/${run.id}`, { placement }),
       ]);
-      await owner.ok(`PATCH /corrections/${correction.id}`, { isFixed: true, text: 'Rewritten' });
+      await owner.ok(`PATCH /corrections/${correction.id}`, { isFixed: true, authorName: 'Someone' });
       const { runs, corrections } = await teacher.ok(`GET /pieces/${run.pieceId}/runs`);
       expect(runs).toEqual([{ ...run, createdBy: owner.id, hearts: 3, placement }]);
-      expect(corrections).toMatchObject([{ text: correction.text, isFixed: true, fixedBy: owner.id }]);
+      expect(corrections).toMatchObject([
+        { authorName: owner.displayName, isFixed: true, fixedBy: owner.id, fixedByName: owner.displayName },
+      ]);
     });
 
     test('sent again does not undo a later edit, even after a demotion', async () => {

@@ -36,7 +36,7 @@ describe.each(ENGINES)('media on %s', (engine) => {
     const cut = http.request(server.address + chunkRoute(ref, 1000, SECOND).split(' ')[1], {
       method: 'PUT',
       headers: {
-        authorization: `Bearer ${owner.token}`,
+        ...owner.headers,
         'content-type': 'application/octet-stream',
         'content-length': 1000,
       },
@@ -129,7 +129,7 @@ describe.each(ENGINES)('media on %s', (engine) => {
     }
     const cut = http.request(`${server.address}/media?pieceId=${piece.id}`, {
       method: 'POST',
-      headers: { authorization: `Bearer ${owner.token}`, 'content-type': 'multipart/form-data; boundary=b' },
+      headers: { ...owner.headers, 'content-type': 'multipart/form-data; boundary=b' },
     });
     cut.write(FORM_START + 'x'.repeat(100_000));
     await untilFiles(before + 1);

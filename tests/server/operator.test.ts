@@ -107,7 +107,7 @@ describe.each(ENGINES)('on %s', (engine) => {
     ]);
     expect((await owner.ok('GET /pieces')).pieces[0].summary.openCorrections).toBe(1);
     expect(await owner.ok(`GET /media/${ref}`)).toEqual(VIDEO);
-    await expect(command('restore', run.id)).rejects.toThrow('No deleted piece or run');
+    await expect(command('restore', run.id)).rejects.toThrow('No deleted piece, song or run');
   });
 
   test('after 30 days their text and files are erased, and devices still learn of the deletion', async () => {
@@ -121,7 +121,7 @@ describe.each(ENGINES)('on %s', (engine) => {
       /private note|Hold the fold/,
     );
     expect(await command('deleted')).toBe('Nothing deleted is being kept.');
-    await expect(command('restore', ofRun.run.id)).rejects.toThrow('No deleted piece or run');
+    await expect(command('restore', ofRun.run.id)).rejects.toThrow('No deleted piece, song or run');
     const { changes } = await ofRun.owner.pull(ofRun.piece.id, cursor);
     expect(changes).toMatchObject(
       ['run', 'correction', 'note', 'media'].map((kind) => ({ kind, record: null })),

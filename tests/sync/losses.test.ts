@@ -81,7 +81,7 @@ test('text for a run that someone deleted stays as not sent, drafts included', a
   await dancer.settle();
   teacher.setOnline(true);
   await eventually(() => expect(teacher.list('run', piece.id)).toEqual([]));
-  expect(unsentOf(teacher)).toEqual(['run-deleted: Half writ', 'run-deleted: Noted', 'run-deleted: Pinned']);
+  expect(teacher.texts('unsent')).toEqual(['Half writ', 'Noted', 'Pinned']);
   expect(teacher.list('write')).toEqual([]);
 });
 
@@ -152,7 +152,7 @@ test('what a restored backup lacks is sent again, each text by its own author', 
   await server.restore();
   await eventually(() => expect(Object.keys(teacher.status().parked)).toHaveLength(1));
   dancer.setOnline(true);
-  await eventually(() => expect(dancer.relay.seen(/^POST \/runs$/)).toHaveLength(3));
+  await eventually(() => expect(dancer.relay.seen(/^POST \/runs\?/)).toHaveLength(3));
   await dancer.settle();
   await teacher.settle();
 
@@ -181,7 +181,7 @@ test('a wiped server takes no copy with it, and gets the piece again only when i
     await eventually(() => expect(phone.find('link', piece).isLost).toBe(true));
     expect(phone.list('run', piece.id)).toHaveLength(1);
   }
-  expect(dancer.relay.seen(/^POST \/pieces$/)).toHaveLength(1);
+  expect(dancer.relay.seen(/^POST \/pieces\?/)).toHaveLength(1);
 
   await dancer.share(piece);
   await dancer.invite(teacher, piece);
@@ -231,7 +231,7 @@ test("signing out ends the session and takes away others' pieces, unless somethi
   expect(teacher.storage.secret).toBeNull();
   await eventually(async () => {
     const reply = await fetch(`${server.running.address}/pieces`, {
-      headers: { authorization: `Bearer ${token}` },
+      headers: { authorization: `Bearer ${token}`, 'api-version': '2' },
     });
     expect(reply.status).toBe(401);
   });
@@ -266,7 +266,7 @@ test('two people of one piece take turns at a device, each under their own name'
 test('an address that is not this kind of server never sees the password', async () => {
   const phone = await phoneOf(await startServer(), null);
   phone.relay.fateOf = () => 200;
-  await expect(phone.signIn('Dancer')).rejects.toThrow(/is not a server for this version of the app/);
+  await expect(phone.signIn('Dancer')).rejects.toThrow(/is not a server for this app/);
   expect(phone.relay.requests.map(({ line }) => line)).toEqual(['GET /health']);
 });
 

@@ -8,8 +8,6 @@ const LONGEST_SECRET = 200;
 const LONGEST_LABEL = 60;
 const WITHOUT_CONTROLS = [/^[^\p{Cc}\p{Cs}]*$/u, 'Leave control characters out of the name.'] as const;
 
-export const HEALTH = { app: 'dance-rehearsal-video', apiVersion: 1 } as const;
-
 const secretSchema = z.string().trim().max(LONGEST_SECRET);
 
 const passwordSchema = z

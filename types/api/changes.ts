@@ -1,15 +1,11 @@
 import { z } from 'zod';
-import { correctionSchema, noteSchema } from '../feedback';
 import { idSchema } from '../fields';
-import { memberSchema, participantSchema } from '../people';
+import { memberSchema } from '../people';
 import { pieceSchema, summarySchema } from '../piece';
-import { runSchema } from '../run';
-import { songSchema } from '../song';
-import { picturesSchema, storedMediaSchema } from './media';
 
 const MOST_CHANGES_A_PAGE = 500;
 
-const sharedPieceSchema = pieceSchema.omit({ me: true, isShared: true });
+export const sharedPieceSchema = pieceSchema.omit({ me: true, isShared: true });
 
 /**
  * A place in one piece's history. `seq` counts its changes from 1 with no gaps. `stamp` is random, and tells
@@ -17,25 +13,24 @@ const sharedPieceSchema = pieceSchema.omit({ me: true, isShared: true });
  */
 export const cursorSchema = z.object({ seq: z.int().min(0), stamp: z.string() });
 
-const changeOf = <Kind extends string, Shape extends z.ZodType>(kind: Kind, record: Shape) =>
-  cursorSchema.extend({
-    kind: z.literal(kind),
-    id: z.string(),
-    pieceId: idSchema,
-    record: record.nullable(),
-  });
+/** Where a record stands in its piece's history. The cursor is that of its last change. */
+export const standingSchema = cursorSchema.extend({
+  /** The number of the change that made it. 0 where that is not known. */
+  firstSeq: z.int().min(0),
+  /** Who made the last change. Null for the server or its operator, and where it is not known. */
+  by: idSchema.nullable(),
+});
 
-/** A whole record as it stands, or null once it has been deleted. */
-export const changeSchema = z.discriminatedUnion('kind', [
-  changeOf('piece', sharedPieceSchema),
-  changeOf('participant', participantSchema),
-  changeOf('song', songSchema),
-  changeOf('run', runSchema),
-  changeOf('note', noteSchema),
-  changeOf('correction', correctionSchema),
-  changeOf('pictures', picturesSchema),
-  changeOf('media', storedMediaSchema),
-]);
+/** Kinds and ids become parts of a device's keys. */
+const wordSchema = z.string().regex(/^[\w.-]+$/);
+
+/** A whole record as it stands, or null once it has been deleted. Its kind may be a later version's. */
+export const changeSchema = standingSchema.extend({
+  kind: wordSchema,
+  id: wordSchema,
+  pieceId: idSchema,
+  record: z.unknown(),
+});
 
 export const changesQuerySchema = z.object({
   since: z.coerce.number().pipe(z.int32().min(0)).default(0),
@@ -68,9 +63,7 @@ export const pieceListSchema = z.object({
 });
 
 export type Cursor = z.infer<typeof cursorSchema>;
-export type Change = z.infer<typeof changeSchema>;
-export type SharedKind = Change['kind'];
-export type SharedRecords = { [Each in Change as Each['kind']]: NonNullable<Each['record']> };
+export type SentChange = z.infer<typeof changeSchema>;
 export type ChangesPage = z.infer<typeof changesPageSchema>;
 export type ListedPiece = z.infer<typeof listedPieceSchema>;
 export type GonePiece = z.infer<typeof gonePieceSchema>;

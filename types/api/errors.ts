@@ -32,7 +32,10 @@ export type ErrorCode = keyof typeof ERROR_STATUS;
 
 /** The message is written for the user. */
 export const errorSchema = z.object({
-  code: z.enum(Object.keys(ERROR_STATUS) as ErrorCode[]),
+  // With a code from a later version, a client shows the message and tries again.
+  code: z
+    .string()
+    .transform((code) => (Object.hasOwn(ERROR_STATUS, code) ? (code as ErrorCode) : 'server-fault')),
   message: z.string(),
 });
 

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { idSchema } from '../fields';
 import { changeSchema, gonePieceSchema } from './changes';
 
 export const LIVE_PROTOCOL = 'dance.v1';
@@ -11,25 +12,14 @@ export const liveProtocols = (token: string) => [LIVE_PROTOCOL, TOKEN_PROTOCOL_P
 /** After any other close code, connect again and pull. */
 export const CLOSE_CODES = { 'signed-out': 4401, removed: 4403, paused: 4403, deleted: 4410 } as const;
 
-const changeEventSchema = z.enum([
-  'run.added',
-  'note.updated',
-  'correction.added',
-  'correction.fixed',
-  'participant.changed',
-  'piece.updated',
-  'song.updated',
-  'run.updated',
-  'pictures.updated',
-  'media.added',
-  'record.deleted',
-]);
-
 export const liveMessageSchema = z.union([
-  z.object({ event: changeEventSchema }).and(changeSchema),
+  changeSchema.extend({ event: z.string() }),
   gonePieceSchema.extend({ event: z.literal('piece.gone') }),
   z.object({ event: z.literal('alive') }),
 ]);
 
-export type ChangeEvent = z.infer<typeof changeEventSchema>;
+/** As much of any message as the app needs, since it only pulls. */
+export const liveHintSchema = z.object({ event: z.string(), pieceId: idSchema, kind: z.string() }).partial();
+
+export type LiveHint = z.infer<typeof liveHintSchema>;
 export type LiveMessage = z.infer<typeof liveMessageSchema>;

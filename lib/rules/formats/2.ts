@@ -3,5 +3,8 @@ import type { FormatStep } from './step';
 
 /** From what 0.1.0 stored. */
 export const format2: FormatStep = {
-  run: runInStretches,
+  run: (run: Parameters<typeof runInStretches>[0]) => ({ ...runInStretches(run), name: '' }),
+  correction: (correction: object) => ({ ...correction, drawing: null, fixedByName: '' }),
+  // One whole pull gives the device each record's revision.
+  link: (link: object) => ({ ...link, isStale: true }),
 };

@@ -3,6 +3,7 @@ import WebSocket from 'ws';
 import { changesPageSchema } from '@/types/api/changes';
 import { ERROR_STATUS, errorSchema } from '@/types/api/errors';
 import { liveMessageSchema, liveProtocols } from '@/types/api/live';
+import { API_VERSION, VERSION_HEADER } from '@/types/api/version';
 
 function openSocket(url, protocols, headers) {
   const socket = new WebSocket(url.replace('http', 'ws'), protocols, { headers });
@@ -27,7 +28,10 @@ function openSocket(url, protocols, headers) {
 }
 
 export function clientOf(address, token) {
-  const authorization = token && { authorization: `Bearer ${token}` };
+  const caller = {
+    [VERSION_HEADER]: String(API_VERSION),
+    ...(token && { authorization: `Bearer ${token}` }),
+  };
 
   /** `route` is such as "GET /pieces". `outcome` is 'ok', or the code of a well-formed refusal. */
   async function send(route, body, headers = {}) {
@@ -37,7 +41,7 @@ export function clientOf(address, token) {
     const type = (isBytes && 'application/octet-stream') || (isJson && 'application/json');
     const response = await fetch(address + url, {
       method,
-      headers: { ...authorization, ...(type && { 'content-type': type }), ...headers },
+      headers: { ...caller, ...(type && { 'content-type': type }), ...headers },
       body: isJson ? JSON.stringify(body) : body,
     });
     const bytes = Buffer.from(await response.arrayBuffer());
@@ -57,6 +61,7 @@ export function clientOf(address, token) {
   const liveUrl = (pieceId) => `${address}/live${pieceId ? `?piece=${pieceId}` : ''}`;
   return {
     token,
+    headers: caller,
     send,
     ok,
     outcome: async (...request) => (await send(...request)).outcome,
@@ -65,6 +70,6 @@ export function clientOf(address, token) {
         await ok(`GET /pieces/${pieceId}/changes?since=${seq}&stamp=${stamp}&limit=${limit}`),
       ),
     listen: (pieceId) => openSocket(liveUrl(pieceId), token ? liveProtocols(token) : []),
-    listenByHeader: (pieceId) => openSocket(liveUrl(pieceId), [], authorization),
+    listenByHeader: (pieceId) => openSocket(liveUrl(pieceId), [], caller),
   };
 }

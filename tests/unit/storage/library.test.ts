@@ -134,14 +134,15 @@ describe.each([
   });
 });
 
-test('an unreadable summary is kept, and does not stop work on its piece', async () => {
+test('an unreadable summary is made again', async () => {
   await install();
   const summaryKey = `app/summary/${piece.id}`;
   disk.set(summaryKey, '{');
   const app = restart();
   await app.change(piece.id, (records) => records.put('correction', makeCorrection(run)));
   expect(Object.keys(app.tableOf('correction', piece.id))).toHaveLength(1);
-  expect(disk.get(summaryKey)).toBe('{');
+  expect(JSON.parse(disk.get(summaryKey)).openCorrections).toBe(1);
+  expect(app.library.getState().unreadable).toEqual([]);
 });
 
 test('a newer format is refused and nothing is changed', async () => {
