@@ -17,7 +17,11 @@ function digestOfSources(): string {
     ),
   );
   const hash = createHash('sha256');
-  for (const name of [...inFolders, ...readdirSync(ROOT).filter((file) => SETTINGS.test(file))].sort()) {
+  for (const name of [
+    ...inFolders,
+    'scripts/finish-web.ts',
+    ...readdirSync(ROOT).filter((file) => SETTINGS.test(file)),
+  ].sort()) {
     if (statSync(path.join(ROOT, name)).isFile())
       hash.update(name).update(readFileSync(path.join(ROOT, name)));
   }

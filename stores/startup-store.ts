@@ -1,4 +1,5 @@
 import { create } from 'zustand';
+import { keepUpToDate } from '@/lib/device/updates';
 import { appWindow } from '@/lib/device/window';
 import { NoStorage } from '@/lib/device/window.types';
 import { startImporting } from '@/lib/import/start';
@@ -17,6 +18,7 @@ async function start(): Promise<void> {
   try {
     await appWindow.checkStorage();
     await appWindow.claim(() => useStartup.setState({ state: 'open-elsewhere' }));
+    keepUpToDate();
     await load();
     await startSyncing();
     await startImporting();

@@ -13,7 +13,7 @@ interface Served {
 }
 
 /** The real server on a free loopback port, with the built web app and an empty data folder. */
-export async function serve(): Promise<Served> {
+export async function serve(webDir = WEB_DIR): Promise<Served> {
   const dataDir = mkdtempSync(path.join(tmpdir(), 'dance-data-'));
   const server = spawn(process.execPath, ['--import', 'tsx', 'server/main.ts'], {
     cwd: ROOT,
@@ -22,7 +22,7 @@ export async function serve(): Promise<Served> {
       HOST: '127.0.0.1',
       PORT: '0',
       DATA_DIR: dataDir,
-      WEB_DIR,
+      WEB_DIR: webDir,
       DATABASE_URL: undefined,
     },
     stdio: ['ignore', 'pipe', 'inherit'],

@@ -30,7 +30,12 @@ test('Safari suggests the Home Screen without blocking, and warns until the piec
   await button(dancer, 'Open run').click();
   await expectPicturesAndVideo(dancer);
   const [worker] = dancer.workers();
-  expect(await worker.evaluate(() => 'createWritable' in FileSystemFileHandle.prototype)).toBe(false);
+  for (const place of [dancer, worker]) {
+    const left = await place.evaluate(
+      '[FileSystemFileHandle.prototype.createWritable, AbortSignal.any, Promise.withResolvers].filter(Boolean).length',
+    );
+    expect(left).toBe(0);
+  }
 
   await dancer.goto('/');
   await openPiece(dancer, 'Friday Solo');
