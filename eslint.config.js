@@ -18,6 +18,11 @@ const LAYERS = [
 const PURE = LAYERS.slice(-3).flat();
 const SERVER_MAY_USE = ['types', 'lib/rules'];
 const TOOLING = ['scripts', 'bench', 'tests'];
+const BARE_TEXT = [
+  'JSXText[value=/\\S|^ +$/]',
+  'JSXExpressionContainer[expression.value=type(string)]',
+  'JSXExpressionContainer[expression.type=TemplateLiteral]',
+];
 
 const zones = [
   ...LAYERS.map((target, depth) => ({
@@ -60,6 +65,19 @@ module.exports = defineConfig([
     },
   },
   { files: LAYERS.flat().map((folder) => `${folder}/**`), rules: { 'no-console': 'error' } },
+  {
+    files: ['**/*.tsx'],
+    ignores: ['**/*.web.tsx', 'tests/**'],
+    rules: {
+      'no-restricted-syntax': [
+        'error',
+        {
+          selector: `JSXElement[openingElement.name.name!=/Text$/] > :matches(${BARE_TEXT.join()})`,
+          message: 'React Native reports text outside a Text as an error, even one space.',
+        },
+      ],
+    },
+  },
   {
     files: PURE.map((folder) => `${folder}/**`),
     rules: { 'no-restricted-imports': ['error', { patterns: ['react*', '@react*', 'expo*', 'node:*'] }] },

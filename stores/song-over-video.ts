@@ -1,9 +1,10 @@
 import { songTimeOn, stretchAt } from '@/lib/counts/time';
 import type { Timeline } from '@/lib/counts/timeline';
 import type { Player } from '@/lib/device/player';
-import { openSound } from '@/lib/device/sound-player';
+import { openPlainSong } from '@/lib/practice/tracks';
 import { messageOf } from '@/lib/rules/errors';
 import type { Stretch } from '@/types/alignment';
+import type { Song } from '@/types/song';
 import type { RunPlayback } from './run-playback';
 
 /** Well under a nudge's step, so that what sounds out of step is the alignment and not the players. */
@@ -21,20 +22,20 @@ interface Start {
 
 /** Keeps the song playing where the run's placement says that the video is. Returns how to stop. */
 export function playSongOverVideo(
-  songUri: string,
+  song: Song,
   timeline: { current: Timeline },
   playback: RunPlayback,
-  onProblem: (message: string) => void,
+  { onReady, onProblem }: { onReady(): void; onProblem(message: string): void },
 ): () => void {
   let player: Player | undefined;
-  let isStopped = false;
+  const stopping = new AbortController();
   let start: Start | undefined;
   let driftedReports = 0;
   let heard: { positionMs: number; atMs: number } | undefined;
   /** How far the video moves on while the song's player seeks, learnt from the last time. */
   let startUpMs = 0;
 
-  const fail = (error: unknown) => isStopped || onProblem(messageOf(error));
+  const fail = (error: unknown) => stopping.signal.aborted || onProblem(messageOf(error));
 
   function hasDrifted(songTimeMs: number, { atMs, stretch }: Start): boolean {
     if (!heard || heard.atMs - atMs < SETTLE_MS) return false;
@@ -63,14 +64,19 @@ export function playSongOverVideo(
     player.set({ positionMs, rate: stretch.rate, isPlaying: true }).catch(fail);
   }
 
-  openSound(songUri, {
-    onStatus: ({ positionMs }) => void (heard = { positionMs, atMs: Date.now() }),
-    onError: fail,
-  }).then((opened) => (isStopped ? opened.close() : void (player = opened)), fail);
+  openPlainSong(
+    song,
+    { onStatus: ({ positionMs }) => void (heard = { positionMs, atMs: Date.now() }), onError: fail },
+    { signal: stopping.signal, isOverVideo: true },
+  ).then((opened) => {
+    if (stopping.signal.aborted) return opened.close();
+    player = opened;
+    onReady();
+  }, fail);
   const unsubscribe = playback.store.subscribe(follow);
 
   return () => {
-    isStopped = true;
+    stopping.abort();
     unsubscribe();
     player?.close();
   };

@@ -1,4 +1,4 @@
-import { useEffect, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
 import { showToast } from '@/components/shared/toasts';
 import { Switch } from '@/components/ui/switch';
 import type { Timeline } from '@/lib/counts/timeline';
@@ -16,20 +16,30 @@ interface HearSongProps {
 
 /** Plays the song over the video's own sound. Where the run is placed right, the two sound as one. */
 export function HearSong({ song, timeline, playback }: HearSongProps) {
-  const songUri = useFileUri(mediaPath(song.pieceId, song.file));
-  const [isOn, setIsOn] = useState(false);
-  // A nudge moves the song that is playing: Safari would not start a new player without a tap on it.
+  const hasFile = useFileUri(mediaPath(song.pieceId, song.file)) !== null;
+  const [state, setState] = useState<'off' | 'preparing' | 'on'>('off');
+  const isOn = state !== 'off';
+  // A nudge or an edit of the map moves the song that is playing, and does not open it again.
   const latest = useRef(timeline);
   useEffect(() => void (latest.current = timeline), [timeline]);
+  const start = useEffectEvent(() =>
+    playSongOverVideo(song, latest, playback, {
+      onReady: () => setState('on'),
+      onProblem(message) {
+        setState('off');
+        showToast('danger', 'The song could not be played', message);
+      },
+    }),
+  );
+  useEffect(() => (isOn ? start() : undefined), [isOn, song.id, playback]);
 
-  useEffect(() => {
-    if (!isOn || !songUri) return;
-    return playSongOverVideo(songUri, latest, playback, (message) => {
-      setIsOn(false);
-      showToast('danger', 'The song could not be played', message);
-    });
-  }, [isOn, songUri, playback]);
-
-  if (songUri === null) return null;
-  return <Switch label="Hear the song" isOn={isOn} onChange={setIsOn} className="grow" />;
+  if (!hasFile) return null;
+  return (
+    <Switch
+      label={state === 'preparing' ? 'Preparing the song' : 'Hear the song'}
+      isOn={isOn}
+      onChange={(next) => setState(next ? 'preparing' : 'off')}
+      className="grow"
+    />
+  );
 }

@@ -23,7 +23,7 @@ export function PlaySong({ song }: { song: Song }) {
       showToast('danger', 'The song could not be played', messageOf(error));
     }
     const opening = openSound(uri, {
-      onStatus: ({ hasEnded }) => hasEnded && setIsPlaying(false),
+      onStatus: (status) => status.isPlaying || setIsPlaying(false),
       onError: fail,
     });
     opening.then((player) => player.set({ isPlaying: !isStopped })).catch(fail);

@@ -43,7 +43,7 @@ export class Deck {
     }
     this.showReadout();
 
-    const path = trackPath(song, plan);
+    const path = trackPath(song, plan.recipe);
     if (path === this.preparing?.path) return;
     this.cancelPreparing();
     if (path === this.track?.path) return;
@@ -88,13 +88,13 @@ export class Deck {
 
   private async prepare(song: Song, plan: Plan, signal: AbortSignal): Promise<void> {
     stopIfAborted(signal);
-    await prepareTrack(song, plan, {
+    await prepareTrack(song, plan.recipe, {
       signal,
       onProgress: (progress) => signal.aborted || this.show({ progress }),
     });
     let track: Track | undefined = undefined;
     const isCurrent = () => track !== undefined && track === this.track;
-    track = await openTrack(trackPath(song, plan), this.speed, {
+    track = await openTrack(trackPath(song, plan.recipe), {
       onStatus: (status) => isCurrent() && this.follow(status),
       onError: (message) => isCurrent() && this.fail(message),
     });

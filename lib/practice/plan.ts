@@ -46,13 +46,20 @@ function stretchOfPart(map: SongMap, firstBeat: number, endBeat: number) {
   return { fromMs: beatsMs[firstBeat]! - AHEAD_OF_BEAT_MS, toMs: endMs - AHEAD_OF_BEAT_MS };
 }
 
+/** The whole song and nothing else. */
+export const plainRecipe = (durationMs: number): Recipe => ({
+  leadFromMs: 0,
+  fromMs: 0,
+  toMs: durationMs,
+  rounds: 1,
+  clicks: [],
+  clickVolume: 0,
+});
+
 /** A song with no map is played as it is. */
 export function planPractice(map: SongMap | null, durationMs: number, choices: Choices): Plan {
-  const wholeSong = { fromMs: 0, toMs: durationMs };
-  if (!map) {
-    const recipe = { ...wholeSong, leadFromMs: 0, rounds: 1, clicks: [], clickVolume: 0 };
-    return { recipe, map, isLoop: false, countInMs: [], firstBeatMs: 0 };
-  }
+  const wholeSong = plainRecipe(durationMs);
+  if (!map) return { recipe: wholeSong, map, isLoop: false, countInMs: [], firstBeatMs: 0 };
 
   const { partIndex, hasClick, hasCountIn, clickVolume } = choices;
   const isLoop = partIndex !== null;

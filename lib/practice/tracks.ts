@@ -2,11 +2,11 @@ import { createPacer, stopIfAborted, type WorkOptions } from '@/lib/analysis/wor
 import { files } from '@/lib/device/files';
 import type { Player, PlayerListener } from '@/lib/device/player';
 import { openSound } from '@/lib/device/sound-player';
+import type { SoundOptions } from '@/lib/device/sound-player.types';
 import { tableOf } from '@/lib/storage/library';
-import { mediaPath } from '@/lib/storage/paths';
 import type { Song } from '@/types/song';
 import { practiceFolder, readBlock, storeBlocks } from './blocks';
-import type { Plan } from './plan';
+import { plainRecipe, type Recipe } from './plan';
 import { renderTrack } from './render';
 
 /** Of the progress bar. */
@@ -19,25 +19,25 @@ function hashOf(text: string): string {
   return (hash >>> 0).toString(16);
 }
 
-/** The same for the same sound. With no map there is nothing to mix, so it is the song's own file. */
-export const trackPath = (song: Song, { map, recipe }: Plan) =>
-  map ? `${practiceFolder(song)}/${hashOf(JSON.stringify(recipe))}.wav` : mediaPath(song.pieceId, song.file);
+/** The same for the same sound. */
+export const trackPath = (song: Song, recipe: Recipe) =>
+  `${practiceFolder(song)}/${hashOf(JSON.stringify(recipe))}.wav`;
 
 /** Makes the file at `trackPath`, unless it is there. */
 export async function prepareTrack(
   song: Song,
-  plan: Plan,
+  recipe: Recipe,
   { signal, onProgress }: WorkOptions,
 ): Promise<void> {
-  const path = trackPath(song, plan);
-  if (!plan.map || (await files.size(path)) !== null) return;
-  await storeBlocks(song, plan.recipe, {
+  const path = trackPath(song, recipe);
+  if ((await files.size(path)) !== null) return;
+  await storeBlocks(song, recipe, {
     signal,
     onProgress: (progress) => onProgress?.(DECODING_SHARE * progress),
   });
   const pace = createPacer();
   await files.writeInParts(path, (append) =>
-    renderTrack(plan.recipe, {
+    renderTrack(recipe, {
       readBlock: (index) => readBlock(song, index),
       async append(bytes) {
         await pace();
@@ -53,20 +53,21 @@ export interface Track extends Player {
   path: string;
 }
 
-export async function openTrack(path: string, rate: number, listener: PlayerListener): Promise<Track> {
+export async function openTrack(
+  path: string,
+  listener: PlayerListener,
+  options?: SoundOptions,
+): Promise<Track> {
   const link = await files.link(path);
-  let player: Player | undefined;
-  const close = () => {
-    player?.close();
-    link.release();
-  };
   try {
-    player = await openSound(link.uri, listener);
-    // Told both at once, a browser starts at full speed and slows down afterwards.
-    await player.set({ rate });
+    const player = await openSound(link.uri, listener, options);
+    const close = () => {
+      player.close();
+      link.release();
+    };
     return { path, set: player.set, close };
   } catch (error) {
-    close();
+    link.release();
     throw error;
   }
 }
@@ -78,4 +79,17 @@ export async function removeOtherTracks(song: Song, keptPath: string): Promise<v
   const folder = practiceFolder(song);
   for (const name of await files.list(folder))
     if (name.endsWith('.wav') && `${folder}/${name}` !== keptPath) await files.remove(`${folder}/${name}`);
+}
+
+/** The song as it is, but from a track: phones miss a place in its own file by up to half a second. */
+export async function openPlainSong(
+  song: Song,
+  listener: PlayerListener,
+  options: WorkOptions & SoundOptions,
+): Promise<Track> {
+  const recipe = plainRecipe(song.file.durationMs);
+  const path = trackPath(song, recipe);
+  await prepareTrack(song, recipe, options);
+  await removeOtherTracks(song, path);
+  return openTrack(path, listener, options);
 }

@@ -11,7 +11,7 @@ import { usePractice } from '@/stores/practice-store';
 import { saveSettings } from '@/stores/settings-store';
 import { makeMap, makePiece, makeSong } from '@/tests/support/records';
 import { pathOf, storedFiles } from './fakes/disk';
-import { av } from './fakes/expo-av';
+import { av, system } from './fakes/playback';
 import { resetVoice, voice } from './fakes/expo-speech';
 import { phone } from './fakes/phone';
 import { renderApp, storePiece } from './render-app';
@@ -31,7 +31,7 @@ const map = makeMap({ bpm: 240, beatsPerPart: 16 });
 beforeEach(() => {
   usePractice.setState(usePractice.getInitialState());
   resetVoice();
-  av.durationMs = (uri) => (uri.includes('/practice/') ? (statSync(pathOf(uri)).size - 44) / 64 : SONG_MS);
+  av.durationMs = (uri) => (statSync(pathOf(uri)).size - 44) / 64;
 });
 
 async function storeSong({ title = 'Friday Solo', bytes = SILENCE, ...fields } = {}) {
@@ -49,6 +49,7 @@ const prepared = () =>
 const shown = () =>
   ['count', 'caption'].map((id) => screen.getByTestId(`practice-${id}`).props.children).join(' / ');
 const shows = (text) => eventually(() => expect(shown()).toMatch(text));
+const tellApp = (state) => AppState.addEventListener.mock.calls.forEach(([, listener]) => listener(state));
 const tracks = () => storedFiles().filter((name) => /practice\/.*wav$/.test(name));
 const editSong = (song, fields) =>
   act(() => change(song.pieceId, (records) => records.put('song', { ...song, ...fields }), 'server'));
@@ -79,9 +80,9 @@ test('counts in aloud, then loops a part slowly with the pitch kept', async () =
   await shows('Count-in');
   await shows('B · Eight 1');
   expect(voice.said.map(({ text }) => text)).toEqual(['5', '6', '7', '8']);
-  expect(sound()).toMatchObject({ uri, isAudible: true, settings: { rate: 0.5, shouldCorrectPitch: true } });
+  expect(sound()).toMatchObject({ uri, isAudible: true, rate: 0.5, pitchQuality: 'high' });
 
-  await act(() => sound().setStatusAsync({ positionMillis: av.durationMs(uri) - 100 }));
+  sound().jumpTo(av.durationMs(uri) - 100);
   await eventually(() => expect(sound().positionMs).toBeLessThan(10_000));
   await shows('B · Eight 1');
   expect(sound().isAudible).toBe(true);
@@ -122,7 +123,7 @@ test('stops at the end of the song, ready to start again', async () => {
   await openPractice();
   await press('Play');
   await pass(100);
-  await act(() => sound().setStatusAsync({ positionMillis: av.durationMs(sound().uri) - 100 }));
+  sound().jumpTo(av.durationMs(sound().uri) - 100);
   await screen.findByRole('button', { name: 'Play' }, PATIENT);
   expect([shown(), sound().isAudible]).toEqual(['1 / A · Eight 1', false]);
   await press('Play');
@@ -139,18 +140,18 @@ test('the loop stays with its music when the map is edited', async () => {
   expect(shown()).toBe('& / Chorus · Pickup');
 });
 
-test('is silent in the background, after a phone call and on another tab, and stays awake only in sight', async () => {
+test('is silent in the background, after a phone call, without headphones and on another tab, and stays awake only in sight', async () => {
   await openPractice();
   expect(activateKeepAwakeAsync).toHaveBeenCalledWith('practice');
-  const toBackground = () =>
-    AppState.addEventListener.mock.calls.forEach(([, listener]) => listener('background'));
-  for (const interrupt of [toBackground, () => sound().interrupt()]) {
+  for (const interrupt of [() => tellApp('background'), () => sound().interrupt(), system.pullHeadphones]) {
     await press('Play');
     await pass(300);
     expect(sound().isAudible).toBe(true);
     await act(async () => interrupt());
     await screen.findByRole('button', { name: 'Play' }, PATIENT);
+    system.returnToApp();
     expect(sound().isAudible).toBe(false);
+    await eventually(() => expect(sound().isMoving).toBe(false));
   }
 
   await press('Play');
@@ -163,6 +164,17 @@ test('is silent in the background, after a phone call and on another tab, and st
   await choose('tab', 'Practice');
   expect(sound().isAudible).toBe(false);
   expect(phone.beforeStorageCall).not.toHaveBeenCalled();
+});
+
+test("stops another app's music, and plays on under Control Centre", async () => {
+  av.isOtherAppPlaying = true;
+  await openPractice();
+  expect(av.isOtherAppPlaying).toBe(true);
+  await press('Play');
+  await eventually(() => expect(av.isOtherAppPlaying).toBe(false));
+  await act(async () => tellApp('inactive'));
+  await pass(100);
+  expect(sound().isAudible).toBe(true);
 });
 
 test('leaving while the sound is prepared starts nothing later', async () => {

@@ -9,7 +9,8 @@ jest.mock(
   'react-native-safe-area-context',
   () => require('react-native-safe-area-context/jest/mock').default,
 );
-jest.mock('expo-av', () => require('./fakes/expo-av'));
+jest.mock('expo-audio', () => require('./fakes/expo-audio'));
+jest.mock('expo-video', () => require('./fakes/expo-video'));
 jest.mock('expo-speech', () => require('./fakes/expo-speech'));
 jest.mock('expo-file-system', () => require('./fakes/expo-file-system'));
 jest.mock('expo-file-system/legacy', () => require('./fakes/expo-file-system-legacy'));

@@ -18,6 +18,8 @@ describe('patches', () => {
 
   test.each([
     ['expo-video-thumbnails', 'MediaMetadataRetriever.OPTION_CLOSEST\n'],
+    ['expo-audio', 'setHandleAudioBecomingNoisy(true)'],
+    ['expo-video', 'setHandleAudioBecomingNoisy(true)'],
     ['mediabunny', "Expo's knows no UTF-16"],
   ])('%s is patched in the installed version', (name, mended) => {
     const [, file] = /^\+\+\+ b\/(.*)$/m.exec(patchOf(name));

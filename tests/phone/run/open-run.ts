@@ -4,7 +4,7 @@ import { files } from '@/lib/device/files';
 import { change, tableOf } from '@/lib/storage/library';
 import { mediaPath } from '@/lib/storage/paths';
 import { makePiece, makeRun, makeSong } from '@/tests/support/records';
-import { av, resetAv } from '../fakes/expo-av';
+import { av, resetAv } from '../fakes/playback';
 import { renderApp, storePiece } from '../render-app';
 
 export const PATIENT = { timeout: 20_000 };
