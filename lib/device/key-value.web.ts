@@ -1,11 +1,14 @@
-import { createStore, delMany, getMany, keys as allKeys, setMany } from 'idb-keyval';
+import { createStore, delMany, getMany, promisifyRequest, setMany } from 'idb-keyval';
 import type { KeyValue } from './key-value.types';
 
 // AsyncStorage is localStorage here, which holds 5 MB and has no transactions.
 const store = createStore('dance-rehearsal-video', 'records');
 
 export const keyValue: KeyValue = {
-  keys: () => allKeys<string>(store),
+  keys: (prefix) =>
+    store('readonly', (records) =>
+      promisifyRequest(records.getAllKeys(IDBKeyRange.bound(prefix, `${prefix}\uffff`)) as IDBRequest<string[]>),
+    ),
   async read(keys) {
     const values = await getMany<string | undefined>(keys, store);
     return new Map(keys.map((key, at) => [key, values[at] ?? null]));

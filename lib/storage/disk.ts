@@ -20,7 +20,7 @@ export async function openDisk() {
 
   return {
     async readShelf(name: string): Promise<{ shelf: Shelf; unreadable: string[] }> {
-      const keys = (await keyValue.keys()).filter((key) => key.startsWith(`${name}/`));
+      const keys = [...(await keyValue.keys(`${name}/`))];
       const shelf: Record<string, Record<string, unknown>> = {};
       const unreadable: string[] = [];
       for (const [key, text] of keys.length > 0 ? await keyValue.read(keys) : []) {

@@ -9,7 +9,7 @@ const NEWER_FORMAT =
   'A newer version of the app saved the pieces on this device. Update the app to open them.';
 
 async function upgradedEntries(from: number): Promise<[key: string, text: string][]> {
-  const stored = [...(await keyValue.read([...(await keyValue.keys())]))]
+  const stored = [...(await keyValue.read([...(await keyValue.keys(''))]))]
     .map(([key, text]) => ({ key, ...partsOf(key), record: jsonOf(text ?? '') }))
     .filter(({ record }) => record);
   return upgradeRecords(stored, from)

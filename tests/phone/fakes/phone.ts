@@ -6,6 +6,8 @@ import { rmSync } from 'node:fs';
  */
 const create = () => ({
   records: new Map<string, string>(),
+  /** How much AsyncStorage has written to the disk. */
+  writtenRecordBytes: 0,
   keychain: new Map<string, string>(),
   /** A real folder, made at first use: see disk.ts. */
   disk: undefined as string | undefined,

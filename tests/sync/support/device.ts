@@ -55,7 +55,7 @@ export async function startApp(storage) {
   const fakes = {
     'key-value': {
       keyValue: whileAlive({
-        keys: async () => [...storage.records.keys()],
+        keys: async (prefix) => [...storage.records.keys()].filter((key) => key.startsWith(prefix)),
         read: async (keys) => new Map(keys.map((key) => [key, storage.records.get(key) ?? null])),
         write: async (entries) => entries.forEach(([key, text]) => storage.records.set(key, text)),
         remove: async (keys) => keys.forEach((key) => storage.records.delete(key)),

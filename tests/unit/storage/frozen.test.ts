@@ -5,7 +5,7 @@ import { frozenFiles, frozenRecords, PIECE_ID, upgradedRecords } from '@/tests/s
 const disk = new Map(frozenRecords());
 jest.doMock('@/lib/device/key-value', () => ({
   keyValue: {
-    keys: async () => [...disk.keys()],
+    keys: async (prefix) => [...disk.keys()].filter((key) => key.startsWith(prefix)),
     read: async (keys) => new Map(keys.map((key) => [key, disk.get(key) ?? null])),
     write: async (entries) => entries.forEach(([key, text]) => disk.set(key, text)),
   },

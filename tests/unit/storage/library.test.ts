@@ -4,7 +4,7 @@ import { makeCorrection, makeNote, makePiece, makeRun, makeSong } from '@/tests/
 let disk: Map<string, string>;
 let failing: 'write' | 'remove' | undefined;
 const keyValue = {
-  keys: async () => [...disk.keys()],
+  keys: async (prefix) => [...disk.keys()].filter((key) => key.startsWith(prefix)),
   read: async (keys) => new Map(keys.map((key) => [key, disk.get(key) ?? null])),
   async write(entries) {
     if (failing === 'write') throw new Error('The disk is full');
