@@ -2,24 +2,13 @@ import { createPacer } from '@/lib/analysis/work';
 import { framesOfRun } from '@/lib/counts/frames';
 import { files } from '@/lib/device/files';
 import { growingFile } from '@/lib/device/growing-file';
-import { Refusal } from '@/lib/rules/errors';
+import { refuseIfNoRoom } from '@/lib/media/room';
 import { announceFile } from '@/lib/storage/file-events';
 import { songOf, tableOf } from '@/lib/storage/library';
 import { folderOf, picturePath, posterPath } from '@/lib/storage/paths';
 import { CHUNK_BYTES, type Pictures, type StoredMedia } from '@/types/api/media';
 import type { Api } from './api';
 import { setEntry } from './status';
-
-/** Left free, so that a download never takes the room that a correction needs. */
-const SPARE_BYTES = 50e6;
-
-async function needRoom(bytes: number): Promise<void> {
-  const lackingBytes = bytes + SPARE_BYTES - (await files.freeBytes());
-  if (lackingBytes > 0)
-    throw new Refusal(
-      `There is not enough room on this device. Free ${Math.ceil(lackingBytes / 1e6)} MB and try again.`,
-    );
-}
 
 /** Fetches the next chunk of a song or video, and resolves to whether the file is whole. */
 export async function fetchChunk(
@@ -28,10 +17,16 @@ export async function fetchChunk(
   path: string,
   isWanted: () => boolean,
 ): Promise<boolean> {
-  if ((await files.size(path)) !== null) return true;
+  const storedBytes = await files.size(path);
+  if (storedBytes !== null && storedBytes >= sizeBytes) return true;
+  if (storedBytes !== null) {
+    // It has been cut short.
+    await files.remove(path);
+    announceFile(path);
+  }
   const start = await growingFile.sizeBytes(path);
   setEntry('progress', id, start / sizeBytes);
-  await needRoom(growingFile.roomBytes(sizeBytes, start));
+  await refuseIfNoRoom(growingFile.roomBytes(sizeBytes, start));
   if (start < sizeBytes) {
     const bytes = await api.fetchRange(id, start, Math.min(sizeBytes, start + CHUNK_BYTES));
     // Its run may have gone meanwhile, and its files with it.
@@ -40,7 +35,7 @@ export async function fetchChunk(
   }
   await growingFile.finish(path);
   announceFile(path);
-  return true;
+  return false;
 }
 
 type Slice = NonNullable<Pictures['poster']> & { path: string };
@@ -54,7 +49,7 @@ async function fetchSlices(api: Api, { id, pieceId, thumbRef }: Pictures, slices
     const batch = rest.filter(({ startByte }) => startByte < start + CHUNK_BYTES);
     rest = rest.slice(batch.length);
     const end = Math.max(...batch.map(({ startByte, sizeBytes }) => startByte + sizeBytes));
-    await needRoom(end - start);
+    await refuseIfNoRoom(end - start);
     const bytes = await api.fetchRange(thumbRef, start, end);
     for (const { path, startByte, sizeBytes } of batch) {
       await pace();
@@ -67,7 +62,7 @@ async function fetchSlices(api: Api, { id, pieceId, thumbRef }: Pictures, slices
 
 export async function fetchPoster(api: Api, pack: Pictures): Promise<void> {
   const path = posterPath(pack);
-  if (pack.poster && (await files.size(path)) === null)
+  if (pack.poster && !(await files.size(path)))
     await fetchSlices(api, pack, [{ ...pack.poster, path }]);
 }
 

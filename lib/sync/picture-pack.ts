@@ -28,7 +28,7 @@ export async function packPictures(song: Song | undefined, run: Run) {
   for (const path of [posterPath(run), ...timesMs.map((timeMs) => picturePath(run, timeMs))]) {
     await pace();
     const bytes = await files.read(path);
-    if (!bytes) return null;
+    if (!bytes?.length) return null;
     pictures.push({ startByte: totalBytes, bytes });
     totalBytes += bytes.length;
   }

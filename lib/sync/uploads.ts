@@ -1,4 +1,5 @@
 import { files } from '@/lib/device/files';
+import { Refusal } from '@/lib/rules/errors';
 import { load, songOf, tableOf } from '@/lib/storage/library';
 import { mediaPath } from '@/lib/storage/paths';
 import { changeSchema } from '@/types/api/changes';
@@ -11,6 +12,8 @@ import { unbornIds } from './queue';
 import { setEntry, syncStatus } from './status';
 
 const ORDER: PendingUpload['content'][] = ['song', 'pictures', 'video'];
+
+const DAMAGED = 'A song or video on this device is damaged, and was not sent. Delete it and add it again.';
 
 interface Source {
   ref: string;
@@ -26,13 +29,14 @@ async function fileSource({ id, pieceId }: PendingUpload): Promise<Source | null
     ...Object.values(tableOf('song', pieceId)).map((song) => song.file),
     ...Object.values(tableOf('run', pieceId)).map((run) => run.video),
   ].find((each) => each.id === id);
-  const path = file && mediaPath(pieceId, file);
-  const sizeBytes = path && (await files.size(path));
-  if (!path || !sizeBytes) return null;
+  if (!file) return null;
+  const path = mediaPath(pieceId, file);
+  if ((await files.size(path)) === null) return null;
   return {
     ref: id,
-    sizeBytes,
+    sizeBytes: file.sizeBytes,
     async read(start, end) {
+      if ((await files.size(path)) !== file.sizeBytes) throw new Refusal(DAMAGED);
       const opened = await files.open(path);
       return opened.read(start, end).finally(opened.close);
     },
@@ -97,9 +101,9 @@ export function uploadStep(cloud: Cloud): () => Promise<boolean> {
     if (!upload) return false;
     const { id, pieceId, content } = upload;
     await load(pieceId);
-    const source = sources.get(upload) ?? (await (content === 'pictures' ? packSource : fileSource)(upload));
-    if (source) sources.set(upload, source);
     try {
+      const source = sources.get(upload) ?? (await (content === 'pictures' ? packSource : fileSource)(upload));
+      if (source) sources.set(upload, source);
       if (source && !(await sendChunk(cloud, upload, source))) return true;
       await store(cloud, pieceId, (records) => {
         // Pictures that were queued anew in the meantime are newer than these.
@@ -107,7 +111,7 @@ export function uploadStep(cloud: Cloud): () => Promise<boolean> {
       });
       if (source) cloud.pullSoon(pieceId);
     } catch (error) {
-      if (!isRefusal(error)) throw error;
+      if (!isRefusal(error) && !(error instanceof Refusal)) throw error;
       setEntry('parked', id, error.message);
     }
     setEntry('progress', id, undefined);

@@ -78,9 +78,9 @@ test('a download asks for room first, and says how much', async () => {
   const { dancer, teacher, piece } = await dancerAndTeacher();
   const run = await dancer.addRun(piece, LARGE_BYTES);
   await haveSame(teacher, dancer, dancer.picturesOf(run));
-  teacher.storage.freeBytes = 55e6;
+  teacher.storage.freeBytes = 35e6;
   await teacher.open(piece, run);
-  await eventually(() => expect(teacher.status().downloadProblems[run.video.id]).toMatch(/Free 16 MB/));
+  await eventually(() => expect(teacher.status().downloadProblems[run.video.id]).toMatch(/Free up 16 MB/));
   expect(teacher.relay.seen(new RegExp(run.video.id))).toEqual([]);
 
   teacher.storage.freeBytes = 1e9;
@@ -118,4 +118,26 @@ test('a video that was kept when its run was deleted goes up once the run is res
   await dancer.open(piece, run);
   await haveSame(dancer, teacher, [mediaPath(piece.id, run.video)]);
   expect(teacher.list('unsent')).toEqual([]);
+});
+
+test('a video that was cut short on its device is not sent as whole', async () => {
+  const { dancer, teacher, piece } = await dancerAndTeacher();
+  dancer.setOnline(false);
+  const run = await dancer.addRun(piece);
+  const path = mediaPath(piece.id, run.video);
+  dancer.storage.files.set(path, dancer.storage.files.get(path).slice(0, 400));
+  dancer.setOnline(true);
+  await eventually(() => expect(dancer.status().parked[run.video.id]).toMatch(/damaged/));
+  await eventually(() => expect(teacher.find('run', run)).toBeDefined());
+  expect(dancer.relay.seen(new RegExp(`/uploads/${run.video.id}`))).toEqual([]);
+});
+
+test.each([0, 400])('a download of which %i bytes are left is fetched again', async (leftBytes) => {
+  const { dancer, teacher, piece, run } = await dancerAndTeacher();
+  const path = mediaPath(piece.id, run.video);
+  await teacher.open(piece, run);
+  await haveSame(teacher, dancer, [path]);
+  teacher.storage.files.set(path, teacher.storage.files.get(path).slice(0, leftBytes));
+  await teacher.restart();
+  await haveSame(teacher, dancer, [path]);
 });
