@@ -3,9 +3,9 @@ import { makeCorrection, makeMap, makePiece, makeRun, makeSong } from '@/tests/s
 import { phone, wipePhone } from './fakes/phone';
 
 // A restart reads the storage code afresh, but need not load React Native or build the schemas again.
-const [kinds, { Platform }] = [require('@/lib/storage/kinds'), require('react-native')];
+const [kinds, reactNative] = [require('@/lib/storage/kinds'), require('react-native')];
 jest.doMock('@/lib/storage/kinds', () => kinds);
-jest.doMock('react-native', () => ({ Platform: { OS: Platform.OS } }));
+jest.doMock('react-native', () => reactNative);
 
 function restart() {
   phone.beforeStorageCall = () => {};
