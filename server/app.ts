@@ -8,6 +8,7 @@ import { LIVE_PROTOCOL } from '@/types/api/live';
 import { requireSession } from './accounts/sessions';
 import { ApiError, sendError } from './errors';
 import { accountRoutes } from './routes/accounts';
+import { deletedRoutes } from './routes/deleted';
 import { liveRoutes } from './routes/live';
 import { mediaRoutes } from './routes/media';
 import { invitationRoutes, participantRoutes } from './routes/people';
@@ -51,6 +52,7 @@ async function api(app: FastifyInstance): Promise<void> {
   pieceRoutes(app);
   recordRoutes(app);
   pictureRoutes(app);
+  deletedRoutes(app);
   mediaRoutes(app);
   await liveRoutes(app);
 }

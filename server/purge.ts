@@ -1,5 +1,6 @@
 import { readdir, rm, stat } from 'node:fs/promises';
 import { forgetAccounts } from './accounts/removal';
+import { KEPT_DAYS } from '@/types/api/deleted';
 import { SESSION_IDLE_DAYS } from './accounts/sessions';
 import { UNFINISHED } from './media/files';
 import { fileOf, isWhole } from './media/uploads';
@@ -8,7 +9,6 @@ import type { Store } from './store/store';
 import type { Db } from './store/tables';
 import { DAY_MS, daysAgo, now } from './time';
 
-export const KEPT_DAYS = 30;
 /** A file may come before the record that names it. */
 const UNCLAIMED_DAYS = 7;
 

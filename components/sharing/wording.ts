@@ -1,5 +1,6 @@
-import { counted } from '@/components/pieces/wording';
+import { counted, formatDay } from '@/components/pieces/wording';
 import type { Terms } from '@/lib/sync/sharing';
+import type { DeletedItem } from '@/types/api/deleted';
 import { ROLE_NAMES, type Member } from '@/types/people';
 
 export const GUEST_PERMISSIONS: Record<Terms['permission'], string> = { edit: 'Can edit', view: 'View only' };
@@ -8,3 +9,10 @@ export const describeTerms = ({ role, permission }: Pick<Member, 'role' | 'permi
   `${ROLE_NAMES[role]} · ${permission === 'owner' ? 'Owner' : GUEST_PERMISSIONS[permission]}`;
 
 export const describeWaiting = (count: number) => `${counted(count, 'change')} waiting`;
+
+export const nameOfRun = (runAt: string) => `Run of ${formatDay(new Date(runAt))}`;
+
+export function nameOfDeleted({ kind, name, runAt }: Pick<DeletedItem, 'kind' | 'name' | 'runAt'>): string {
+  if (kind === 'song') return `Song “${name}”`;
+  return [name, runAt && nameOfRun(runAt)].filter(Boolean).join(' · ');
+}

@@ -46,7 +46,9 @@ class JournaledStore {
   ) {}
 
   async keys(prefix: string): Promise<string[]> {
-    const homes = [...this.homes].filter((home) => home.startsWith(isBundle(home) ? BUNDLE_PREFIX + prefix : prefix));
+    const homes = [...this.homes].filter((home) =>
+      home.startsWith(isBundle(home) ? BUNDLE_PREFIX + prefix : prefix),
+    );
     const stored = await this.open(homes.filter((home) => home !== JOURNAL));
     const keys = new Set([...stored.flatMap((entries) => [...entries.keys()]), ...this.journal.keys()]);
     return [...keys].filter((key) => key.startsWith(prefix) && this.journal.get(key) !== null);
@@ -54,7 +56,8 @@ class JournaledStore {
 
   async read(keys: string[]): Promise<Entries> {
     await this.open([...new Set(keys.map(homeOf))]);
-    const holderOf = (key: string) => (this.journal.has(key) ? this.journal : this.contents.get(homeOf(key))!);
+    const holderOf = (key: string) =>
+      this.journal.has(key) ? this.journal : this.contents.get(homeOf(key))!;
     return new Map(keys.map((key) => [key, holderOf(key).get(key) ?? null]));
   }
 
@@ -64,7 +67,8 @@ class JournaledStore {
     await this.save([[JOURNAL, text]]);
     this.journal = journal;
     // The edits have landed. Where this fails they stay in the journal, and the next write tries again.
-    if (text.length > LONGEST_JOURNAL || [...journal.keys()].some(isLoose)) await this.emptyJournal().catch(() => undefined);
+    if (text.length > LONGEST_JOURNAL || [...journal.keys()].some(isLoose))
+      await this.emptyJournal().catch(() => undefined);
   }
 
   /** Can be cut short anywhere, since the journal is reset last and counts before the bundles. */
@@ -77,11 +81,16 @@ class JournaledStore {
       else entries.set(key, value);
     }
     const isEmpty = (home: string) => this.contents.get(home)!.size === 0;
-    const valueOf = (home: string, entries: Entries) => (isBundle(home) ? textOf(entries) : entries.get(home)!);
+    const valueOf = (home: string, entries: Entries) =>
+      isBundle(home) ? textOf(entries) : entries.get(home)!;
     const filled = homes.filter((home) => !isEmpty(home));
-    if (filled.length > 0) await this.save(filled.map((home) => [home, valueOf(home, this.contents.get(home)!)]));
+    if (filled.length > 0)
+      await this.save(filled.map((home) => [home, valueOf(home, this.contents.get(home)!)]));
     const emptied = homes.filter((home) => isEmpty(home) && this.homes.has(home));
-    if (emptied.length > 0) await AsyncStorage.multiRemove(emptied).finally(() => emptied.forEach((home) => this.homes.delete(home)));
+    if (emptied.length > 0)
+      await AsyncStorage.multiRemove(emptied).finally(() =>
+        emptied.forEach((home) => this.homes.delete(home)),
+      );
     await this.save([[JOURNAL, textOf(new Map())]]);
     this.journal = new Map();
   }

@@ -7,7 +7,9 @@ const store = createStore('dance-rehearsal-video', 'records');
 export const keyValue: KeyValue = {
   keys: (prefix) =>
     store('readonly', (records) =>
-      promisifyRequest(records.getAllKeys(IDBKeyRange.bound(prefix, `${prefix}\uffff`)) as IDBRequest<string[]>),
+      promisifyRequest(
+        records.getAllKeys(IDBKeyRange.bound(prefix, `${prefix}\uffff`)) as IDBRequest<string[]>,
+      ),
     ),
   async read(keys) {
     const values = await getMany<string | undefined>(keys, store);

@@ -62,8 +62,7 @@ async function fetchSlices(api: Api, { id, pieceId, thumbRef }: Pictures, slices
 
 export async function fetchPoster(api: Api, pack: Pictures): Promise<void> {
   const path = posterPath(pack);
-  if (pack.poster && !(await files.size(path)))
-    await fetchSlices(api, pack, [{ ...pack.poster, path }]);
+  if (pack.poster && !(await files.size(path))) await fetchSlices(api, pack, [{ ...pack.poster, path }]);
 }
 
 /** Fetches the pictures that a run's frames lack, and removes those that they replace. */

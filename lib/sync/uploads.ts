@@ -102,7 +102,8 @@ export function uploadStep(cloud: Cloud): () => Promise<boolean> {
     const { id, pieceId, content } = upload;
     await load(pieceId);
     try {
-      const source = sources.get(upload) ?? (await (content === 'pictures' ? packSource : fileSource)(upload));
+      const source =
+        sources.get(upload) ?? (await (content === 'pictures' ? packSource : fileSource)(upload));
       if (source) sources.set(upload, source);
       if (source && !(await sendChunk(cloud, upload, source))) return true;
       await store(cloud, pieceId, (records) => {

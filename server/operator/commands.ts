@@ -4,7 +4,7 @@ import { Refusal } from '@/lib/rules/errors';
 import { readJoinCode, renewJoinCode } from '../accounts/join-code';
 import { resetPassword } from '../accounts/users';
 import { restore } from '../pieces/lifecycle';
-import { KEPT_DAYS } from '../purge';
+import { KEPT_DAYS } from '@/types/api/deleted';
 import type { Settings } from '../settings';
 import { closeAfterRestore } from '../store/restored';
 import { sqliteFile } from '../store/sqlite';
@@ -50,7 +50,7 @@ const COMMANDS = new Map<string, Command>(
       run: removePerson,
     },
     deleted: {
-      help: `List the pieces and runs deleted in the last ${KEPT_DAYS} days`,
+      help: `List the pieces, songs and runs deleted in the last ${KEPT_DAYS} days`,
       run: async ({ db }) => (await describeDeleted(db)).join('\n') || 'Nothing deleted is being kept.',
     },
     restore: {

@@ -1,7 +1,7 @@
 import { removeAccount } from '../accounts/removal';
 import { requireUser } from '../accounts/users';
 import { gigabytes, storedBytes } from '../media/storage-limit';
-import { KEPT_DAYS } from '../purge';
+import { KEPT_DAYS } from '@/types/api/deleted';
 import type { Store } from '../store/store';
 import { quoted } from './deleted';
 

@@ -1,6 +1,6 @@
 import type { z } from 'zod';
 import { Refusal } from '@/lib/rules/errors';
-import { rulesOf, SHARED_KINDS, type Change } from '@/lib/rules/synced-kinds';
+import type { Change } from '@/lib/rules/synced-kinds';
 import type { User } from '@/types/api/accounts';
 import type { newPieceSchema } from '@/types/api/writes';
 import { mayOwn } from '../accounts/join-code';
@@ -8,6 +8,7 @@ import { ApiError } from '../errors';
 import type { Transaction } from '../store/engine';
 import { now } from '../time';
 import { findMembership } from './access';
+import { RESTORABLE_KINDS } from './deleted';
 import { editPiece, type PieceEdit } from './edit';
 import { admit } from './members';
 import {
@@ -64,8 +65,6 @@ export async function deleteRecord(edit: PieceEdit, key: RecordKey): Promise<voi
   if (key.kind === 'piece') await setDeletedAt(edit, now());
   for (const row of await familyOf(edit, key)) if (!row.deletedAt) await edit.remove(row);
 }
-
-export const RESTORABLE_KINDS = SHARED_KINDS.filter((kind) => rulesOf(kind).isRestorable);
 
 /** The song that it replaces is deleted in its turn, so that this too can be undone. */
 async function makeCurrent(edit: PieceEdit, songId: string): Promise<void> {

@@ -128,6 +128,14 @@ const TABLE = [
     members(1, 1, 0, 0),
     (s) => [`/runs/${s.run.id}/notes/teacher?history=true`, { text: 'a' }],
   ],
+  ['GET /deleted', OWNER, (s) => [`/deleted?piece=${s.piece.id}`]],
+  ['GET /deleted', SIGNED_IN, () => ['/deleted']],
+  ['POST /pieces/:id/restore', OWNER, (s) => [`/pieces/${s.piece.id}/restore`]],
+  ...['song', 'run'].map((kind) => [
+    `POST /${kind}s/:id/restore`,
+    OWNER,
+    async (s) => [`/${kind}s/${(await s.owner.ok(`DELETE /${kind}s/${s[kind].id}`)).id}/restore`],
+  ]),
   ['POST /uploads', EDITORS, (s) => ['/uploads', { ref: randomUUID(), pieceId: s.piece.id, sizeBytes: 9 }]],
   [
     'PUT /uploads/:id',

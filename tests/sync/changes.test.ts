@@ -13,7 +13,11 @@ test('an author’s edit, a check-off and its undoing, and a deletion all reach 
   teacher.setOnline(true);
   for (const phone of [dancer, teacher])
     await eventually(() =>
-      expect(phone.find('correction', correction)).toMatchObject({ ...edit, isFixed: true, fixedByName: 'Dancer' }),
+      expect(phone.find('correction', correction)).toMatchObject({
+        ...edit,
+        isFixed: true,
+        fixedByName: 'Dancer',
+      }),
     );
 
   await dancer.app.setFixed(correction, false);
@@ -38,7 +42,9 @@ test('a piece is shared with the hearts, note and corrections of its owner’s e
   await parent.share(piece);
   await second.open(piece);
   for (const phone of [second, parent]) {
-    await eventually(() => expect(phone.list('correction', piece.id)).toMatchObject([{ authorRole: 'dancer' }]));
+    await eventually(() =>
+      expect(phone.list('correction', piece.id)).toMatchObject([{ authorRole: 'dancer' }]),
+    );
     expect(phone.find('run', run).hearts).toBe(4);
     expect(phone.list('note', piece.id)).toMatchObject([{ role: 'dancer', text: 'As the dancer' }]);
   }
@@ -66,7 +72,12 @@ test('after a restore, hearts and check marks come back from whoever has them, a
   const other = await phoneOf(server, 'Parent');
   await other.open(piece);
   await eventually(() => {
-    expect(other.list('run', piece.id).map(({ hearts }) => hearts).sort()).toEqual([2, 5]);
+    expect(
+      other
+        .list('run', piece.id)
+        .map(({ hearts }) => hearts)
+        .sort(),
+    ).toEqual([2, 5]);
     expect(other.list('correction', piece.id)).toMatchObject([{ isFixed: true, authorName: 'Dancer' }]);
   });
 });

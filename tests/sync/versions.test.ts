@@ -11,7 +11,9 @@ const asLaterServer = (server, pieceId, work) =>
   server.running.store.transact((transaction) => editPiece(transaction, pieceId, work));
 
 const amend = (server, kind, { id, pieceId }, next) =>
-  asLaterServer(server, pieceId, async (edit) => edit.put(kind, next(await requireRecord(edit.db, { kind, id }))));
+  asLaterServer(server, pieceId, async (edit) =>
+    edit.put(kind, next(await requireRecord(edit.db, { kind, id }))),
+  );
 
 test('a kind that the app does not know stops no pull, and is kept', async () => {
   const { server, dancer, teacher, piece, run } = await dancerAndTeacher();
@@ -33,7 +35,9 @@ test('a run that only a later app can read is kept with its corrections, and the
   await dancer.settle();
   await amend(server, 'run', run, (stored) => ({ ...stored, hearts: 7 }));
   teacher.setOnline(true);
-  await eventually(() => expect(teacher.find('revision', { ...run, id: `run.${run.id}` }).unread).toBeDefined());
+  await eventually(() =>
+    expect(teacher.find('revision', { ...run, id: `run.${run.id}` }).unread).toBeDefined(),
+  );
   expect(teacher.find('run', run)).toBeUndefined();
 
   await amend(server, 'run', run, (stored) => ({ ...stored, hearts: 5 }));
@@ -54,7 +58,9 @@ test('fields that the app does not know outlive a restart and its own edits, and
   await teacher.app.nudge(run, 100);
   const placement = { nudgeMs: 100, camera: 2, stretches: [{ gain: 3 }] };
   expect(teacher.find('run', run)).toMatchObject({ mood: 'calm', placement });
-  expect(require('@/lib/sync/requests').requestOf(teacher.list('write')[0]).data).toMatchObject({ placement });
+  expect(require('@/lib/sync/requests').requestOf(teacher.list('write')[0]).data).toMatchObject({
+    placement,
+  });
 });
 
 test.each([

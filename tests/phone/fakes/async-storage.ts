@@ -42,12 +42,14 @@ function saveManifest(call) {
     else phone.records.set(key, value);
   }
   unsaved.clear();
-  for (const [key, value] of phone.records) phone.writtenRecordBytes += key.length + (hasFile(value) ? 4 : value.length);
+  for (const [key, value] of phone.records)
+    phone.writtenRecordBytes += key.length + (hasFile(value) ? 4 : value.length);
 }
 
 /** A long value is a file, written at once. Keys and short values follow in the manifest, which is written whole. */
 const ios = {
-  getAllKeys: async () => [...new Set([...phone.records.keys(), ...unsaved.keys()])].filter((key) => valueOf(key) !== null),
+  getAllKeys: async () =>
+    [...new Set([...phone.records.keys(), ...unsaved.keys()])].filter((key) => valueOf(key) !== null),
   multiGet: async (keys) => keys.map((key) => [key, valueOf(key)]),
   async multiSet(entries) {
     refuseEmpty(entries);
