@@ -1,70 +1,98 @@
-import { straight } from '@/lib/counts/time';
-import { LOW_CONFIDENCE, type Match } from '@/types/alignment';
+import { lengthMs } from '@/lib/counts/time';
+import { ALIGNED_CONFIDENCE, type Match, type Span } from '@/types/alignment';
 import { within, type Work } from '../work';
-import { CLEARLY_HEARD } from './confidence';
+import { searchOtherPitch, searchSlowMotion } from './altered';
+import { excerptOf } from './excerpts';
 import type { Fingerprint } from './fingerprint';
-import { joinIntoTakes, type Candidate } from './join';
-import { lengthMs, middleMs } from './line';
-import { findNotes, VIDEO } from './notes';
-import { pairUp } from './pair';
-import { findStretches } from './stretches';
-import { BLOCK_MS, buildTable } from './table';
-import { durationMs, settleTake, timeOtherPlaces, type JudgedTake, type Search } from './take';
+import { middleMs, totalMs } from './line';
+import { findMusicSpans } from './music';
+import { ALL_RATES } from './legs';
+import { inVideoOrder, isHeard, search } from './search';
+import type { Found } from './settle';
+import { durationMs, listenTo, type Recording } from './sounds';
+import { createTable } from './table';
+import { groupIntoTakes } from './takes';
 
-const MOST_TAKES = 31;
+const MOST_OTHER_TAKES = 30;
 const SHORTEST_OTHER_TAKE_MS = 4000;
+/** No music is known for what it is in less time than this. */
+const SHORTEST_MUSIC_MS = 8000;
 
-const isHeard = ({ confidence }: JudgedTake) => confidence >= LOW_CONFIDENCE;
+const isSure = ({ isSong }: Found) => isSong >= ALIGNED_CONFIDENCE;
 
-/** Settles the most prominent first. A take may grow over weak candidates, but stops at any other take. */
-function* settleTakes(search: Search, candidates: Candidate[]): Work<JudgedTake[]> {
-  const waiting = [...candidates].sort((one, other) => other.prominence - one.prominence);
-  const takes: JudgedTake[] = [];
-  while (waiting.length > 0 && takes.length < MOST_TAKES) {
-    const { place } = waiting.shift()!;
-    const atMs = middleMs(place);
-    const taken = takes.filter(isHeard).map((take) => take.place);
-    if (taken.some(({ fromMs, toMs }) => fromMs <= atMs && atMs < toMs)) continue;
-    // A candidate's edges are known only to a block.
-    const claimed = waiting
-      .filter(({ prominence }) => prominence > CLEARLY_HEARD)
-      .map(({ place: { fromMs, toMs } }) => ({ fromMs: fromMs + BLOCK_MS, toMs: toMs - BLOCK_MS }));
-    const others = [...taken, ...claimed];
-    const fromMs = Math.max(0, ...others.map(({ toMs }) => toMs).filter((toMs) => toMs <= atMs));
-    const videoMs = durationMs(search.samples);
-    const toMs = Math.min(
-      videoMs,
-      ...others.map((other) => other.fromMs).filter((startMs) => startMs > atMs),
-    );
-    const progress = 1 - (waiting.length + 1) / candidates.length;
-    takes.push(yield* within(progress, progress, settleTake(search, place, fromMs, toMs)));
+/** What some stretches, in video order, leave of a span. */
+function leftOf(span: Span, stretches: Found[]): Span[] {
+  return Array.from({ length: stretches.length + 1 }, (_, at) => ({
+    fromMs: Math.max(span.fromMs, stretches[at - 1]?.place.toMs ?? 0),
+    toMs: Math.min(span.toMs, stretches[at]?.place.fromMs ?? Infinity),
+  })).filter((gap) => lengthMs(gap) > 0);
+}
+
+/** Puts in each of `altered` that is surer than what was found in its time before. */
+function merge(stretches: Found[], altered: Found[]): Found[] {
+  return altered.reduce((all, found) => {
+    const { fromMs, toMs } = found.place;
+    const replaced = all.filter(({ place }) => fromMs <= middleMs(place) && middleMs(place) <= toMs);
+    if (replaced.some(({ isSong }) => isSong >= found.isSong)) return all;
+    return [...all.filter((other) => !replaced.includes(other)), found].sort(inVideoOrder);
+  }, stretches);
+}
+
+/** Looks for slow motion, another pitch and other music wherever the song was not surely heard as it is. */
+function* explainGaps(song: Fingerprint, video: Recording, plain: Found[]) {
+  const whole = { fromMs: 0, toMs: durationMs(video.samples) };
+  let all = plain;
+  for (const gap of leftOf(whole, all.filter(isSure))) {
+    const progress = gap.fromMs / whole.toMs / 3;
+    all = merge(all, yield* within(progress, progress, searchSlowMotion(song, video, gap)));
   }
-  return takes;
+
+  let foreignMs = 0;
+  for (const gap of leftOf(whole, all.filter(isSure))) {
+    const progress = (1 + (2 * gap.fromMs) / whole.toMs) / 3;
+    const music = yield* within(progress, progress, musicIn(video, gap));
+    // Faint music passes for noise, so a video with no other answer is searched in any case.
+    if (music.length > 0 || !all.some(isSure))
+      all = merge(all, yield* within(progress, progress, searchOtherPitch(song, video, gap)));
+    const unknown = music.flatMap((span) => leftOf(span, all.filter(isHeard)));
+    foreignMs += totalMs(unknown.filter((span) => lengthMs(span) >= SHORTEST_MUSIC_MS));
+  }
+  return { all, foreignMs };
+}
+
+function* musicIn(video: Recording, span: Span): Work<Span[]> {
+  if (lengthMs(span) < SHORTEST_MUSIC_MS) return [];
+  const part = excerptOf(video, span);
+  const spans = yield* findMusicSpans(part);
+  return spans.map(({ fromMs, toMs }) => ({ fromMs: part.fromMs + fromMs, toMs: part.fromMs + toMs }));
+}
+
+export function* alignRecording(song: Fingerprint, video: Recording): Work<Match | null> {
+  if (video.notes.bins.length === 0) return null;
+  const table = yield* within(0, 0, createTable(song, video.notes));
+  const plain = yield* within(
+    0.02,
+    0.85,
+    search({ song, samples: video.samples, pitch: 1 }, table, ALL_RATES),
+  );
+  const { all, foreignMs } = yield* within(0.85, 0.98, explainGaps(song, video, plain));
+  const takes = groupIntoTakes(all.some(isHeard) ? all.filter(isHeard) : all);
+  const [main, ...others] = takes.sort(
+    (one, other) => totalMs(other.place.stretches) - totalMs(one.place.stretches),
+  );
+  return {
+    ...main!,
+    otherTakes: others
+      .filter(({ place }) => totalMs(place.stretches) >= SHORTEST_OTHER_TAKE_MS)
+      .slice(0, MOST_OTHER_TAKES)
+      .map(({ place, confidence }) => ({ place, confidence }))
+      .sort((one, other) => one.place.stretches[0]!.fromMs - other.place.stretches[0]!.fromMs),
+    foreignMs,
+  };
 }
 
 /** Finds where a video's sound lies in the song. Null when it has no usable sound. */
 export function* alignRun(song: Fingerprint, samples: Float32Array): Work<Match | null> {
-  const video = yield* within(0, 0.33, findNotes(samples, VIDEO));
-  if (video.bins.length === 0) return null;
-  const pair = yield* within(0.33, 0.34, pairUp(song, video));
-  const table = yield* within(0.34, 0.64, buildTable(pair));
-  const stretches = yield* within(0.64, 0.8, findStretches(table));
-  const candidates = yield* within(0.8, 0.8, joinIntoTakes(pair, table, stretches));
-  const search = { song, samples, pair, table };
-  const takes = yield* within(0.82, 0.99, settleTakes(search, candidates));
-
-  const heard = takes.filter(isHeard);
-  const [main, ...others] = heard.sort((one, other) => lengthMs(other.place) - lengthMs(one.place));
-  const best = main ?? takes.sort((one, other) => other.confidence - one.confidence)[0]!;
-  return {
-    ...best,
-    place: straight(best.place),
-    otherPlaces: (yield* within(0.99, 0.99, timeOtherPlaces(search, best.otherPlaces))).map(straight),
-    otherTakes: others
-      .filter(({ place }) => lengthMs(place) >= SHORTEST_OTHER_TAKE_MS)
-      .sort((one, other) => one.place.fromMs - other.place.fromMs)
-      .map(({ place, confidence }) => ({ place: straight(place), confidence })),
-    pitch: 1,
-    foreignMs: 0,
-  };
+  const video = yield* within(0, 0.4, listenTo(samples));
+  return yield* within(0.4, 1, alignRecording(song, video));
 }

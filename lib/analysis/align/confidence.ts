@@ -1,6 +1,6 @@
+import { lengthMs } from '@/lib/counts/time';
 import { ALIGNED_CONFIDENCE, LOW_CONFIDENCE, type Match } from '@/types/alignment';
 import { clamp } from '../dsp/series';
-import { lengthMs } from './line';
 import type { Rival } from './rivals';
 import type { Timed } from './timing';
 import { CHANCE_CLARITY } from './waveform';
@@ -25,6 +25,8 @@ const EXACT_REPEAT_CONFIDENCE = 0.6;
 
 interface Evidence extends Timed {
   prominence: number;
+  /** How much clearer the waveform is here than drums that two songs share would make it. */
+  waveformLead: number;
   /** Closest first. */
   rivals: Rival[];
 }
@@ -35,14 +37,16 @@ const beyond = (value: number, aligned: number) => 1 - (1 - ALIGNED_CONFIDENCE) 
 const between = (value: number, from: number, to: number, low: number, high: number) =>
   low + (high - low) * clamp((value - from) / (to - from), 0, 1);
 
-function isTheSong({ place, prominence, waveformClarity, sharpness, rivals }: Evidence): number {
+export function isTheSong(evidence: Evidence): number {
+  const { place, prominence, waveformClarity, waveformLead, sharpness, rivals } = evidence;
   const byLength = lengthMs(place) / (lengthMs(place) + CHORD_MS);
   const notes = Math.max(0, prominence) * byLength * (Math.abs(place.rate - 1) > 0.01 ? SLOWED_SHARE : 1);
   // Two songs may share their drum samples. Then places with other notes fit too well, and the waveform
   // proves nothing.
   const excess = Math.max(0, ...rivals.map(({ fitShare, sameness }) => fitShare - sameness));
   const trust = between(excess, TRUSTED_EXCESS, 2 * TRUSTED_EXCESS, 1, 0);
-  const heard = notes + trust * clamp((waveformClarity - CHANCE_CLARITY) / 2, 0, 0.75 * notes);
+  const trusted = trust * clamp((waveformClarity - CHANCE_CLARITY) / 2, 0, 0.75 * notes);
+  const heard = notes + Math.max(trusted, (byLength * waveformLead) / 2);
   const unlike = rivals.find(({ sameness }) => sameness < DIFFERENT_PASSAGE);
   if (unlike && unlike.lead < (2 / 3) * CLEAR_LEAD)
     return between(heard, 0, CLEARLY_HEARD, 0, 0.9 * LOW_CONFIDENCE);
@@ -52,16 +56,14 @@ function isTheSong({ place, prominence, waveformClarity, sharpness, rivals }: Ev
   return heard < needed ? NEARLY_ALIGNED : beyond(heard, needed);
 }
 
-function isTheOnlyPlace({ rivals }: Evidence): number {
+export function isTheOnlyPlace({ rivals }: Evidence): number {
   const lead = rivals[0]?.lead ?? Infinity;
   if (lead >= CLEAR_LEAD) return beyond(lead, CLEAR_LEAD);
   return between(lead, 0, CLEAR_LEAD, EXACT_REPEAT_CONFIDENCE, NEARLY_ALIGNED);
 }
 
-/** Scores "this is the song" and "this is the only place" apart, and gives the lower. */
-export function judge(evidence: Evidence): Pick<Match, 'confidence' | 'doubt'> {
-  const song = isTheSong(evidence);
-  const place = isTheOnlyPlace(evidence);
+/** The lower of the confidences in "this is the song" and "this is the only place". */
+export function judge(song: number, place: number): Pick<Match, 'confidence' | 'doubt'> {
   // Whole percents, rounded down, so that a run in doubt never shows the threshold itself.
   const confidence = Math.floor(100 * Math.min(song, place) + 1e-9) / 100;
   if (confidence >= ALIGNED_CONFIDENCE) return { confidence, doubt: null };

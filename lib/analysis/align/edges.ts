@@ -44,8 +44,12 @@ export function* noiseOf(pair: Pair, place: Stretch): Work<number> {
   return Math.max(0.02, Math.sqrt(squares / (rows || 1)));
 }
 
+/** From 0 for a passage that may drown to 1 for one that would be heard. */
+export const audibility = (level: number, usualLevel: number) =>
+  clamp(1.3 + (level - usualLevel) / INAUDIBLE_DB, 0, 1);
+
 /** How many of `gains` to take for the greatest sum; all of them if that loses no more than `benefit`. */
-function bestReach(gains: Float32Array, benefit: number): number {
+export function bestReach(gains: Float32Array, benefit: number): number {
   let sum = 0;
   let best = 0;
   let reach = 0;
@@ -79,9 +83,7 @@ export function* findEdges(
   const usualLevel = meanOf(songLevels, from, to);
   yield 0;
   const bar = Math.min(STILL_PLAYING * usualFit, SURELY_PLAYING * noise);
-  const gains = fits.map(
-    (fit, at) => fit - bar * clamp(1.3 + (songLevels[at]! - usualLevel) / INAUDIBLE_DB, 0, 1),
-  );
+  const gains = fits.map((fit, at) => fit - bar * audibility(songLevels[at]!, usualLevel));
   const benefit = Math.max(LEAST_BENEFIT_ROWS * bar, (BENEFIT_OF_DOUBT * noise ** 2) / usualFit);
   const middle = clamp((from + to) >> 1, 0, gains.length);
   yield 0;

@@ -1,11 +1,11 @@
 import type { Spectra } from '../dsp/spectra';
 import { within, type Work } from '../work';
-import { findNotes, SONG, type Notes } from './notes';
+import { findNotes, SONG, type NoteFrames } from './notes';
 import { findOnsets } from './onsets';
 import { packWaveform } from './phase';
 
 /** Everything of a song that alignment needs. */
-export interface Fingerprint extends Notes {
+export interface Fingerprint extends NoteFrames {
   onsets: Int8Array;
   waveform: Int8Array;
 }

@@ -1,5 +1,5 @@
 import { lengthMs, songTimeOn } from '@/lib/counts/time';
-import type { Stretch } from '@/types/alignment';
+import type { Span, Stretch } from '@/types/alignment';
 import { meanOf } from '../dsp/series';
 import type { Work } from '../work';
 import { SONG } from './notes';
@@ -15,7 +15,9 @@ const FASTEST = 1.25;
 const TILT_GAIN = 1.05;
 
 export { lengthMs };
-export const middleMs = ({ fromMs, toMs }: Stretch) => (fromMs + toMs) / 2;
+export const middleMs = ({ fromMs, toMs }: Span) => (fromMs + toMs) / 2;
+export const totalMs = (spans: Span[]) => spans.reduce((sum, span) => sum + lengthMs(span), 0);
+export const over = (line: Stretch, { fromMs, toMs }: Span): Stretch => ({ ...line, fromMs, toMs });
 
 /** Moves the song time by `shiftMs` in the middle of the stretch, and by `tiltMs` more at its end. */
 export function moved(place: Stretch, shiftMs: number, tiltMs = 0): Stretch {

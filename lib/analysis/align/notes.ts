@@ -15,7 +15,7 @@ const THRESHOLD = 0.3;
 const SLIGHT = 0.1;
 
 /** The bins that stand out in each frame, both from their neighbours and from their own past. */
-export interface Notes {
+export interface NoteFrames {
   /** Frame `f` holds the entries from `starts[f]` up to `starts[f + 1]`, by rising bin. */
   starts: Uint32Array;
   bins: Uint16Array;
@@ -39,7 +39,7 @@ function createNotePicker({ frameMs, strictness }: Hearing) {
   const pastPower = new Float64Array(NOTE_BINS);
   const strengths = new Float64Array(NOTE_BINS);
 
-  return (spectrum: Float32Array, frame: number, { starts, bins, weights, levels }: Notes): void => {
+  return (spectrum: Float32Array, frame: number, { starts, bins, weights, levels }: NoteFrames): void => {
     const past = pastPower;
     const learning = Math.max(frameMs / MEMORY_MS, 1 / (frame + 1));
     const bar = (strictness * THRESHOLD) / (1 - THRESHOLD);
@@ -73,7 +73,7 @@ function createNotePicker({ frameMs, strictness }: Hearing) {
   };
 }
 
-function resize(notes: Notes, size: number): void {
+function resize(notes: NoteFrames, size: number): void {
   const { bins, weights } = notes;
   notes.bins = new Uint16Array(size);
   notes.weights = new Uint8Array(size);
@@ -82,7 +82,7 @@ function resize(notes: Notes, size: number): void {
 }
 
 /** Frame `f` is centred on `f * frameMs`. No more than two spectra are held at a time. */
-export function* findNotes(samples: Float32Array, hearing: Hearing): Work<Notes> {
+export function* findNotes(samples: Float32Array, hearing: Hearing): Work<NoteFrames> {
   const hop = (hearing.frameMs * SAMPLE_RATE) / 1000;
   const frames = Math.ceil(samples.length / hop);
   const notes = {
@@ -111,7 +111,7 @@ export function* findNotes(samples: Float32Array, hearing: Hearing): Work<Notes>
 export const FULL_LIKENESS = 255 * 255;
 
 /** From 0 for two frames that share no note to nearly 1 for equal ones. */
-export function likeness(one: Notes, frame: number, other: Notes, otherFrame: number): number {
+export function likeness(one: NoteFrames, frame: number, other: NoteFrames, otherFrame: number): number {
   const { bins, weights } = one;
   const { bins: otherBins, weights: otherWeights } = other;
   const otherEnd = other.starts[otherFrame + 1]!;

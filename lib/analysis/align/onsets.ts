@@ -1,10 +1,11 @@
-import { songTimeOn } from '@/lib/counts/time';
+import { lengthMs, songTimeOn } from '@/lib/counts/time';
 import type { Stretch } from '@/types/alignment';
 import { BINS, computeSpectra, FRAME_MS, HOP, type Spectra } from '../dsp/spectra';
 import { clamp, meanOf, peakAt } from '../dsp/series';
 import { inSteps } from '../steps';
 import type { Work } from '../work';
-import { lengthMs, middleMs, moved } from './line';
+import { middleMs, moved } from './line';
+import type { Sounds } from './sounds';
 import { spreadOf } from './spread';
 import type { Reading, Timing } from './waveform';
 
@@ -36,11 +37,13 @@ const FLANK_MS = 8;
 function measureRises(
   power: Float32Array,
   frame: number,
+  firstBins: number[],
   recent: Float64Array,
   usual: Float64Array,
   into: Int8Array,
 ) {
-  for (let band = 0, at = frame * BINS + FIRST_BIN, out = frame * BANDS; band < BANDS; band++, out++) {
+  for (let band = 0, start = frame * BINS, out = frame * BANDS; band < BANDS; band++, out++) {
+    let at = start + firstBins[band]!;
     const now = power[at++]! + power[at++]! + power[at++]! + power[at++]! || 0;
     const before = recent[band]!;
     const level = usual[band]!;
@@ -50,13 +53,19 @@ function measureRises(
   }
 }
 
-/** How far each band of four bins rises above its recent past, by frame and band. The same at any level. */
-export function* findOnsets({ frames, power }: Spectra): Work<Int8Array> {
+/**
+ * How far each band of four bins rises above its recent past, by frame and band. The same at any level.
+ * The bands move with `pitch`.
+ */
+export function* findOnsets({ frames, power }: Spectra, pitch = 1): Work<Int8Array> {
+  const firstBins = Array.from({ length: BANDS }, (_, band) =>
+    Math.min(BINS - 4, Math.round((FIRST_BIN + 4 * band + 1.5) * pitch - 1.5)),
+  );
   const onsets = new Int8Array(frames * BANDS);
   const recent = new Float64Array(BANDS);
   const usual = new Float64Array(BANDS);
   yield* inSteps(frames, 200, (from, to) => {
-    for (let frame = from; frame < to; frame++) measureRises(power, frame, recent, usual, onsets);
+    for (let frame = from; frame < to; frame++) measureRises(power, frame, firstBins, recent, usual, onsets);
   });
   return onsets;
 }
@@ -82,21 +91,20 @@ function addProducts(
 
 /** How well the onsets around a video time meet the song's, for each of LAGS shifts by a song frame. */
 function* correlate(
-  song: Int8Array,
-  video: Float32Array,
+  { song, samples, pitch }: Sounds,
   place: Stretch,
   atMs: number,
   frames: number,
 ): Work<Float32Array> {
   const first = Math.max(0, Math.round(atMs / FRAME_MS - frames / 2) - SETTLING_FRAMES);
   const end = first + SETTLING_FRAMES + frames + CUT_FRAMES;
-  const spectra = yield* computeSpectra(video.subarray(first * HOP, end * HOP));
-  const onsets = yield* findOnsets(spectra);
+  const spectra = yield* computeSpectra(samples.subarray(first * HOP, end * HOP));
+  const onsets = yield* findOnsets(spectra, pitch);
   const byLag = new Float32Array(LAGS);
   yield* inSteps(spectra.frames - CUT_FRAMES, 64, (from, to) => {
     for (let frame = Math.max(from, SETTLING_FRAMES); frame < to; frame++) {
       const songFrame = Math.round(songTimeOn(place, (first + frame) * FRAME_MS) / FRAME_MS);
-      addProducts(onsets, frame, song, songFrame, byLag);
+      addProducts(onsets, frame, song.onsets, songFrame, byLag);
     }
   });
   const mean = meanOf(byLag);
@@ -117,7 +125,7 @@ function blendTilted(readings: Reading[], tiltMs: number): Float32Array {
 }
 
 /** Times a place by its onsets, which survive slowing and noise suppression where the waveform does not. */
-export function* timeByOnsets(song: Int8Array, video: Float32Array, rough: Stretch): Work<Timing> {
+export function* timeByOnsets(sounds: Sounds, rough: Stretch): Work<Timing> {
   const place = { ...rough, offsetMs: Math.round(rough.offsetMs / FRAME_MS) * FRAME_MS };
   const allFrames = Math.ceil(lengthMs(place) / FRAME_MS);
   const count = clamp(Math.ceil(allFrames / WINDOW_FRAMES), FEWEST_WINDOWS, MOST_WINDOWS);
@@ -126,7 +134,7 @@ export function* timeByOnsets(song: Int8Array, video: Float32Array, rough: Stret
   for (let at = 0; at < count; at++) {
     const position = (2 * at + 1) / count - 1;
     const atMs = middleMs(place) + (position * lengthMs(place)) / 2;
-    readings.push({ position, byLag: yield* correlate(song, video, place, atMs, frames) });
+    readings.push({ position, byLag: yield* correlate(sounds, place, atMs, frames) });
   }
 
   let best = { tiltMs: 0, lag: REACH, height: 0 };

@@ -2,12 +2,12 @@ import { songTimeOn } from '@/lib/counts/time';
 import type { Stretch } from '@/types/alignment';
 import { inSteps } from '../steps';
 import { within, type Work } from '../work';
-import { FULL_LIKENESS, likeness, NOTE_BINS, SONG, VIDEO, type Notes } from './notes';
+import { FULL_LIKENESS, likeness, NOTE_BINS, SONG, VIDEO, type NoteFrames } from './notes';
 
 /** The notes of a song and of a video. A frame of the video is called a row. */
 export interface Pair {
-  song: Notes;
-  video: Notes;
+  song: NoteFrames;
+  video: NoteFrames;
   /** The likeness of a row and a song frame that chance gives is the sum of their two entries. */
   songChance: Float32Array;
   videoChance: Float32Array;
@@ -18,7 +18,7 @@ export const rowAt = (videoTimeMs: number) => Math.ceil(videoTimeMs / ROW_MS);
 export const songFrameAt = (place: Stretch, row: number) =>
   Math.round(songTimeOn(place, row * ROW_MS) / SONG.frameMs);
 
-function* meanFrame({ bins, weights, levels }: Notes): Work<Float64Array> {
+export function* meanFrame({ bins, weights, levels }: NoteFrames): Work<Float64Array> {
   const mean = new Float64Array(NOTE_BINS);
   const share = 1 / levels.length;
   yield* inSteps(bins.length, 50_000, (from, to) => {
@@ -27,7 +27,7 @@ function* meanFrame({ bins, weights, levels }: Notes): Work<Float64Array> {
   return mean;
 }
 
-function* likenessTo(mean: Float64Array, notes: Notes, less: number): Work<Float32Array> {
+function* likenessTo(mean: Float64Array, notes: NoteFrames, less: number): Work<Float32Array> {
   const { starts, bins, weights, levels } = notes;
   const chance = new Float32Array(levels.length);
   yield* inSteps(chance.length, 500, (from, to) => {
@@ -41,7 +41,7 @@ function* likenessTo(mean: Float64Array, notes: Notes, less: number): Work<Float
 }
 
 /** Notes that sound all the time, as those of a shared key do, must not count as a match. */
-export function* pairUp(song: Notes, video: Notes): Work<Pair> {
+export function* pairUp(song: NoteFrames, video: NoteFrames): Work<Pair> {
   const songMean = yield* within(0, 0.25, meanFrame(song));
   const videoMean = yield* within(0.25, 0.5, meanFrame(video));
   const shared = songMean.reduce((sum, weight, bin) => sum + weight * videoMean[bin]!, 0);
@@ -51,7 +51,11 @@ export function* pairUp(song: Notes, video: Notes): Work<Pair> {
 }
 
 /** How much better than by chance a row fits the song at a place; 0 beyond the song's ends. */
-function fitOfRow({ song, video, songChance, videoChance }: Pair, place: Stretch, row: number): number {
+export function fitOfRow(
+  { song, video, songChance, videoChance }: Pair,
+  place: Stretch,
+  row: number,
+): number {
   const frame = songFrameAt(place, row);
   if (frame < 0 || frame >= songChance.length || row >= videoChance.length) return 0;
   return likeness(song, frame, video, row) - songChance[frame]! - videoChance[row]!;

@@ -6,9 +6,8 @@ import type { Work } from '../work';
 const SIZE = 4096;
 const PER_MS = SAMPLE_RATE / 1000;
 export const WINDOW_MS = SIZE / PER_MS;
-/** From 150 to 3700 Hz. */
-const FIRST_BIN = 77;
-const END_BIN = 1894;
+const LOWEST_HZ = 150;
+const HIGHEST_HZ = 3700;
 /** Echo makes the notes late, so the direct sound is sought mostly before them. Lag EARLY_MS is on time. */
 export const EARLY_MS = 144;
 export const LAGS = 200;
@@ -53,11 +52,11 @@ export function* packWaveform(samples: Float32Array): Work<Int8Array> {
  * Turns the joint spectrum of a video's window (real) and a song's (imaginary) into their phase differences.
  * A bin in which the song is weaker than in the bins below it counts for less.
  */
-function keepPhases(real: Float64Array, imaginary: Float64Array): void {
+function keepPhases(real: Float64Array, imaginary: Float64Array, first: number, end: number): void {
   const { sqrt } = Math;
   let usual = 0;
   // prettier-ignore
-  for (let bin = FIRST_BIN, mirror = SIZE - bin, end = END_BIN; bin < end; bin++, mirror--) {
+  for (let bin = first, mirror = real.length - bin; bin < end; bin++, mirror--) {
     const re = real[bin]!, im = imaginary[bin]!, mirrorRe = real[mirror]!, mirrorIm = imaginary[mirror]!;
     const videoRe = re + mirrorRe, videoIm = im - mirrorIm, songRe = im + mirrorIm, songIm = mirrorRe - re;
     const songPower = songRe * songRe + songIm * songIm;
@@ -66,7 +65,7 @@ function keepPhases(real: Float64Array, imaginary: Float64Array): void {
     real[bin] = (videoRe * songRe + videoIm * songIm) / size || 0;
     imaginary[bin] = (videoIm * songRe - videoRe * songIm) / size || 0;
   }
-  for (const part of [real, imaginary]) part.fill(0, 0, FIRST_BIN).fill(0, END_BIN);
+  for (const part of [real, imaginary]) part.fill(0, 0, first).fill(0, end);
 }
 
 function energyByLag(real: Float64Array, imaginary: Float64Array): Float32Array {
@@ -83,12 +82,27 @@ function energyByLag(real: Float64Array, imaginary: Float64Array): Float32Array 
   return energy;
 }
 
+/** Makes a function that compares windows of `size` samples. Its next call overwrites its result. */
+export function createPhaseMeter(size: number) {
+  const fft = createFft(size);
+  const taper = new Float64Array(size).map(
+    (_, at) => Math.sin((Math.PI / 2) * Math.min(1, (5 * Math.min(at, size - at)) / size)) ** 2,
+  );
+  const real = new Float64Array(size);
+  const imaginary = new Float64Array(size);
+  const binOf = (hz: number) => Math.round((hz * size) / SAMPLE_RATE);
+
+  return (song: Int8Array, songTimeMs: number, video: Float32Array, videoTimeMs: number) => {
+    cutWindow(video, Math.round(videoTimeMs * PER_MS) - size / 2, taper, real);
+    cutWindow(song, Math.round(songTimeMs * PER_MS) - size / 2, taper, imaginary);
+    fft(real, imaginary);
+    keepPhases(real, imaginary, binOf(LOWEST_HZ), binOf(HIGHEST_HZ));
+    return { real, imaginary };
+  };
+}
+
+const comparePhases = createPhaseMeter(SIZE);
 const fft = createFft(SIZE);
-const taper = new Float64Array(SIZE).map(
-  (_, at) => Math.sin((Math.PI / 2) * Math.min(1, (5 * Math.min(at, SIZE - at)) / SIZE)) ** 2,
-);
-const real = new Float64Array(SIZE);
-const imaginary = new Float64Array(SIZE);
 
 /** How much of the song arrives in each of LAGS milliseconds, in one window of each sound (GCC-PHAT). */
 export function measureArrivals(
@@ -97,10 +111,7 @@ export function measureArrivals(
   video: Float32Array,
   videoTimeMs: number,
 ) {
-  cutWindow(video, Math.round(videoTimeMs * PER_MS) - SIZE / 2, taper, real);
-  cutWindow(song, Math.round((songTimeMs + EXPECTED_EARLY_MS) * PER_MS) - SIZE / 2, taper, imaginary);
-  fft(real, imaginary);
-  keepPhases(real, imaginary);
+  const { real, imaginary } = comparePhases(song, songTimeMs + EXPECTED_EARLY_MS, video, videoTimeMs);
   fft(imaginary, real);
   return energyByLag(real, imaginary);
 }

@@ -1,9 +1,10 @@
+import { lengthMs } from '@/lib/counts/time';
 import type { Stretch } from '@/types/alignment';
 import { meanOf } from '../dsp/series';
 import { inSteps } from '../steps';
 import type { Work } from '../work';
-import { fitOffset, lengthMs, meanFit, moved } from './line';
-import { likeness, SONG, type Notes } from './notes';
+import { fitOffset, meanFit, moved } from './line';
+import { likeness, SONG, type NoteFrames } from './notes';
 import { ROW_MS, rowAt, songFrameAt, traceFit, type Pair } from './pair';
 
 /** Places nearer together than this are one. */
@@ -69,7 +70,7 @@ function* traceBoth(pair: Pair, { sides }: Straddle): Work<Float32Array> {
 }
 
 /** How alike the song is along `place` and about `apart` frames later, in the rows from `from` up to `to`. */
-function samenessOf(song: Notes, place: Stretch, apart: number, from: number, to: number): number {
+function samenessOf(song: NoteFrames, place: Stretch, apart: number, from: number, to: number): number {
   let [own, early, middle, late] = [0, 0, 0, 0];
   for (let row = from; row < to; row++) {
     const here = songFrameAt(place, row);

@@ -3,7 +3,7 @@ import { peakAt } from '../dsp/series';
 import type { Work } from '../work';
 import { ROW_MS } from './pair';
 import { spreadOf } from './spread';
-import { BLOCK_MS, columnsBefore, LEAD, SCORE_UNIT, scoresOf, type Table } from './table';
+import { BLOCK_MS, columnsBefore, LEAD, SCORE_UNIT, scoreBlock, scoresOf, type ScoreTable } from './table';
 
 const MOST_PEAKS = 14;
 
@@ -48,7 +48,7 @@ function highestPeaks(sums: Float32Array): number[] {
 }
 
 /** Slides a place's stretch along the whole song, at the place's rate. */
-export function* survey(table: Table, place: Stretch): Work<Survey> {
+export function* survey(table: ScoreTable, place: Stretch): Work<Survey> {
   const { rate } = place;
   const first = Math.min(table.blocks.length - 1, Math.floor(place.fromMs / BLOCK_MS));
   const end = Math.min(table.blocks.length, Math.max(first + 1, Math.ceil(place.toMs / BLOCK_MS)));
@@ -57,6 +57,7 @@ export function* survey(table: Table, place: Stretch): Work<Survey> {
   const changes = new Int32Array(sums.length + 1);
   for (let block = first; block < end; block++) {
     const shift = origin - columnsBefore(block, rate);
+    yield* scoreBlock(table, block, [rate]);
     addScores(scoresOf(table, block, rate), shift, sums);
     changes[shift]!++;
     changes[shift + table.columns]!--;

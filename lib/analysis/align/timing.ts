@@ -1,10 +1,10 @@
-import { songTimeOn } from '@/lib/counts/time';
+import { lengthMs, songTimeOn } from '@/lib/counts/time';
 import type { Stretch } from '@/types/alignment';
 import { clamp } from '../dsp/series';
 import type { Work } from '../work';
-import type { Fingerprint } from './fingerprint';
-import { atFullSpeed, lengthMs, middleMs } from './line';
+import { atFullSpeed, middleMs } from './line';
 import { timeByOnsets } from './onsets';
+import type { Sounds } from './sounds';
 import { CHANCE_CLARITY, timeByWaveform } from './waveform';
 
 /**
@@ -31,16 +31,18 @@ export interface Timed {
 }
 
 const strayMs = (place: Stretch) => (Math.abs(place.rate - 1) * lengthMs(place)) / 2;
+export const mayKeepWaveform = ({ pitch }: Sounds, place: Stretch) =>
+  pitch === 1 && strayMs(place) < NEAR_FULL_SPEED_MS;
 const withoutSlightTilt = (place: Stretch) =>
   strayMs(place) > AT_FULL_SPEED_MS ? place : atFullSpeed(place);
 const aheadMs = (place: Stretch, other: Stretch) =>
   songTimeOn(place, middleMs(other)) - songTimeOn(other, middleMs(other));
 
 /** Music that was slowed just a little keeps its waveform for moments, but not at one lag from end to end. */
-function* holdsAtBothEnds({ waveform }: Fingerprint, samples: Float32Array, place: Stretch): Work<boolean> {
+export function* holdsAtBothEnds(sounds: Sounds, place: Stretch): Work<boolean> {
   const thirdMs = lengthMs(place) / 3;
   for (const fromMs of [place.fromMs, place.toMs - thirdMs]) {
-    const end = yield* timeByWaveform(waveform, samples, {
+    const end = yield* timeByWaveform(sounds, {
       ...atFullSpeed(place),
       fromMs,
       toMs: fromMs + thirdMs,
@@ -50,19 +52,24 @@ function* holdsAtBothEnds({ waveform }: Fingerprint, samples: Float32Array, plac
   return true;
 }
 
+/** The exact line of music that surely keeps the song's waveform from end to end; else null. */
+export function* timeAtFullSpeed(sounds: Sounds, rough: Stretch): Work<Stretch | null> {
+  if (!mayKeepWaveform(sounds, rough)) return null;
+  const { place, clarity } = yield* timeByWaveform(sounds, atFullSpeed(rough));
+  return clarity > SURE_WAVEFORM && (yield* holdsAtBothEnds(sounds, place)) ? place : null;
+}
+
 /** Takes a place from what the notes can tell, some tens of milliseconds, to the last few. */
-export function* timeExactly(song: Fingerprint, samples: Float32Array, rough: Stretch): Work<Timed> {
-  const { place, clarity } =
-    strayMs(rough) < NEAR_FULL_SPEED_MS
-      ? yield* timeByWaveform(song.waveform, samples, atFullSpeed(rough))
-      : { place: rough, clarity: 0 };
+export function* timeExactly(sounds: Sounds, rough: Stretch): Work<Timed> {
+  const { place, clarity } = mayKeepWaveform(sounds, rough)
+    ? yield* timeByWaveform(sounds, atFullSpeed(rough))
+    : { place: rough, clarity: 0 };
   const byWaveform = { place, waveformClarity: clarity, sharpness: 1 };
   if (clarity > SURE_WAVEFORM) {
-    if (strayMs(rough) <= AT_FULL_SPEED_MS || (yield* holdsAtBothEnds(song, samples, place)))
-      return byWaveform;
+    if (strayMs(rough) <= AT_FULL_SPEED_MS || (yield* holdsAtBothEnds(sounds, place))) return byWaveform;
   }
 
-  const onsets = yield* timeByOnsets(song.onsets, samples, withoutSlightTilt(rough));
+  const onsets = yield* timeByOnsets(sounds, withoutSlightTilt(rough));
   const byOnsets = withoutSlightTilt(onsets.place);
   const earlierMs = aheadMs(place, byOnsets);
   const isAgreed = byOnsets.rate === 1 && earlierMs > -AGREEMENT_MS && earlierMs < ONSET_DELAY_MS;

@@ -1,9 +1,10 @@
-import { songTimeOn } from '@/lib/counts/time';
+import { lengthMs, songTimeOn } from '@/lib/counts/time';
 import type { Stretch } from '@/types/alignment';
 import { meanOf, peakAt } from '../dsp/series';
 import type { Work } from '../work';
-import { lengthMs, middleMs, moved } from './line';
+import { middleMs, moved } from './line';
 import { EARLY_MS, LAGS, measureArrivals, WINDOW_MS } from './phase';
+import type { Sounds } from './sounds';
 import { spreadOf } from './spread';
 
 /** How much the clocks of a player and a phone may differ. */
@@ -23,7 +24,8 @@ const ECHO_MS = 64;
 export const CHANCE_CLARITY = 6;
 /** More windows are read, up to these numbers, until the arrival is as clear as ENOUGH_CLARITY. */
 const ROUNDS = [24, 64, 160];
-const ENOUGH_CLARITY = 14;
+export const FIRST_ROUND = ROUNDS.slice(0, 1);
+export const ENOUGH_CLARITY = 14;
 
 /** What one window of a stretch gives for each lag. */
 export interface Reading {
@@ -87,17 +89,20 @@ function* followDrift(readings: Reading[], place: Stretch): Work<Timing> {
 }
 
 /** Times a place at full speed by the first arrival of the song's own waveform. */
-export function* timeByWaveform(song: Int8Array, video: Float32Array, place: Stretch): Work<Timing> {
+export function* timeByWaveform({ song, samples }: Sounds, place: Stretch, rounds = ROUNDS): Work<Timing> {
   const halfMs = Math.max(0, lengthMs(place) - WINDOW_MS) / 2;
   const available = 1 + Math.floor((4 * halfMs) / WINDOW_MS);
   const readings: Reading[] = [];
   let timing = { place, clarity: 0 };
-  for (const round of ROUNDS) {
+  for (const round of rounds) {
     while (readings.length < Math.min(round, available)) {
       // The golden ratio spreads any number of windows evenly.
       const position = 2 * ((0.5 + readings.length * 0.618034) % 1) - 1;
       const atMs = middleMs(place) + position * halfMs;
-      readings.push({ position, byLag: measureArrivals(song, songTimeOn(place, atMs), video, atMs) });
+      readings.push({
+        position,
+        byLag: measureArrivals(song.waveform, songTimeOn(place, atMs), samples, atMs),
+      });
       yield 0;
     }
     timing = yield* followDrift(readings, place);
