@@ -1,5 +1,5 @@
-import { songTimeOn, videoTimeOn } from '@/lib/counts/time';
-import type { Span, Stretch } from '@/types/alignment';
+import { videoTimeOn } from '@/lib/counts/time';
+import type { Span } from '@/types/alignment';
 import { clamp, meanOf } from '../dsp/series';
 import type { Work } from '../work';
 import { followWaveform, MEMORY_ROWS } from './coherence';
