@@ -1,40 +1,44 @@
 import { useCallback, useEffect, useState } from 'react';
 import { useStore } from 'zustand';
 import { files } from '@/lib/device/files';
-import { activity, type Activity, type Import } from '@/lib/import/activity';
-import { complete, dismissImport } from '@/lib/import/controls';
+import { activity, type Activity } from '@/lib/import/activity';
+import { dismissImports, queueMissingFiles } from '@/lib/import/controls';
+import { importsOf } from '@/lib/import/imports';
+import { mayMove, takesRuns } from '@/lib/import/move';
 import { outcomeOf, type Outcome } from '@/lib/import/outcome';
-import { failureOf, isUnderWay, statusOf, type ImportStatus } from '@/lib/import/status';
+import { failureOf, standingOf, statusOf, type ImportStatus, type Standing } from '@/lib/import/status';
 import { onFile } from '@/lib/storage/file-events';
 import { library, songOf, tableOf, type LibraryState } from '@/lib/storage/library';
 import { loudnessPath, mediaPath } from '@/lib/storage/paths';
+import type { Import } from '@/types/import';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
-import { useRecord, useSong } from './library-store';
+import { useRecord, useRecords, useSong } from './library-store';
 
 export { analyseAgain, countAtTempo } from '@/lib/import/add-song';
 export { addTake } from '@/lib/import/takes';
 
 export interface ShownImport extends Import {
   status: ImportStatus;
+  standing: Standing;
   /** Absent until the video has become a run. */
   outcome: Outcome | undefined;
-  lacksPictures: boolean;
+  isResumed: boolean;
 }
 
 function shownImports(now: Activity, records: LibraryState): ShownImport[] {
-  return now.imports.flatMap((entry) => {
-    const { id, pieceId, halt } = entry;
-    const job = tableOf('job', pieceId, records)[id];
+  return importsOf(records, now).map((entry) => {
+    const { id, pieceId } = entry;
     const run = tableOf('run', pieceId, records)[id];
-    const isDeleted = !tableOf('piece', pieceId, records)[pieceId] || !(halt ?? job ?? run);
-    if (isDeleted) return [];
+    const status = statusOf(entry, tableOf('job', pieceId, records)[id], run, now);
     const outcome = run && outcomeOf(songOf(pieceId, records), run);
+    const isFine = outcome?.tone === 'success' && !(id in now.pictureProblems);
     return {
       ...entry,
-      status: statusOf(entry, job, run, now),
+      status,
+      standing: standingOf(status, isFine),
       outcome,
-      lacksPictures: id in now.pictureProblems,
+      isResumed: now.resumedIds.includes(id),
     };
   });
 }
@@ -42,14 +46,34 @@ function shownImports(now: Activity, records: LibraryState): ShownImport[] {
 /** Every import that the user has not dismissed, in the order picked. */
 export const useImports = () => shownImports(useStore(activity), useStore(library));
 
-/** For when the user has seen how a piece's imports ended. A failed one stays until it is dealt with. */
-export function dismissEndedImports(pieceId: string): void {
-  for (const entry of shownImports(activity.getState(), library.getState())) {
-    if (entry.pieceId !== pieceId || isUnderWay(entry.status) || entry.status.kind === 'failed') continue;
-    // One that cannot be dismissed stays on the list.
-    dismissImport(entry).catch(() => undefined);
-  }
+const readIds = new Set<string>();
+
+/** For a card that the user has acted on. It stays until they leave its screen. */
+export const markAsRead = ({ id }: Import) => void readIds.add(id);
+
+/** For when the user leaves a list. Bad news stays unless it was surely seen, and a question until it is answered. */
+export function dismissReadImports(listedIn: string): void {
+  const listed = shownImports(activity.getState(), library.getState()).filter(
+    (each) => each.listedIn === listedIn,
+  );
+  const read = listed.filter(({ id, standing }) =>
+    standing === 'lost' || standing === 'doubtful'
+      ? listed.length === 1 || readIds.has(id)
+      : standing === 'fine' || standing === 'cancelled',
+  );
+  // What cannot be dismissed stays on the list.
+  dismissImports(read).catch(() => undefined);
 }
+
+/** The other pieces that a video can be put in, and those of them whose song seems to play in it. */
+export function usePiecesFor(pieceId: string, likelyIds: string[] | null) {
+  const all = useRecords('piece')
+    .filter((piece) => piece.id !== pieceId && takesRuns(piece))
+    .sort((a, b) => a.title.localeCompare(b.title));
+  return { all, likely: (likelyIds ?? []).flatMap((id) => all.find((piece) => piece.id === id) ?? []) };
+}
+
+export const useMayMove = (run: Run) => useStore(library, () => mayMove(run));
 
 export const useSongProgress = (songId: string) =>
   useStore(activity, (now) => now.progress[songId]?.fraction);
@@ -81,7 +105,7 @@ export function useLoudness(song: Song): Uint8Array | undefined {
         const loudness = await files.read(path);
         if (loudness) return setRead({ path, loudness });
         if (analysisState !== 'analysing' && (await files.size(songPath)) !== null)
-          await complete('song', { id, pieceId });
+          await queueMissingFiles('song', { id, pieceId });
       }),
     [id, pieceId, path, songPath, analysisState],
   );
@@ -99,7 +123,7 @@ export function useRunPictures({ id, pieceId, video, placement }: Run) {
   useEffect(
     () =>
       watchFiles(song ? [videoPath, mediaPath(pieceId, song.file)] : [], () =>
-        complete('run', { id, pieceId }),
+        queueMissingFiles('run', { id, pieceId }),
       ),
     [id, pieceId, videoPath, song, placement],
   );

@@ -4,7 +4,7 @@ import { dateSchema, idSchema, textSchema } from './fields';
 import { roleSchema } from './people';
 
 const LONGEST_CORRECTION = 200;
-const LONGEST_NOTE = 2000;
+export const LONGEST_NOTE = 2000;
 export const MOST_EARLIER_NOTES = 20;
 
 export const correctionTextSchema = textSchema(LONGEST_CORRECTION, 'Write the correction.');

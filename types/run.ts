@@ -42,6 +42,8 @@ export const placementSchema = nudgedSchema.extend({
 export const alignmentSchema = matchSchema.extend({
   songId: idSchema,
   heardSound: z.boolean(),
+  /** The user gave up on aligning it, so nothing is known of its sound. */
+  isSkipped: z.boolean().optional(),
   /** Where in the video the run's music was last heard. It outlasts a wrong song, so that takes stay apart. */
   take: spanSchema.nullable(),
 });

@@ -1,6 +1,7 @@
 import { router } from 'expo-router';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
+import CircleQuestionMark from 'lucide-react-native/icons/circle-question-mark';
 import Film from 'lucide-react-native/icons/film';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import { Pressable, View } from 'react-native';
@@ -9,8 +10,8 @@ import { Text } from '@/components/ui/text';
 import { STAGES } from '@/lib/import/activity';
 import { isUnderWay } from '@/lib/import/status';
 import { useImports, type ShownImport } from '@/stores/import-store';
-import { addRunRoute } from './routes';
-import { STAGE_NAMES } from './stage-names';
+import { importsRoute } from './routes';
+import { doingOf } from './stage-names';
 
 function summarise(imports: ShownImport[]) {
   const underWay = imports.filter(({ status }) => isUnderWay(status));
@@ -19,14 +20,14 @@ function summarise(imports: ShownImport[]) {
     const { kind, stage, fraction } = current.status;
     const share = (STAGES.indexOf(stage) + fraction) / STAGES.length;
     const doing =
-      kind === 'waiting' ? 'Waiting to import' : `${STAGE_NAMES[stage].doing} · ${Math.floor(share * 100)}%`;
+      kind === 'waiting' ? 'Waiting to import' : `${doingOf(current, stage)} · ${Math.floor(share * 100)}%`;
     const text = underWay.length > 1 ? `${doing} · ${underWay.length - 1} more` : doing;
     return { entry: current, icon: Film, text, share };
   }
-  const stopped = imports.find(
-    ({ status, outcome, lacksPictures }) =>
-      status.kind !== 'done' || lacksPictures || outcome?.tone === 'warning' || outcome?.tone === 'danger',
-  );
+  const asking = imports.find(({ standing }) => standing === 'asking');
+  if (asking)
+    return { entry: asking, icon: CircleQuestionMark, text: 'A video waits for your answer', share: 0 };
+  const stopped = imports.find(({ standing }) => standing !== 'fine');
   if (stopped) return { entry: stopped, icon: TriangleAlert, text: 'An import needs a look', share: 0 };
   const text = imports.length === 1 ? 'Run imported' : `${imports.length} runs imported`;
   return imports[0] && { entry: imports[0], icon: CircleCheck, text, share: 0 };
@@ -36,7 +37,8 @@ function summarise(imports: ShownImport[]) {
 export function ImportBar({ pieceId }: { pieceId?: string }) {
   const shown = summarise(
     useImports().filter(
-      (entry) => entry.status.kind !== 'cancelled' && entry.pieceId === (pieceId ?? entry.pieceId),
+      (entry) =>
+        entry.status.kind !== 'cancelled' && (!pieceId || [entry.pieceId, entry.listedIn].includes(pieceId)),
     ),
   );
   if (!shown) return null;
@@ -45,7 +47,7 @@ export function ImportBar({ pieceId }: { pieceId?: string }) {
       role="button"
       aria-label={`Show the import: ${shown.text}`}
       className="bg-primary active:bg-primary-pressed"
-      onPress={() => router.navigate(addRunRoute(shown.entry.pieceId))}
+      onPress={() => router.navigate(importsRoute(shown.entry.listedIn))}
     >
       <View
         className="absolute inset-y-0 left-0 bg-primary-pressed"

@@ -2,71 +2,75 @@ import Film from 'lucide-react-native/icons/film';
 import X from 'lucide-react-native/icons/x';
 import { useState } from 'react';
 import { View } from 'react-native';
+import { Picture } from '@/components/shared/Picture';
 import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Dialog } from '@/components/ui/dialog';
+import { useIgnoreSecondTap } from '@/components/ui/double-tap';
 import { Icon } from '@/components/ui/icon';
-import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
-import { alignState } from '@/lib/counts/placement';
 import { formatSeconds } from '@/lib/counts/time';
-import { cancelImport, dismissImport, keepAsItIs, retryJob } from '@/lib/import/controls';
+import { cancelImport, dismissImports } from '@/lib/import/controls';
 import { isUnderWay } from '@/lib/import/status';
+import { posterPath } from '@/lib/storage/paths';
 import type { ShownImport } from '@/stores/import-store';
 import { useRecord, useSong } from '@/stores/library-store';
+import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
 import { ImportHalt } from './ImportHalt';
 import { ImportResult } from './ImportResult';
-import { STAGE_NAMES } from './stage-names';
+import { JobFailure } from './JobFailure';
+import { doingOf } from './stage-names';
 import { StageTrack } from './StageTrack';
 
-function captionOf({ status, isResumed }: ShownImport, run: Run | undefined, isSongAnalysed: boolean) {
-  if (status.kind === 'working') return `${isResumed ? 'Resumed · ' : ''}${STAGE_NAMES[status.stage].doing}…`;
+function captionOf(
+  entry: ShownImport,
+  piece: Piece | undefined,
+  run: Run | undefined,
+  isSongAnalysed: boolean,
+) {
+  const { status, isResumed, video } = entry;
+  if (status.kind === 'working') return `${isResumed ? 'Resumed · ' : ''}${doingOf(entry, status.stage)}…`;
   if (status.kind === 'waiting') {
     return status.stage === 'copy' || isSongAnalysed
       ? 'Waiting for its turn'
       : 'Waiting for the song to be analysed';
   }
-  if (status.kind !== 'done' || !run) return undefined;
-  return `${isResumed ? 'Resumed and imported' : 'Imported'} · ${formatSeconds(run.video.durationMs)}`;
-}
-
-function Failure({ entry, message }: { entry: ShownImport; message: string }) {
-  return (
-    <>
-      <Notice tone="danger" title="The import stopped" detail={`${message} The video is kept.`} />
-      <View className="flex-row flex-wrap gap-3">
-        <Button
-          variant="outline"
-          label="Keep it as it is"
-          className="grow"
-          onPress={() => void attempt(keepAsItIs(entry))}
-        />
-        <Button label="Retry" className="grow" onPress={() => void attempt(retryJob(entry))} />
-      </View>
-    </>
-  );
+  if (status.kind !== 'done' || !run) return video ? formatSeconds(video.durationMs) : undefined;
+  const imported = isResumed ? 'Resumed and imported' : 'Imported';
+  const where = piece && piece.id !== entry.listedIn ? `Added to ${piece.title}` : imported;
+  return `${where} · ${formatSeconds(run.video.durationMs)}`;
 }
 
 export function ImportCard({ entry }: { entry: ShownImport }) {
-  const { status, halt, name, outcome, lacksPictures } = entry;
-  const run = useRecord('run', entry.id, entry.pieceId);
-  const song = useSong(entry.pieceId);
-  const wasFound = run !== undefined && alignState(run, song?.id ?? null) !== 'failed';
+  const { id, pieceId, status, standing, halt, name } = entry;
+  const piece = useRecord('piece', pieceId);
+  const run = useRecord('run', id, pieceId);
+  const job = useRecord('job', id);
+  const song = useSong(pieceId);
   const [isAsking, setIsAsking] = useState(false);
+  useIgnoreSecondTap();
   const isOpen = isUnderWay(status) || status.kind === 'failed';
-  const caption = captionOf(entry, run, song?.analysisState !== 'analysing');
+  const caption = captionOf(entry, piece, run, song?.analysisState !== 'analysing');
+  // An aligned run may have been looked at, and a video that waits for its piece may have been written on.
+  const asksFirst = isOpen
+    ? Boolean(run?.alignment ?? entry.luggage)
+    : halt?.kind === 'unsorted' || !!entry.luggage;
 
-  function cancel() {
+  function drop() {
     setIsAsking(false);
-    void attempt(cancelImport(entry), 'Not cancelled');
+    void (isOpen ? attempt(cancelImport(entry), 'Not cancelled') : attempt(dismissImports([entry])));
   }
 
   return (
     <Card testID={isUnderWay(status) ? 'import-under-way' : 'import-ended'} className="gap-3">
-      <View className="-my-1 -mr-2 flex-row items-center gap-3">
-        <Icon as={Film} color="muted-foreground" size={24} />
+      <View className="-my-1 -mr-2 min-h-12 flex-row items-center gap-3">
+        {halt?.kind === 'unsorted' ? (
+          <Picture path={posterPath(entry)} className="my-1 size-16 rounded-md" />
+        ) : (
+          <Icon as={Film} color="muted-foreground" size={24} />
+        )}
         <View className="flex-1">
           <Text numberOfLines={1} className="font-semibold">
             {name}
@@ -77,36 +81,35 @@ export function ImportCard({ entry }: { entry: ShownImport }) {
             </Text>
           )}
         </View>
-        {isOpen ? (
-          // Once it is aligned it is a run that the user may have looked at, so its removal is confirmed.
+        {job?.task !== 'move' && (
           <Button
             variant="ghost"
-            label="Cancel"
+            {...(isOpen ? { label: 'Cancel' } : { isIconOnly: true, icon: X, label: `Dismiss ${name}` })}
             className="px-2"
-            onPress={() => (run?.alignment ? setIsAsking(true) : cancel())}
-          />
-        ) : (
-          <Button
-            variant="ghost"
-            isIconOnly
-            icon={X}
-            label={`Dismiss ${name}`}
-            onPress={() => void attempt(dismissImport(entry))}
+            onPress={() => (asksFirst ? setIsAsking(true) : drop())}
           />
         )}
       </View>
       {isUnderWay(status) && <StageTrack stage={status.stage} fraction={status.fraction} />}
-      {status.kind === 'done' && outcome?.kind === 'frames' && wasFound && !lacksPictures && (
-        <StageTrack stage={null} fraction={1} />
+      {standing === 'fine' && <StageTrack stage={null} fraction={1} />}
+      {job && status.kind === 'failed' && (
+        <JobFailure job={job} title="The import stopped" message={status.message} />
       )}
-      {status.kind === 'failed' && <Failure entry={entry} message={status.message} />}
-      {halt ? <ImportHalt entry={entry} halt={halt} /> : run?.alignment && <ImportResult run={run} />}
-      {isAsking && isOpen && (
+      {halt ? (
+        <ImportHalt entry={entry} halt={halt} />
+      ) : (
+        run?.alignment && <ImportResult entry={entry} run={run} />
+      )}
+      {isAsking && (
         <Dialog
-          title="Cancel this import?"
-          description={`The run from “${name}” is removed, unless it has notes or corrections. Your original is untouched.`}
-          closeLabel="Keep importing"
-          action={{ label: 'Cancel import', variant: 'danger', onPress: cancel }}
+          title={isOpen ? 'Cancel this import?' : 'Discard this video?'}
+          description={
+            isOpen
+              ? `The run from “${name}” is removed, unless it has notes or corrections. Your original is untouched.`
+              : `The app's copy of “${name}” is removed. Your original is untouched.`
+          }
+          closeLabel={isOpen ? 'Keep importing' : 'Keep it'}
+          action={{ label: isOpen ? 'Cancel import' : 'Discard', variant: 'danger', onPress: drop }}
           onClose={() => setIsAsking(false)}
         />
       )}

@@ -4,34 +4,48 @@ import { View } from 'react-native';
 import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
-import type { Halt, Import } from '@/lib/import/activity';
-import { dismissImport, importAgain } from '@/lib/import/controls';
+import { dismissImports, importAgain } from '@/lib/import/controls';
+import { runOfVideo } from '@/lib/import/file-run';
 import { runDate } from '@/lib/rules/run-date';
-import { useRecord } from '@/stores/library-store';
+import { useRecord, useRecords } from '@/stores/library-store';
+import type { Halt, Import } from '@/types/import';
 import { runRoute } from './routes';
+import { Unsorted } from './Unsorted';
 
-function Duplicate({ entry, existingRunId }: { entry: Import; existingRunId: string }) {
-  const existing = useRecord('run', existingRunId, entry.pieceId);
+function Duplicate({ entry }: { entry: Import }) {
+  const { pieceId, listedIn, video } = entry;
+  const piece = useRecord('piece', pieceId);
+  const runs = useRecords('run', pieceId);
+  const existing = video && runOfVideo(runs, video);
+  const importIt = () => void attempt(importAgain(entry), 'Not imported');
 
-  async function openExisting() {
-    if (await attempt(dismissImport(entry))) router.navigate(runRoute(entry.pieceId, existingRunId));
+  async function openExisting(runId: string) {
+    // What a moved run has brought along goes only after the card's own question.
+    if (entry.luggage ?? (await attempt(dismissImports([entry])))) router.navigate(runRoute(pieceId, runId));
   }
 
+  if (!existing) {
+    return (
+      <>
+        <Notice
+          tone="accent"
+          title="This video's earlier run is gone"
+          detail="This copy can take its place."
+        />
+        <Button label="Import it" onPress={importIt} />
+      </>
+    );
+  }
   return (
     <>
       <Notice
         tone="accent"
-        title="This video is already in this piece"
-        detail={existing && `It is the run of ${format(runDate(existing), 'EEEE d MMMM yyyy')}.`}
+        title={`This video is already in ${pieceId === listedIn ? 'this piece' : piece?.title}`}
+        detail={`It is the run of ${format(runDate(existing), 'EEEE d MMMM yyyy')}.`}
       />
       <View className="flex-row flex-wrap gap-3">
-        <Button
-          variant="outline"
-          label="Import it again"
-          className="grow"
-          onPress={() => void attempt(importAgain(entry), 'Not imported')}
-        />
-        {existing && <Button label="Open that run" className="grow" onPress={() => void openExisting()} />}
+        <Button variant="outline" label="Import it again" className="grow" onPress={importIt} />
+        <Button label="Open that run" className="grow" onPress={() => void openExisting(existing.id)} />
       </View>
     </>
   );
@@ -41,7 +55,9 @@ function Duplicate({ entry, existingRunId }: { entry: Import; existingRunId: str
 export function ImportHalt({ entry, halt }: { entry: Import; halt: Halt }) {
   switch (halt.kind) {
     case 'duplicate':
-      return <Duplicate entry={entry} existingRunId={halt.existingRunId} />;
+      return <Duplicate entry={entry} />;
+    case 'unsorted':
+      return <Unsorted entry={entry} />;
     case 'refused':
       return (
         <View testID="import-refusal">

@@ -1,65 +1,112 @@
 import { router } from 'expo-router';
+import Trash from 'lucide-react-native/icons/trash';
+import { useState } from 'react';
 import { View } from 'react-native';
+import { DeleteRunDialog } from '@/components/pieces/DeleteRunDialog';
 import { Nudge } from '@/components/run/Nudge';
-import { Picture } from '@/components/shared/Picture';
+import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
-import { cn } from '@/components/ui/cn';
 import { Notice } from '@/components/ui/notice';
-import { Text } from '@/components/ui/text';
-import { framesOfRun } from '@/lib/counts/frames';
-import { formatCount } from '@/lib/counts/labels';
 import { alignState } from '@/lib/counts/placement';
+import { moveRun } from '@/lib/import/move';
 import { outcomeOf } from '@/lib/import/outcome';
-import { picturePath } from '@/lib/storage/paths';
-import { usePictureProblem } from '@/stores/import-store';
-import { useSong } from '@/stores/library-store';
+import { isUnderWay } from '@/lib/import/status';
+import {
+  markAsRead,
+  useMayMove,
+  usePictureProblem,
+  usePiecesFor,
+  type ShownImport,
+} from '@/stores/import-store';
+import { useRecord, useSong } from '@/stores/library-store';
+import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
+import { FirstFrames } from './FirstFrames';
+import { MoveRun } from './MoveRun';
 import { OtherTakes } from './OtherTakes';
+import { PieceOptions } from './PieceOptions';
 import { runRoute } from './routes';
+import { WhatWasDanced } from './WhatWasDanced';
 
-const PREVIEWED_FRAMES = { landscape: 3, portrait: 4 };
+function WrongPiece({ run, likely }: { run: Run; likely: Piece[] }) {
+  const name = likely.length === 1 ? likely[0]!.title : 'another piece';
+  return (
+    <>
+      <Notice
+        tone="accent"
+        title={`This is ${name}. Move it?`}
+        detail="This piece's song does not play in it."
+      />
+      <PieceOptions
+        pieces={likely}
+        verb="Move to"
+        onChoose={(piece) => void attempt(moveRun(run, piece.id), 'Not moved')}
+      />
+    </>
+  );
+}
 
-/** What came of a run, shown as soon as it is aligned, while its pictures may still be coming. */
-export function ImportResult({ run }: { run: Run }) {
+function RemoveRun({ run }: { run: Run }) {
+  const piece = useRecord('piece', run.pieceId);
+  const [isAsking, setIsAsking] = useState(false);
+  return (
+    <>
+      <Button
+        variant="ghost"
+        icon={Trash}
+        label="Remove"
+        className="grow px-3"
+        onPress={() => setIsAsking(true)}
+      />
+      {isAsking && piece && <DeleteRunDialog piece={piece} run={run} onClose={() => setIsAsking(false)} />}
+    </>
+  );
+}
+
+/** What became of an imported video, from the moment it is aligned. */
+export function ImportResult({ entry, run }: { entry: ShownImport; run: Run }) {
   const song = useSong(run.pieceId);
   const problem = usePictureProblem(run.id);
+  const { likely } = usePiecesFor(run.pieceId, entry.likelyPieceIds);
   const { kind, tone, message, detail } = outcomeOf(song, run);
-  const shape = run.video.width < run.video.height ? 'portrait' : 'landscape';
-  const needsPlacing = kind === 'unplaced' || kind === 'no-music';
-  // A nudge gives such a run frames. The control stays, and no preview pushes it from under the thumb.
-  const isGuessed =
-    kind === 'unplaced' ||
-    (kind === 'frames' && alignState(run, song?.id ?? null) === 'failed' && !run.placement.isByHand);
-  const previewed =
-    problem === undefined && !isGuessed ? framesOfRun(song, run).slice(0, PREVIEWED_FRAMES[shape]) : [];
+  const isLost = alignState(run, song?.id ?? null) === 'failed' && !run.placement.isByHand;
+  const isGuessed = isLost && kind !== 'too-short' && run.alignment?.heardSound === true;
+  const mayLeave = useMayMove(run) && isGuessed;
+  const isElsewhere = mayLeave && likely.length > 0;
+  const hasEnded = !isUnderWay(entry.status);
+
+  function open() {
+    markAsRead(entry);
+    router.navigate(runRoute(run.pieceId, run.id));
+  }
 
   return (
     <>
-      <View testID="import-message">
-        <Notice tone={tone} title={message} detail={detail} />
+      <View testID="import-message" className="gap-3">
+        {isElsewhere ? (
+          <WrongPiece run={run} likely={likely} />
+        ) : (
+          <Notice tone={tone} title={message} detail={detail} />
+        )}
       </View>
       {problem !== undefined && (
         <Notice tone="warning" title="Pictures could not be taken" detail={problem} />
       )}
-      {previewed.length > 0 && (
-        <View className="flex-row gap-2">
-          {previewed.map(({ videoTimeMs, count }) => (
-            <View key={videoTimeMs} className="max-w-40 flex-1 gap-1">
-              <Picture
-                path={picturePath(run, videoTimeMs)}
-                className={cn('w-full rounded-md', shape === 'portrait' ? 'aspect-[9/16]' : 'aspect-video')}
-              />
-              <Text className="text-center text-xs font-medium">{formatCount(count)}</Text>
-            </View>
-          ))}
-        </View>
-      )}
-      {isGuessed && <Nudge run={run} />}
+      {song && kind === 'frames' && !isLost && <WhatWasDanced song={song} run={run} />}
+      {problem === undefined && !isLost && <FirstFrames song={song} run={run} />}
+      {isGuessed && !isElsewhere && <Nudge run={run} />}
       <Button
-        label={needsPlacing && song?.map ? 'Place it by hand' : 'Open run'}
-        onPress={() => router.navigate(runRoute(run.pieceId, run.id))}
+        variant={isElsewhere ? 'outline' : 'primary'}
+        label={isLost && kind !== 'too-short' && song?.map ? 'Place it by hand' : 'Open run'}
+        onPress={open}
       />
       <OtherTakes run={run} />
+      {hasEnded && (
+        <View className="-mb-2 -mt-1 flex-row flex-wrap">
+          <MoveRun run={run} />
+          <RemoveRun run={run} />
+        </View>
+      )}
     </>
   );
 }

@@ -3,7 +3,7 @@ import { useEffect, useRef } from 'react';
 import { showToast } from '@/components/shared/toasts';
 import { isUnderWay } from '@/lib/import/status';
 import { useImports } from '@/stores/import-store';
-import { addRunRoute, runRoute } from './routes';
+import { importsRoute, runRoute } from './routes';
 
 /** Tells an import's result to someone who has gone on to another screen. */
 export function ImportToasts() {
@@ -12,8 +12,8 @@ export function ImportToasts() {
   const underWay = useRef<string[]>([]);
 
   useEffect(() => {
-    for (const { id, pieceId, name, status, outcome } of imports) {
-      const isShown = pathname === addRunRoute(pieceId) || pathname === runRoute(pieceId, id);
+    for (const { id, pieceId, listedIn, name, status, outcome } of imports) {
+      const isShown = pathname === importsRoute(listedIn) || pathname === runRoute(pieceId, id);
       if (outcome && status.kind === 'done' && underWay.current.includes(id) && !isShown)
         showToast(outcome.tone, outcome.message, name);
     }

@@ -1,7 +1,9 @@
+import Images from 'lucide-react-native/icons/images';
 import Music from 'lucide-react-native/icons/music';
 import Plus from 'lucide-react-native/icons/plus';
 import { useState } from 'react';
 import { ActivityIndicator, View } from 'react-native';
+import { counted } from '@/components/pieces/wording';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Dialog } from '@/components/ui/dialog';
@@ -9,31 +11,46 @@ import { Icon } from '@/components/ui/icon';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
 import { formatSeconds } from '@/lib/counts/time';
-import { pickSong } from '@/lib/device/pickers';
+import { pickSong, pickVideos, type Picked } from '@/lib/device/pickers';
 import { addSong } from '@/lib/import/add-song';
 import { messageOf } from '@/lib/rules/errors';
 import { may } from '@/lib/rules/permissions';
+import { listed } from '@/lib/rules/wording';
 import { useColors } from '@/lib/theme/use-colors';
-import { useSong } from '@/stores/library-store';
+import { useRecords, useSong } from '@/stores/library-store';
 import type { Piece } from '@/types/piece';
+import type { Run } from '@/types/run';
 import { SongStatus } from './SongStatus';
 
-const REPLACE_WARNING =
-  'Every run is aligned again with the new song, and its counts are found afresh. Notes and corrections stay; ' +
-  'nudges and your edits of the Song Map do not.';
+function replaceWarning(runs: Run[]): string {
+  const byHand = runs.filter(({ placement }) => placement.isByHand).length;
+  const lost = ['Nudges', ...(byHand > 0 ? [`the placing by hand of ${counted(byHand, 'run')}`] : [])];
+  return (
+    'Every run is aligned again with the new song, and its counts are found afresh. Notes and corrections stay. ' +
+    `${listed([...lost, 'your edits of the Song Map'])} do not.`
+  );
+}
+
+/** A song is one video, however many were picked. */
+async function pickOneVideo(): Promise<Picked | undefined> {
+  const [first, ...others] = await pickVideos('photos');
+  await Promise.all(others.map((picked) => picked.discard()));
+  return first;
+}
 
 /** A piece's song: adding it, replacing it, and how its map stands. */
 export function SongCard({ piece }: { piece: Piece }) {
   const song = useSong(piece.id);
+  const runs = useRecords('run', piece.id);
   const { accent } = useColors();
   const [isCopying, setIsCopying] = useState(false);
   const [isAsking, setIsAsking] = useState(false);
   const [refusal, setRefusal] = useState<string>();
   const mayPick = may(piece.me, 'edit-song') && !isCopying;
 
-  async function pick() {
+  async function pick(from: () => Promise<Picked | null | undefined> = pickSong) {
     try {
-      const picked = await pickSong();
+      const picked = await from();
       if (!picked) return;
       setRefusal(undefined);
       setIsCopying(true);
@@ -80,11 +97,25 @@ export function SongCard({ piece }: { piece: Piece }) {
       </View>
       {song && !isCopying && <SongStatus song={song} />}
       {refusal !== undefined && <Notice tone="danger" title="Song not added" detail={refusal} />}
-      {!song && mayPick && <Button icon={Plus} label="Add song" onPress={() => void pick()} />}
+      {!song && mayPick && (
+        <>
+          <Button icon={Plus} label="Add song" onPress={() => void pick()} />
+          <Text variant="muted">
+            Only have it in a streaming app? A video in which the song plays will do: its sound becomes the
+            song.
+          </Text>
+          <Button
+            variant="outline"
+            icon={Images}
+            label="Use a video's sound"
+            onPress={() => void pick(pickOneVideo)}
+          />
+        </>
+      )}
       {isAsking && (
         <Dialog
           title="Replace the song?"
-          description={REPLACE_WARNING}
+          description={replaceWarning(runs)}
           action={{ label: 'Choose a song', onPress: replace }}
           onClose={() => setIsAsking(false)}
         />

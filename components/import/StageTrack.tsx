@@ -4,11 +4,11 @@ import { cn } from '@/components/ui/cn';
 import { Icon } from '@/components/ui/icon';
 import { Progress } from '@/components/ui/progress';
 import { Text } from '@/components/ui/text';
-import { STAGES, type Stage } from '@/lib/import/activity';
+import { STAGES, type ImportStage } from '@/lib/import/activity';
 import { STAGE_NAMES } from './stage-names';
 
 /** The four stages side by side, each with its own bar. No stage means that all are done. */
-export function StageTrack({ stage, fraction }: { stage: Stage | null; fraction: number }) {
+export function StageTrack({ stage, fraction }: { stage: ImportStage | null; fraction: number }) {
   const current = stage ? STAGES.indexOf(stage) : STAGES.length;
   return (
     <View testID={`stage-${stage ?? 'done'}`} className="flex-row flex-wrap gap-1.5">

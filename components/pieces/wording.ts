@@ -1,4 +1,5 @@
 import { format } from 'date-fns';
+import { listed } from '@/lib/rules/wording';
 
 /** "1 run", "3 runs" */
 export const counted = (count: number, noun: string) => `${count} ${noun}${count === 1 ? '' : 's'}`;
@@ -16,6 +17,5 @@ export function describeDeletion(
     ...things,
     ...Object.entries(counts).flatMap(([noun, count]) => (count > 0 ? [counted(count, noun)] : [])),
   ];
-  const list = [items.slice(0, -1).join(', '), items.at(-1)].filter(Boolean).join(' and ');
-  return `This deletes ${list}${isShared ? ', for everyone it is shared with' : ''}. Your originals in Photos and Files stay.`;
+  return `This deletes ${listed(items)}${isShared ? ', for everyone it is shared with' : ''}. Your originals in Photos and Files stay.`;
 }

@@ -3,17 +3,19 @@ import Plus from 'lucide-react-native/icons/plus';
 import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import { useState } from 'react';
 import { View } from 'react-native';
+import { useStore } from 'zustand';
 import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
-import { Card } from '@/components/ui/card';
 import { Text } from '@/components/ui/text';
 import { nearestBeat } from '@/lib/counts/beats';
-import { namedMoments, SHORTEST_SPAN_MS, stepBeat, type CountUnit } from '@/lib/counts/by-hand';
-import { countAt, countOfBeat, formatCount } from '@/lib/counts/labels';
+import { momentNear, namedMoments, stepBeat, withMoment, type CountUnit } from '@/lib/counts/by-hand';
+import { countOfBeat, formatCount } from '@/lib/counts/labels';
 import { partIndexOfBeat } from '@/lib/counts/parts';
-import { formatTenths, toSongTimeMs } from '@/lib/counts/time';
+import { toSongTimeMs } from '@/lib/counts/time';
 import { nameMoments, undoPlacing } from '@/stores/run-actions';
+import type { Moment } from '@/types/run';
 import type { SongMap } from '@/types/song-map';
+import { NamedMoments } from './NamedMoments';
 import type { RunView } from './use-run-view';
 
 const UNITS: [CountUnit, string][] = [
@@ -28,28 +30,26 @@ function countedBeatNear(map: SongMap, songTimeMs: number): number {
   return Math.max(beat, map.parts[partIndexOfBeat(map, beat)]!.countOneBeat);
 }
 
-interface NameMomentProps {
-  view: RunView;
-  map: SongMap;
-  onNamed: () => void;
-}
-
 /** "This moment is B · 1 · 1" */
-export function NameMoment({ view: { run, timeline, playback }, map, onNamed }: NameMomentProps) {
+export function NameMoment({ view: { run, timeline, playback }, map }: { view: RunView; map: SongMap }) {
   const [songTimeMs, setSongTimeMs] = useState(
     () => (timeline && toSongTimeMs(timeline, playback.store.getState().timeMs)) ?? 0,
   );
   const beat = countedBeatNear(map, songTimeMs);
   const count = countOfBeat(map, beat);
-  const [first] = namedMoments(run.placement);
+  const moments = namedMoments(run.placement);
+  const replacedMs = useStore(playback.store, ({ timeMs }) => momentNear(moments, timeMs)?.videoTimeMs);
 
-  function name(): void {
+  function name(isAfterBreak: boolean): void {
     const videoTimeMs = playback.store.getState().timeMs;
     playback.pauseAt(videoTimeMs);
-    onNamed();
-    const moment = { videoTimeMs, songTimeMs: map.beatsMs[beat]!, isAfterBreak: false };
-    const isSecond = first && Math.abs(first.videoTimeMs - videoTimeMs) >= SHORTEST_SPAN_MS;
-    void attempt(nameMoments(run, isSecond ? [first, moment] : [moment]), 'Not placed');
+    const moment = { videoTimeMs, songTimeMs: map.beatsMs[beat]!, isAfterBreak };
+    void attempt(nameMoments(run, withMoment(moments, moment)), 'Not placed');
+  }
+
+  function select(moment: Moment): void {
+    playback.pauseAt(moment.videoTimeMs);
+    setSongTimeMs(moment.songTimeMs);
   }
 
   function stepButton(unit: CountUnit, direction: 1 | -1) {
@@ -67,12 +67,8 @@ export function NameMoment({ view: { run, timeline, playback }, map, onNamed }: 
   }
 
   return (
-    <Card className="p-3">
-      <Text variant="muted">
-        {first
-          ? `You named ${formatTenths(first.videoTimeMs)} as ${formatCount(countAt(map, first.songTimeMs))}. If the music was slowed, name a second moment far from it to set the speed.`
-          : 'Pause on a count that you know, and name it.'}
-      </Text>
+    <View className="gap-2 border-y border-border py-3">
+      <Text variant="muted">Pause on a count that you know, and name it.</Text>
       {UNITS.map(([unit, title]) => (
         <View key={unit} className="flex-row items-center gap-2">
           <Text variant="label" className="w-1/4">
@@ -85,8 +81,16 @@ export function NameMoment({ view: { run, timeline, playback }, map, onNamed }: 
           {stepButton(unit, 1)}
         </View>
       ))}
-      <Button label={`This moment is ${formatCount(count)}`} onPress={name} />
-      {first && (
+      <Button label={`This moment is ${formatCount(count)}`} onPress={() => name(false)} />
+      {timeline && (
+        <Button
+          variant="outline"
+          label="The music picks up here, after a skip or pause"
+          onPress={() => name(true)}
+        />
+      )}
+      <NamedMoments run={run} map={map} replacedMs={replacedMs} onSelect={select} />
+      {moments.length > 0 && (
         <Button
           variant="ghost"
           icon={RotateCcw}
@@ -94,6 +98,6 @@ export function NameMoment({ view: { run, timeline, playback }, map, onNamed }: 
           onPress={() => void attempt(undoPlacing(run))}
         />
       )}
-    </Card>
+    </View>
   );
 }

@@ -25,28 +25,29 @@ export function Nudge({ run }: { run: Run }) {
     );
   };
   return (
-    <View className="flex-row flex-wrap items-start gap-2">
-      {/* Wraps within itself, so that the first nudge does not move the buttons. */}
-      <View className="min-w-[3.5rem] flex-1 flex-row flex-wrap items-center justify-between">
-        <View className="min-h-12 shrink justify-center pl-1">
-          <Text variant="muted" className="text-xs">
-            Nudge
-          </Text>
-          <Text testID="nudge-offset" aria-live="polite" className="font-semibold tabular-nums">
-            {`${signOf(totalMs)}${Math.abs(totalMs)} ms`}
-          </Text>
-        </View>
-        {totalMs !== 0 && (
-          <Button
-            variant="ghost"
-            isIconOnly
-            icon={RotateCcw}
-            label="Reset nudge"
-            onPress={() => void attempt(resetNudge(run))}
-          />
-        )}
+    <View className="flex-row flex-wrap items-center gap-2">
+      <View className="min-w-16 flex-1 pl-1">
+        <Text variant="muted" className="text-xs">
+          Nudge
+        </Text>
+        <Text
+          testID="nudge-offset"
+          aria-live="polite"
+          numberOfLines={1}
+          className="font-semibold tabular-nums"
+        >
+          {`${signOf(totalMs)}${Math.abs(totalMs)} ms`}
+        </Text>
       </View>
       <View className="flex-row gap-2">
+        <Button
+          variant="ghost"
+          isIconOnly
+          icon={RotateCcw}
+          label="Reset nudge"
+          disabled={totalMs === 0}
+          onPress={() => void attempt(resetNudge(run))}
+        />
         {stepButton(-1)}
         {stepButton(1)}
       </View>

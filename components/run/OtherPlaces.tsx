@@ -25,7 +25,7 @@ export function OtherPlaces({ view: { run, song } }: { view: RunView }) {
   }
 
   return (
-    <View className="gap-2 py-1">
+    <View className="gap-2">
       {places.length > 1 && (
         <Choice
           label="Where in the song does this run start?"
@@ -34,14 +34,13 @@ export function OtherPlaces({ view: { run, song } }: { view: RunView }) {
           onChange={(at) => Number(at) === chosen || void attempt(choosePlace(run, places[Number(at)]!))}
         />
       )}
-      {!placement.isByHand && (
-        <Button
-          variant="outline"
-          icon={Check}
-          label="This place is right"
-          onPress={() => void attempt(confirmPlace(run))}
-        />
-      )}
+      <Button
+        variant="outline"
+        icon={Check}
+        label={placement.isByHand ? 'Place confirmed' : 'This place is right'}
+        disabled={placement.isByHand}
+        onPress={() => void attempt(confirmPlace(run))}
+      />
     </View>
   );
 }

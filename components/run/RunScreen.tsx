@@ -11,6 +11,7 @@ import { UnsentItems } from '@/components/sharing/UnsentItems';
 import { Button } from '@/components/ui/button';
 import { cn } from '@/components/ui/cn';
 import { saveCopy } from '@/lib/device/save-copy';
+import { needsPlacing } from '@/lib/import/outcome';
 import { runDate } from '@/lib/rules/run-date';
 import { mediaPath } from '@/lib/storage/paths';
 import { useFileUri } from '@/stores/file-store';
@@ -39,6 +40,7 @@ function RunReview({ piece, run }: { piece: Piece; run: Run }) {
   useWatch(piece.id, run.id);
   const videoUri = useFileUri(mediaPath(piece.id, run.video));
   const [pinningAtMs, setPinningAtMs] = useState<number>();
+  const [isPlacing, setIsPlacing] = useState(() => needsPlacing(view.song, run));
   const { width, height } = useWindowDimensions();
   const isSideBySide = width > height && height < SHORTEST_STACK;
   const tallestStage = Math.max(height - HEIGHT_OF_THE_REST, height * LEAST_SHARE);
@@ -75,7 +77,7 @@ function RunReview({ piece, run }: { piece: Piece; run: Run }) {
         <ScrollView className="flex-1" contentContainerClassName="gap-3 pb-8 pt-3">
           <FrameStrip view={view} />
           <View className="gap-6 px-4">
-            <AlignmentCard view={view} />
+            <AlignmentCard view={view} isOpen={isPlacing} onOpenChange={setIsPlacing} />
             <OtherTakes run={run} />
             <UnsentItems pieceId={piece.id} runId={run.id} />
             <Corrections view={view} isPinning={pinningAtMs !== undefined} onPin={startPinning} />

@@ -8,7 +8,7 @@ import { placeAt, shifted } from './placement';
 import { longestStretch, songTimeOn, straight, videoTimeOn } from './time';
 
 /** Two moments nearer than this say more about the finger that paused than about the music's speed. */
-export const SHORTEST_SPAN_MS = 4000;
+const SHORTEST_SPAN_MS = 4000;
 
 export type CountUnit = 'part' | 'eight' | 'count';
 
@@ -24,6 +24,18 @@ export const namedMoments = (placement: Placement): Moment[] =>
     ...moment,
     videoTimeMs: moment.videoTimeMs - placement.nudgeMs / nearestStretch(placement, moment.videoTimeMs).rate,
   }));
+
+/** The named moment that one at this time would replace. */
+export const momentNear = (moments: Moment[], timeMs: number) =>
+  moments
+    .filter(({ videoTimeMs }) => Math.abs(videoTimeMs - timeMs) < SHORTEST_SPAN_MS)
+    .sort((a, b) => Math.abs(a.videoTimeMs - timeMs) - Math.abs(b.videoTimeMs - timeMs))[0];
+
+export function withMoment(moments: Moment[], moment: Moment): Moment[] {
+  const replaced = momentNear(moments, moment.videoTimeMs);
+  const isAfterBreak = moment.isAfterBreak || replaced?.isAfterBreak === true;
+  return [...moments.filter((each) => each !== replaced), { ...moment, isAfterBreak }];
+}
 
 /** What the moments correct. Where the song was not clearly heard, the edges that were found mean nothing. */
 function baseOf({ placement, alignment }: Run, room: Span): Place {

@@ -24,6 +24,7 @@ export const files: Files = {
       await fill((bytes) => writeInto(uri, [{ start: new File(uri).size, bytes }]));
       await moveIntoPlace(uri, path);
     }),
+  move: (from, to) => moveIntoPlace(uriOf(from), to),
   remove: (path) => removeUri(uriOf(path)),
   list: async (folder) => (new Directory(uriOf(folder)).exists ? readDirectoryAsync(uriOf(folder)) : []),
   freeBytes: () => getFreeDiskStorageAsync(),

@@ -30,6 +30,8 @@ export interface Files {
     path: string,
     fill: (append: (bytes: Uint8Array) => Promise<void>) => Promise<void>,
   ): Promise<void>;
+  /** Makes the folders on the way. After a kill, the file is whole at one path or the other. */
+  move(from: string, to: string): Promise<void>;
   /** A file, or a folder with all that is in it. A missing one is no error. */
   remove(path: string): Promise<void>;
   /** The names in a folder, and none for a missing one. */

@@ -1,5 +1,5 @@
 import { openBlob } from './browser-blob';
-import { fileAt, folderAt, nullIfMissing, placeWhole, removeAt } from './browser-disk';
+import { fileAt, folderAt, moveIntoPlace, nullIfMissing, placeWhole, removeAt } from './browser-disk';
 import { inWorker } from './browser-worker';
 import { TEMPORARY_FOLDER, type Files } from './files.types';
 
@@ -32,6 +32,7 @@ export const files: Files = {
       await writeInto(temporaryPath, new Uint8Array());
       await fill((bytes, at?: number) => writeInto(temporaryPath, bytes, at));
     }),
+  move: moveIntoPlace,
   remove: removeAt,
   async list(path) {
     const folder = await folderAt(path).catch(nullIfMissing);

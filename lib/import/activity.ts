@@ -1,35 +1,22 @@
 import { createStore } from 'zustand/vanilla';
-import type { Video } from '@/types/media';
+import type { Halt } from '@/types/import';
 
 export const STAGES = ['copy', 'sound', 'alignment', 'frames'] as const;
-export type Stage = (typeof STAGES)[number];
+export type ImportStage = (typeof STAGES)[number];
 
 export interface Progress {
-  stage: Stage;
+  stage: ImportStage;
   /** Of this stage, from 0 to 1. */
   fraction: number;
-}
-
-/** How an import ended without a run, or stopped to ask. */
-export type Halt =
-  | { kind: 'refused'; message: string }
-  | { kind: 'cancelled' }
-  | { kind: 'interrupted' }
-  | { kind: 'duplicate'; video: Video; existingRunId: string };
-
-/** A picked video that the user follows, until they dismiss it. Its id becomes its run's. */
-export interface Import {
-  id: string;
-  pieceId: string;
-  name: string;
-  isResumed: boolean;
-  halt: Halt | null;
 }
 
 type ById<Value> = Record<string, Value | undefined>;
 
 export interface Activity {
-  imports: Import[];
+  /** By import: a halt that shows before it is stored, or that could not be. */
+  halts: ById<Halt>;
+  /** The jobs that an earlier start left undone. */
+  resumedIds: string[];
   /** By job, while it runs. */
   progress: ById<Progress>;
   /** Why a job failed. It rests until it is queued anew, or the next start. */
@@ -42,14 +29,15 @@ export interface Activity {
 
 /** What the import is doing now. None of it is stored: the jobs are. */
 export const activity = createStore<Activity>(() => ({
-  imports: [],
+  halts: {},
+  resumedIds: [],
   progress: {},
   failures: {},
   pictureProblems: {},
   focus: null,
 }));
 
-export function setFor<Field extends 'progress' | 'failures' | 'pictureProblems'>(
+export function setFor<Field extends 'halts' | 'progress' | 'failures' | 'pictureProblems'>(
   field: Field,
   id: string,
   value: Activity[Field][string],
@@ -60,7 +48,7 @@ export function setFor<Field extends 'progress' | 'failures' | 'pictureProblems'
 }
 
 /** Starts a stage and gives its progress callback, which redraws in whole steps only. */
-export function beginStage(jobId: string, stage: Stage): (fraction: number) => void {
+export function beginStage(jobId: string, stage: ImportStage): (fraction: number) => void {
   const STEP = 0.02;
   let shown = 0;
   setFor('progress', jobId, { stage, fraction: 0 });
@@ -69,20 +57,4 @@ export function beginStage(jobId: string, stage: Stage): (fraction: number) => v
     shown = fraction;
     setFor('progress', jobId, { stage, fraction });
   };
-}
-
-export const findImport = (id: string) => activity.getState().imports.find((entry) => entry.id === id);
-
-export function addImports(entries: Import[]): void {
-  activity.setState(({ imports }) => ({ imports: [...imports, ...entries] }));
-}
-
-export function setHalt(id: string, halt: Halt | null): void {
-  activity.setState(({ imports }) => ({
-    imports: imports.map((entry) => (entry.id === id ? { ...entry, halt } : entry)),
-  }));
-}
-
-export function forgetImport(id: string): void {
-  activity.setState(({ imports }) => ({ imports: imports.filter((entry) => entry.id !== id) }));
 }

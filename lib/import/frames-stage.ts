@@ -9,12 +9,21 @@ import { folderOf, mediaPath, picturePath, posterPath, soundPath } from '@/lib/s
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import { activity, beginStage, setFor } from './activity';
+import type { Filmed } from './run-sound';
 
 /** The middle of the dance, where the dancer is surely in the picture. */
 function posterTimeMs({ video, placement }: Run): number {
   const { fromMs, toMs } = longestStretch(placement);
   const middleMs = Math.round((fromMs + toMs) / 2);
   return Math.max(video.pictureFromMs, Math.min(video.pictureToMs - 1, middleMs));
+}
+
+/** A picture to know a video by, while it is no run. It can do without. */
+export async function takePoster({ id, pieceId, video }: Filmed, signal: AbortSignal): Promise<void> {
+  const videoTimeMs = Math.round((video.pictureFromMs + video.pictureToMs) / 2);
+  const requests = [{ path: posterPath({ id, pieceId }), videoTimeMs }];
+  const options = { signal, onTaken: announceFile };
+  await takePictures(mediaPath(pieceId, video), () => requests.pop(), options).catch(() => undefined);
 }
 
 /** The frames in view come first. */

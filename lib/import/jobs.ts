@@ -3,24 +3,27 @@ import type { Job } from '@/types/job';
 
 export const MOST_KILLS = 2;
 
-type Details = Partial<Pick<Job, 'importName' | 'bpm'>>;
+type Details = Partial<Pick<Job, 'pieceId' | 'importName' | 'bpm' | 'isAgain'>>;
 
-/** Queues a job. One that is there keeps its turn and its import, and starts over. */
+export const nextTurn = (queue: { turn: number }[]) =>
+  queue.reduce((last, { turn }) => Math.max(last, turn), 0) + 1;
+
+/** Queues a job. One that is there keeps its turn and what it was asked for, and starts over as a new revision. */
 export function queueJob(records: Transaction, task: Job['task'], id: string, details?: Details): void {
-  const { turn, importName } = records.find('job', id) ?? {
-    turn: records.list('job').reduce((last, job) => Math.max(last, job.turn), 0) + 1,
+  const job = records.find('job', id) ?? {
+    turn: nextTurn(records.list('job')),
     importName: null,
-  };
-  records.put('job', {
-    id,
-    pieceId: records.pieceId,
-    task,
-    turn,
-    importName,
     bpm: null,
-    kills: 0,
-    ...details,
-  });
+    isAgain: false,
+    revision: 0,
+  };
+  const fresh = { id, pieceId: records.pieceId, task, kills: 0, revision: job.revision + 1 };
+  records.put('job', { ...job, ...fresh, ...details });
 }
 
-export const queueTidying = (records: Transaction) => queueJob(records, 'tidy', records.pieceId);
+export const queueTidying = (records: Transaction, pieceId = records.pieceId) =>
+  queueJob(records, 'tidy', pieceId, { pieceId });
+
+/** False once a job has ended or was queued anew. */
+export const isSameRevision = (job: Job | undefined, other: Job | undefined) =>
+  job !== undefined && job.revision === other?.revision;

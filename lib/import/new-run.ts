@@ -4,7 +4,7 @@ import { newId } from '@/lib/device/ids';
 import { LOW_CONFIDENCE, type Match, type Span } from '@/types/alignment';
 import type { Video } from '@/types/media';
 import type { Piece } from '@/types/piece';
-import type { Run } from '@/types/run';
+import type { Alignment, Placement, Run } from '@/types/run';
 
 const wholeOf = (video: Video): Span => ({ fromMs: 0, toMs: video.durationMs });
 const fromTheTop = (video: Video) => straight({ ...wholeOf(video), offsetMs: 0, rate: 1 });
@@ -26,7 +26,7 @@ export function alignedFields(
   run: Run,
   songId: string,
   match: Match | null,
-): Pick<Run, 'alignment' | 'placement'> {
+): { alignment: Alignment; placement: Placement } {
   const found = match ?? {
     place: fromTheTop(run.video),
     confidence: 0,

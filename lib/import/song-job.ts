@@ -1,3 +1,4 @@
+import isEqual from 'fast-deep-equal';
 import { decodeFingerprint, encodeFingerprint, type Fingerprint } from '@/lib/analysis/align/fingerprint';
 import { analyseSong } from '@/lib/analysis/song/analyse';
 import { mapFromTempo } from '@/lib/analysis/song/manual-tempo';
@@ -61,7 +62,7 @@ export async function doSongJob({ id, pieceId, bpm }: Job, signal: AbortSignal):
     stopIfAborted(signal);
     const latest = records.find('song', id);
     // Counts that exist are worth more than an analysis that found none, and so is an edit made meanwhile.
-    const kept = map && latest?.map === song.map ? map : (latest?.map ?? null);
+    const kept = map && isEqual(latest?.map, song.map) ? map : (latest?.map ?? null);
     const me = records.find('piece', pieceId)?.me;
     if (latest?.analysisState === 'analysing' && me && may(me, 'edit-song')) {
       records.update('song', id, kept ? { map: kept, analysisState: 'ready' } : { analysisState: 'failed' });

@@ -1,11 +1,12 @@
+import type { Halt, Import } from '@/types/import';
 import type { Job } from '@/types/job';
 import type { Run } from '@/types/run';
-import type { Activity, Halt, Import, Stage } from './activity';
+import type { Activity, ImportStage } from './activity';
 import { MOST_KILLS } from './jobs';
 
 export type ImportStatus =
   | Halt
-  | { kind: 'waiting' | 'working'; stage: Stage; fraction: number }
+  | { kind: 'waiting' | 'working'; stage: ImportStage; fraction: number }
   | { kind: 'failed'; message: string }
   | { kind: 'done' };
 
@@ -29,8 +30,27 @@ export function statusOf(
   const progress = now.progress[job.id];
   if (progress) return { kind: 'working', ...progress };
   if (job.task === 'copy') return { kind: 'waiting', stage: 'copy', fraction: 0 };
+  if (job.task === 'move') return { kind: 'waiting', stage: 'alignment', fraction: 0 };
   return { kind: 'waiting', stage: run?.alignment ? 'frames' : 'sound', fraction: 0 };
 }
 
-export const isUnderWay = (status: ImportStatus): status is Extract<ImportStatus, { stage: Stage }> =>
+export const isUnderWay = (status: ImportStatus): status is Extract<ImportStatus, { stage: ImportStage }> =>
   status.kind === 'waiting' || status.kind === 'working';
+
+/** What an import asks of the user. `lost`: it gave no run. `doubtful`: it gave one that needs a look. */
+export type Standing = 'under-way' | 'fine' | 'doubtful' | 'asking' | 'lost' | 'cancelled';
+
+const STANDINGS: Record<ImportStatus['kind'], Standing> = {
+  waiting: 'under-way',
+  working: 'under-way',
+  done: 'doubtful',
+  failed: 'asking',
+  duplicate: 'asking',
+  unsorted: 'asking',
+  refused: 'lost',
+  interrupted: 'lost',
+  cancelled: 'cancelled',
+};
+
+export const standingOf = ({ kind }: ImportStatus, isRunFine: boolean) =>
+  kind === 'done' && isRunFine ? 'fine' : STANDINGS[kind];

@@ -1,6 +1,7 @@
 import { files } from '@/lib/device/files';
 import { library, tableOf } from '@/lib/storage/library';
 import { derivedFolder, mediaFolder, pieceFolder } from '@/lib/storage/paths';
+import { INBOX } from '@/types/import';
 import type { Job } from '@/types/job';
 
 /** `idsInUse` is asked after the listing, so that it knows the record of every file that was listed. */
@@ -20,16 +21,29 @@ export async function doTidyJob({ pieceId }: Job): Promise<void> {
     Object.values(tableOf('unsent')).flatMap((item) =>
       item.pieceId === pieceId && item.video ? item.video.id : [],
     );
-  if (!tableOf('piece')[pieceId] && unsentIds().length === 0) return files.remove(pieceFolder(pieceId));
+  const waiting = () =>
+    Object.values(tableOf('import')).filter(
+      (entry) => entry.video && [entry.pieceId, entry.destination?.pieceId].includes(pieceId),
+    );
+  const isCopying = () =>
+    Object.values(tableOf('job')).some((job) => job.task === 'copy' && job.pieceId === pieceId);
+  const isNeeded = tableOf('piece')[pieceId] ?? unsentIds()[0] ?? waiting()[0] ?? isCopying();
+  // A video may be picked for the inbox at any moment.
+  if (!isNeeded && pieceId !== INBOX) return files.remove(pieceFolder(pieceId));
 
   const songs = () => Object.values(tableOf('song', pieceId));
   const runs = () => Object.values(tableOf('run', pieceId));
-  const isCopying = () =>
-    Object.values(tableOf('job')).some((job) => job.task === 'copy' && job.pieceId === pieceId);
-  await sweep(derivedFolder(pieceId), () => [...songs(), ...runs()].map(({ id }) => id));
+  await sweep(derivedFolder(pieceId), () =>
+    isCopying() ? 'all' : [...songs(), ...runs(), ...waiting()].map(({ id }) => id),
+  );
   await sweep(mediaFolder(pieceId), () =>
     isCopying()
       ? 'all'
-      : [...songs().map(({ file }) => file.id), ...runs().map(({ video }) => video.id), ...unsentIds()],
+      : [
+          ...songs().map(({ file }) => file.id),
+          ...runs().map(({ video }) => video.id),
+          ...waiting().flatMap(({ video, destination }) => [video!.id, destination?.videoId ?? []].flat()),
+          ...unsentIds(),
+        ],
   );
 }

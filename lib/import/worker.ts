@@ -6,6 +6,8 @@ import type { Job } from '@/types/job';
 import { activity, setFor } from './activity';
 import { attemptJob } from './attempts';
 import { copiesDone } from './copy-videos';
+import { isSameRevision } from './jobs';
+import { doMoveJob } from './move';
 import { doRunJob } from './run-job';
 import { doSongJob } from './song-job';
 import { failureOf } from './status';
@@ -13,12 +15,15 @@ import { doTidyJob } from './tidy-job';
 
 const NO_ROOM = 'There is not enough space. Free some up, then try again.';
 
+const TASKS = { song: doSongJob, move: doMoveJob, run: doRunJob };
+
 let current: { job: Job; canceller: AbortController } | undefined;
 let isWorking = false;
 
 /** Lower goes first. Runs wait for their song, and the run on the screen goes before the others. */
 function rank({ id, task, importName }: Job): number {
-  if (task !== 'run') return task === 'tidy' ? 0 : 1;
+  if (task === 'tidy') return 0;
+  if (task === 'song' || task === 'move') return 1;
   if (id === activity.getState().focus?.runId) return 2;
   return importName === null ? 4 : 3;
 }
@@ -30,14 +35,15 @@ function nextJob(): Job | undefined {
 }
 
 async function perform(job: Job, signal: AbortSignal): Promise<void> {
-  const task = job.task === 'song' ? doSongJob : doRunJob;
+  const { task } = job;
+  if (task === 'copy' || task === 'sort') return;
   try {
     await load(job.pieceId);
     // An attempt is stored first, and tidying must make room on a device that can store nothing.
-    if (job.task === 'tidy') await doTidyJob(job);
-    else if ((await attemptJob(job.id, () => task(job, signal))) === 'paused') return;
+    if (task === 'tidy') await doTidyJob(job);
+    else if ((await attemptJob(job.id, () => TASKS[task](job, signal))) === 'paused') return;
     await change(job.pieceId, (records) => {
-      if (!signal.aborted && records.find('job', job.id) === job) records.remove('job', job.id);
+      if (!signal.aborted && isSameRevision(job, records.find('job', job.id))) records.remove('job', job.id);
     });
   } catch (error) {
     if (!signal.aborted) setFor('failures', job.id, isFullStorage(error) ? NO_ROOM : messageOf(error));
@@ -72,5 +78,5 @@ export function reviewJobs(): void {
     return next !== undefined && next.task !== 'tidy' && rank(next) < rank(job);
   };
   const isAtFrames = activity.getState().progress[job.id]?.stage === 'frames';
-  if (tableOf('job')[job.id] !== job || (isAtFrames && isOutranked())) canceller.abort();
+  if (!isSameRevision(job, tableOf('job')[job.id]) || (isAtFrames && isOutranked())) canceller.abort();
 }

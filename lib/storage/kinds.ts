@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { SHARED_KINDS, SYNCED, type SharedKind } from '@/lib/rules/synced-kinds';
 import { draftSchema } from '@/types/draft';
+import { importSchema } from '@/types/import';
 import { attemptSchema, jobSchema } from '@/types/job';
 import { pieceSchema, summarySchema } from '@/types/piece';
 import { settingsSchema } from '@/types/settings';
@@ -18,6 +19,7 @@ const appSchemas = {
   settings: settingsSchema,
   piece: pieceSchema,
   summary: summarySchema,
+  import: importSchema,
   job: jobSchema,
   attempt: attemptSchema,
   account: lastAccountSchema,

@@ -1,5 +1,5 @@
 import { alignState } from '@/lib/counts/placement';
-import { complete } from '@/lib/import/controls';
+import { queueMissingFiles } from '@/lib/import/controls';
 import { messageOf, Refusal } from '@/lib/rules/errors';
 import { runDate } from '@/lib/rules/run-date';
 import { songOf, tableOf } from '@/lib/storage/library';
@@ -24,7 +24,8 @@ interface Need {
 async function alignWaitingRuns(pieceId: string, songId: string): Promise<void> {
   const userId = tableOf('piece')[pieceId]?.me.userId;
   for (const run of Object.values(tableOf('run', pieceId))) {
-    if (run.createdBy === userId && alignState(run, songId) === 'pending') await complete('run', run);
+    if (run.createdBy === userId && alignState(run, songId) === 'pending')
+      await queueMissingFiles('run', run);
   }
 }
 

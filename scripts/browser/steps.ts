@@ -28,6 +28,13 @@ export async function addSong(page: Page, file: string): Promise<void> {
   await page.getByTestId('song-analysed').or(page.getByRole('alert')).first().waitFor({ timeout: 600_000 });
 }
 
+/** From the Pieces list to the Add videos screen, until the video has been filed or the app asks. */
+export async function sortVideo(page: Page, file: string): Promise<void> {
+  await button(page, 'Add videos').click();
+  await pickFiles(page, /^Files/, file);
+  await page.getByTestId('import-ended').first().waitFor({ timeout: 1_800_000 });
+}
+
 /** From the Piece screen to the Add Run screen, until the import has ended. */
 export async function importRun(page: Page, file: string, source = /^Files/): Promise<void> {
   await button(page, 'Add run').click();

@@ -8,6 +8,7 @@ import { longestStretch } from '@/lib/counts/time';
 import { outcomeOf } from '@/lib/import/outcome';
 import { encodeWav } from '@/lib/media/wav';
 import { mediaPath, picturePath, posterPath, soundPath } from '@/lib/storage/paths';
+import type { Import } from '@/types/import';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import { storedFile } from '../browser/stored';
@@ -29,19 +30,30 @@ export function songResult(song: Song | undefined) {
   };
 }
 
-export const REFUSED = {
-  outcome: 'refused',
-  offsetMs: null,
-  rate: 1,
-  confidence: 0,
-  durationMs: null,
-  filmedAt: null,
-  poster: null,
-  frames: [],
-};
+/** For a video that was refused, or waits to be told its piece. */
+export function withoutRun(entry: Import | undefined) {
+  const video = entry?.video;
+  const waiting = entry?.hasMusic ? 'unplaced' : 'no-music';
+  return {
+    outcome: video ? waiting : 'refused',
+    offsetMs: null,
+    rate: 1,
+    confidence: 0,
+    durationMs: video?.durationMs ?? null,
+    filmedAt: video?.filmedAt ?? null,
+    poster: null,
+    frames: [],
+  };
+}
 
-/** Copies a run's files out of the browser into `folder`, and names them relative to `base`. */
-export async function runResult(page: Page, song: Song, run: Run, base: string, folder: string) {
+/** A case's files go into `folder`, and are named relative to `base`. */
+export interface Output {
+  base: string;
+  folder: string;
+}
+
+/** Copies a run's files out of the browser. */
+export async function runResult(page: Page, song: Song, run: Run, { base, folder }: Output) {
   mkdirSync(path.join(base, folder), { recursive: true });
   function save(name: string, bytes: Uint8Array | null): string | null {
     if (bytes) writeFileSync(path.join(base, folder, name), bytes);

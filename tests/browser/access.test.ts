@@ -22,6 +22,7 @@ test('with text at 200% the controls stay on the screen, and the beat grid grows
   await page.addStyleTag({ content: 'html { font-size: 200% }' });
   await button(page, /^Friday Solo/).click();
   await page.getByTestId('run-row').getByRole('button').first().click();
+  await page.getByTestId('alignment-line').click();
   for (const words of ['Pin correction', '+0.1 s', 'Hear the song']) {
     const { x, width } = await page.getByText(words, { exact: true }).boundingBox();
     expect(x + width).toBeLessThanOrEqual(page.viewportSize().width);

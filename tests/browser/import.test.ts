@@ -40,6 +40,15 @@ test('each of several picked files ends with its own result', async () => {
     expect.stringContaining('No music found in this video'),
   ]);
 
+  expect(await page.getByTestId('import-summary').innerText()).toMatch(
+    /^3 of 4 videos imported\nNot imported: empty.mov\nNeeds a look: other song.mp4 and muted.mp4/,
+  );
+
+  await button(page, 'Back').click();
+  await button(page, 'Show the import: An import needs a look').click();
+  await page.getByTestId('import-refusal').waitFor();
+  expect(await page.getByTestId('import-ended').count()).toBe(3);
+
   await pickFiles(page, /^Files/, SAMPLE_RUN);
   await button(page, 'Open that run').click();
   await page.waitForURL(/\/run\//);
@@ -118,6 +127,17 @@ test('replacing the song warns, and then aligns the run again', async () => {
   await page.getByText(/^Aligned \d+%$/).click();
   await page.getByText(/^Aligned at 0:06\.0 in song/).waitFor();
   expect(await storedRecords(page, 'song')).toMatchObject([{ name: 'recut' }]);
+});
+
+test("a duplicate's card follows the deletion of its run", async () => {
+  const page = await openPiece();
+  await importRun(page, SAMPLE_RUN);
+  await pickFiles(page, /^Files/, SAMPLE_RUN);
+  await button(page, 'Open that run').waitFor();
+  await button(page, 'Remove').click();
+  await button(page, 'Delete').click();
+  await button(page, 'Import it').click();
+  await page.getByText(/^Aligned at 0:12\.4/).waitFor();
 });
 
 test('a second tab waits, and takes over on request', async () => {

@@ -71,6 +71,7 @@ test('in a song that repeats, another place is picked, and a correction keeps it
     .waitFor();
 
   await page.reload();
+  await page.getByTestId('alignment-line').click();
   expect(await other.isChecked()).toBe(true);
   await page.getByTestId('correction').getByText('Eyes up').click();
   expect(Math.abs((await videoSeconds(page)) - pinnedAt)).toBeLessThan(0.05);

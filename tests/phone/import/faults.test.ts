@@ -47,7 +47,7 @@ async function failEveryCall(fault: 'error' | 'kill', act, check) {
     };
     await act(doomed).catch((error) => expect(error.message).toMatch(/Injected fault|could not/i));
     await doomed.idle();
-    const shown = doomed.imports();
+    const shown = doomed.imports().filter(({ id }) => id !== earlierRun.id);
     phone.beforeStorageCall = () => {};
 
     const app = await launch();

@@ -35,6 +35,7 @@ export async function launch() {
   const { load, tableOf, songOf, change } = require('@/lib/storage/library');
   const { activity } = require('@/lib/import/activity');
   const { copiesDone, importVideos } = require('@/lib/import/copy-videos');
+  const { importsOf } = require('@/lib/import/imports');
   const { failureOf, statusOf } = require('@/lib/import/status');
   const { pickSong, pickVideos } = require('@/lib/device/pickers');
   const list = (kind, pieceId?) => Object.values(tableOf(kind, pieceId));
@@ -47,14 +48,16 @@ export async function launch() {
 
   return {
     ...require('@/lib/import/controls'),
+    ...require('@/lib/import/move'),
     ...require('@/stores/piece-actions'),
+    startPieceFrom: (...details) => require('@/stores/import-store').startPieceFrom(...details),
     activity,
     change,
     list,
     load,
     songOf,
     imports: () =>
-      activity.getState().imports.map((entry) => {
+      importsOf().map((entry) => {
         const [job, run] = [tableOf('job')[entry.id], tableOf('run', entry.pieceId)[entry.id]];
         return { ...entry, status: statusOf(entry, job, run, activity.getState()) };
       }),
@@ -84,8 +87,7 @@ export function savePhone(to: string) {
   };
 }
 
-/** Every file that a piece should have once all its work is done, and no other, lies on the phone. */
-export function expectOnlyWholeFiles(app, pieceId: string) {
+function wholeFilesOf(app, pieceId: string) {
   const { framesOfRun } = require('@/lib/counts/frames');
   const paths = require('@/lib/storage/paths');
   const song = app.songOf(pieceId);
@@ -99,6 +101,12 @@ export function expectOnlyWholeFiles(app, pieceId: string) {
     ]);
   if (song)
     expected.push(paths.mediaPath(pieceId, song.file), paths.fingerprintPath(song), paths.loudnessPath(song));
+  return expected;
+}
+
+/** Every file that the pieces should have once all their work is done, and no other, lies on the phone. */
+export function expectOnlyWholeFiles(app, ...pieceIds: string[]) {
+  const expected = pieceIds.flatMap((pieceId) => wholeFilesOf(app, pieceId));
   // The system empties its own tmp folder.
   const found = storedFiles().filter((name) => !name.startsWith('tmp/'));
   expect(found).toEqual([...new Set(expected)].map((name) => `Documents/${name}`).sort());

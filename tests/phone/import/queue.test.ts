@@ -113,10 +113,10 @@ test('the same video twice is noticed, and imported again only on request', asyn
   await app.idle();
   expect(kinds()).toEqual(['done', 'duplicate', 'duplicate']);
   const [, again, unwanted] = app.imports();
-  expect(again.halt.existingRunId).toBe(runs()[0].id);
+  expect(again.video.digest).toBe(runs()[0].video.digest);
 
   await app.importAgain(again);
-  await app.dismissImport(unwanted);
+  await app.dismissImports([unwanted]);
   await app.idle();
   expect(kinds()).toEqual(['done', 'done']);
   expect(runs()).toHaveLength(2);
@@ -131,18 +131,88 @@ test('a killed import goes on from its last finished stage, also after an update
   updateApp();
   await restart();
   await app.idle();
-  expect(app.imports()).toMatchObject([{ name: 'first.mp4', isResumed: true, status: { kind: 'done' } }]);
+  expect(app.imports()).toMatchObject([{ name: 'first.mp4', status: { kind: 'done' } }]);
+  expect(app.activity.getState().resumedIds).toContain(runs()[0].id);
   expect(runs()[0].placement).toEqual(placement);
   expectOnlyWholeFiles(app, pieceId);
 });
 
-test('an import killed during its copy is reported at the next start', async () => {
+test('an import killed during its copy is reported at each start, until that is dismissed', async () => {
   atStage('copy', failStorage);
   await app.pick(pieceId, [first]);
+  await restart();
   await restart();
   await app.idle();
   expect(kinds()).toEqual(['interrupted']);
   expectOnlyWholeFiles(app, pieceId);
+  await app.dismissImports(app.imports());
+  await restart();
+  expect(kinds()).toEqual([]);
+});
+
+test('a restart forgets a success, and keeps a refusal and a question', async () => {
+  await app.pick(pieceId, [first, studio.file('empty.mov', ''), { path: first, name: 'again.mov' }]);
+  await restart();
+  expect(kinds()).toEqual(['refused', 'duplicate']);
+  await app.importAgain(app.imports()[1]);
+  await app.idle();
+  expect(runs()).toHaveLength(2);
+  expectOnlyWholeFiles(app, pieceId);
+});
+
+test('a run goes from its alignment to its frames in one revision of its job, which an equal copy leaves alone', async () => {
+  const revisions = [];
+  const note = ({ id }) => revisions.push(app.list('job').find((job) => job.id === id).revision);
+  atStage('alignment', note);
+  atStage('frames', (entry) => {
+    const copy = (record) => JSON.parse(JSON.stringify(record));
+    void app
+      .change(pieceId, (records) => {
+        records.put('run', copy(runs()[0]));
+        records.put('song', copy(app.songOf(pieceId)));
+      })
+      .then(() => note(entry));
+  });
+  await app.pick(pieceId, [first]);
+  await app.idle();
+  expect(revisions).toEqual([revisions[0], revisions[0]]);
+});
+
+describe('aligning again', () => {
+  const nudgeAndAlign = async () => {
+    await app.idle();
+    const [run] = runs();
+    const placement = withNudge(run.placement, 500);
+    await app.change(pieceId, (records) => records.update('run', run.id, { placement }));
+    await app.alignAgain(run);
+    await app.idle();
+    return placement;
+  };
+
+  test('finds the run anew, and takes its pictures again', async () => {
+    await app.pick(pieceId, [first]);
+    const before = await nudgeAndAlign();
+    expect(runs()[0].placement).toMatchObject({ nudgeMs: 0, earlier: [{ id: before.id }] });
+    expectOnlyWholeFiles(app, pieceId);
+  });
+
+  test('leaves a run where a person put it when the song is not found', async () => {
+    await app.pick(pieceId, [studio.video('other.mp4', composeSong({ seed: 3, seconds: 10 }))]);
+    const before = await nudgeAndAlign();
+    expect(runs()[0].placement).toEqual(before);
+  });
+});
+
+test('deleting a piece while its song is copied leaves no file', async () => {
+  await app.idle();
+  let deleting;
+  phone.beforeStorageCall = (name) => {
+    if (name === 'makeDirectoryAsync') deleting ??= app.deletePiece(pieceId);
+  };
+  await app.addSong(pieceId, song);
+  await app.idle();
+  expect(deleting).toBeDefined();
+  expect(storedFiles()).toEqual([]);
 });
 
 describe('a file that ends the app', () => {
@@ -178,7 +248,7 @@ describe('a file that ends the app', () => {
     await killTwice('active');
     await app.keepAsItIs(app.imports()[0]);
     await app.idle();
-    expect(messages()).toEqual(['No music found in this video']);
+    expect(messages()).toEqual(['Kept without being aligned']);
   });
 
   test('in the background is not held against it', async () => {
@@ -250,13 +320,15 @@ test('a nudge has the pictures taken again, and the old ones removed', async () 
   expectOnlyWholeFiles(app, pieceId);
 });
 
-test('another take becomes a run on the same file, keeps its take under a new song, and outlives the first', async () => {
+test('another take becomes a run on the same file, keeps its take through a wrong song and a new one, and outlives the first', async () => {
   const takes = studio.video('takes.mp4', stretchOf(music, 0, 14), silence(6), stretchOf(music, 0, 30));
   await app.pick(pieceId, [takes]);
   await app.idle();
   const [longest] = runs();
   expect(longest.alignment.otherTakes).toHaveLength(1);
   await require('@/lib/import/takes').addTake(longest, longest.alignment.otherTakes[0]);
+  await app.addSong(pieceId, studio.song('wrong.wav', composeSong({ seed: 3, seconds: 20 })));
+  await app.idle();
   await app.addSong(pieceId, studio.song('recut.wav', stretchOf(music, 1, 48)));
   await app.idle();
   expect(runs().map(({ placement }) => Math.round(placement.stretches[0].offsetMs / 100) / 10)).toEqual([

@@ -1,5 +1,7 @@
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { shifted, withNudge } from '@/lib/counts/placement';
+import { queueJob } from '@/lib/import/jobs';
+import { change } from '@/lib/storage/library';
 import { makeCorrection } from '@/tests/support/records';
 import { button, eventually, hasButton, makeScene, openRun, overlay, press } from './open-run';
 
@@ -8,9 +10,13 @@ const offsetReads = (text) =>
 const skipAhead = () =>
   fireEvent(screen.getByRole('slider'), 'accessibilityAction', { nativeEvent: { actionName: 'increment' } });
 
+const openAlignment = () => fireEvent.press(screen.getByTestId('alignment-line'));
+
 test('quick nudges add up, move the frames, and leave a correction on its count', async () => {
   const scene = makeScene();
   await openRun(scene, { records: { correction: [makeCorrection(scene.run)] } });
+  expect(hasButton('Nudge +0.1 s')).toBe(false);
+  openAlignment();
   const later = button('Nudge +0.1 s');
   await act(async () => [1, 2, 3, 4, 5].forEach(() => fireEvent.press(later)));
   await offsetReads('+500 ms');
@@ -25,6 +31,7 @@ test('the nudge ends 30 s from the automatic place', async () => {
   const scene = makeScene();
   scene.run.placement = withNudge(scene.run.placement, -29_900);
   await openRun(scene);
+  openAlignment();
   const earlier = button('Nudge −0.1 s');
   await act(async () => [1, 2, 3].forEach(() => fireEvent.press(earlier)));
   await offsetReads('−30000 ms');
@@ -52,6 +59,45 @@ test('a failed run waits to be placed; a second moment that cannot be right chan
 
   await press('Start over');
   await eventually(() => expect(button('Pin correction')).toBeDisabled());
+});
+
+test('named moments are listed, and each can be changed or removed', async () => {
+  const scene = makeScene({}, { confidence: 0.2 });
+  const rates = () => scene.stored('run')[0].placement.stretches.map(({ rate }) => rate);
+  await openRun(scene);
+  await press('This moment is A · 1 · 1');
+  await screen.findByText('Naming here replaces it');
+  skipAhead();
+  await press('Later eight');
+  await press('This moment is A · 2 · 1');
+  await eventually(() => expect(rates()).toEqual([0.8]));
+
+  await press('Change the moment: 0:05.0 is A · 2 · 1');
+  await press('Later count');
+  await press('This moment is A · 2 · 2');
+  await eventually(() => expect(rates()).toEqual([0.9]));
+  await press('Remove the moment at 0:05.0');
+  await eventually(() => expect(rates()).toEqual([1]));
+
+  await press('Later part');
+  await press(/^The music picks up here/);
+  await eventually(() => expect(overlay()).toBe('B · 1 · 1'));
+  expect(screen.getByTestId('danced')).toHaveTextContent(/The music skips at 0:05/);
+});
+
+test('a run whose aligning has ended the app twice offers Retry', async () => {
+  const scene = makeScene({}, { alignment: null });
+  const { id, pieceId } = scene.run;
+  await openRun(scene);
+  await act(() =>
+    change(pieceId, (records) => {
+      queueJob(records, 'run', id);
+      records.update('job', id, { kills: 2 });
+    }),
+  );
+  await eventually(() => expect(hasButton('Retry')).toBe(true));
+  await press('Keep it as it is');
+  await screen.findByText('Kept without being aligned');
 });
 
 test('a doubtful run says why, and a correction keeps its moment when another place is picked', async () => {

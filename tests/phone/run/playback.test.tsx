@@ -126,6 +126,7 @@ test('an MP3 plays exactly over a slowed run at its speed and pitch, and is let 
     new Uint8Array(readFileSync('samples/song.mp3')),
   );
   expect(screen.getByText(/at 80% speed/)).toBeOnTheScreen();
+  fireEvent.press(screen.getByTestId('alignment-line'));
   fireEvent.press(screen.getByRole('switch', { name: 'Hear the song' }));
   await press('Play');
   await eventually(() => {

@@ -1,0 +1,51 @@
+import { useState } from 'react';
+import { View } from 'react-native';
+import { attempt } from '@/components/shared/toasts';
+import { Button } from '@/components/ui/button';
+import { Notice } from '@/components/ui/notice';
+import { fileImport } from '@/lib/import/move';
+import { NO_MUSIC } from '@/lib/import/outcome';
+import { usePiecesFor } from '@/stores/import-store';
+import type { Import } from '@/types/import';
+import type { Piece } from '@/types/piece';
+import { PieceDialog, PieceOptions } from './PieceOptions';
+
+function questionOf({ likelyPieceIds, hasMusic }: Import, likely: Piece[], hasPieces: boolean) {
+  if (likely.length > 1) return { title: 'Which piece is this?', detail: 'Its music fits more than one.' };
+  if (likely[0]) return { title: `This sounds like ${likely[0].title}` };
+  if (!hasMusic) {
+    const detail = hasPieces ? 'Choose its piece, then place it by hand.' : 'A piece needs music to count.';
+    return { title: NO_MUSIC, detail };
+  }
+  if (!hasPieces) return { title: 'This music has no piece yet' };
+  if (!likelyPieceIds) return { title: 'Which piece is this?' };
+  return {
+    title: 'None of your pieces has this music',
+    detail: 'It may be a new song, or too quiet to hear.',
+  };
+}
+
+/** A video that waits to be told its piece. */
+export function Unsorted({ entry }: { entry: Import }) {
+  const { all, likely } = usePiecesFor(entry.pieceId, entry.likelyPieceIds);
+  const [isChoosing, setIsChoosing] = useState(false);
+  const choose = (piece: Piece) => void attempt(fileImport(entry, piece.id), 'Not added');
+  return (
+    <>
+      <View testID="import-message">
+        <Notice tone={entry.hasMusic ? 'accent' : 'warning'} {...questionOf(entry, likely, all.length > 0)} />
+      </View>
+      <PieceOptions pieces={likely} verb="Add to" onChoose={choose} />
+      {all.length > likely.length && (
+        <Button
+          variant="outline"
+          label={likely.length > 0 ? 'Choose another piece' : 'Choose a piece'}
+          onPress={() => setIsChoosing(true)}
+        />
+      )}
+      {isChoosing && (
+        <PieceDialog pieces={all} verb="Add to" onChoose={choose} onClose={() => setIsChoosing(false)} />
+      )}
+    </>
+  );
+}
