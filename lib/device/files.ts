@@ -21,7 +21,7 @@ export const files: Files = {
   write: (path, bytes) => withTemporaryFile(bytes, 'part', (uri) => moveIntoPlace(uri, path)),
   writeInParts: (path, fill) =>
     withTemporaryFile(new Uint8Array(), 'part', async (uri) => {
-      await fill((bytes) => writeInto(uri, [{ start: new File(uri).size, bytes }]));
+      await fill((bytes, start = new File(uri).size) => writeInto(uri, [{ start, bytes }]));
       await moveIntoPlace(uri, path);
     }),
   move: (from, to) => moveIntoPlace(uriOf(from), to),

@@ -25,10 +25,10 @@ export interface Files {
   link(path: string): Promise<FileLink>;
   /** Makes the folders on the way. After a kill, `path` is whole or absent: never a part. */
   write(path: string, bytes: Uint8Array): Promise<void>;
-  /** Like `write`, for a file that is too large to hold in memory. */
+  /** Like `write`, for a file that is too large to hold in memory. Without `at`, bytes go at the end. */
   writeInParts(
     path: string,
-    fill: (append: (bytes: Uint8Array) => Promise<void>) => Promise<void>,
+    fill: (write: (bytes: Uint8Array, at?: number) => Promise<void>) => Promise<void>,
   ): Promise<void>;
   /** Makes the folders on the way. After a kill, the file is whole at one path or the other. */
   move(from: string, to: string): Promise<void>;

@@ -15,7 +15,7 @@ export interface Picked {
   /** The picker has made the copy already, so keeping it takes no more room. */
   isCopied: boolean;
   open(options: WorkOptions): Promise<Bytes>;
-  /** Leaves a copy at `path`, whole or not at all. `blanks` are in order and do not overlap. */
+  /** Leaves a copy at `path`, whole or not at all. `blanks` do not overlap. */
   keepAt(path: string, blanks: Blank[], options: WorkOptions): Promise<void>;
   /** Removes the temporary copy. Safe to call twice, or after keeping. */
   discard(): Promise<void>;

@@ -1,76 +1,81 @@
-import { MatroskaInputFormat } from 'mediabunny';
 import { stopIfAborted, type WorkOptions } from '@/lib/analysis/work';
 import { files } from '@/lib/device/files';
+import type { Bytes } from '@/lib/device/files.types';
 import { newId } from '@/lib/device/ids';
-import type { Blank, Picked } from '@/lib/device/pickers.types';
-import { Refusal } from '@/lib/rules/errors';
+import type { Picked } from '@/lib/device/pickers.types';
 import { mediaPath } from '@/lib/storage/paths';
 import type { MediaFile, Video } from '@/types/media';
-import { withContainer, type Container } from './containers/container';
-import { readMatroska } from './containers/matroska';
-import { movieBlanks } from './containers/movie-location';
-import { CUT_OFF } from './refusals';
 import { explainFullStorage, refuseIfNoRoom, refuseIfTooLarge } from './room';
-import { readSong } from './song-facts';
-import { readVideoFacts } from './video-facts';
+import { storeSong, storeStretchAsSong } from './songs/store-song';
+import { storeVideo, type VideoOptions } from './store-video';
 
-/** What to store: the picked file with `blanks` in it, or `bytes` in its place. */
-interface Plan<Facts> {
-  facts: Facts;
-  blanks: Blank[];
-  bytes?: Uint8Array;
-}
+type PathFor = (extension: string) => string;
 
-async function locationBlanks({ file, movie, format }: Container): Promise<Blank[]> {
-  if (movie) return movieBlanks(file, movie);
-  if (!(format instanceof MatroskaInputFormat)) return [];
-  const { blanks, isCutOff } = await readMatroska(file);
-  if (isCutOff) throw new Refusal(CUT_OFF);
-  return blanks;
-}
-
-async function keep<Facts extends Omit<MediaFile, 'id'>>(
-  picked: Picked,
+/** Lets `store` make one new media file of a piece, and removes it again after a failure or a cancel. */
+async function keep<Facts extends { extension: string }>(
   pieceId: string,
-  options: WorkOptions,
-  planFor: (container: Container) => Promise<Plan<Facts>>,
-): Promise<Facts & { id: string }> {
-  const copyBytes = picked.isCopied ? 0 : (picked.sizeBytes ?? 0);
+  neededBytes: number,
+  { signal, onProgress }: WorkOptions,
+  store: (pathFor: PathFor) => Promise<Facts>,
+): Promise<Facts & { id: string; sizeBytes: number }> {
+  const id = newId();
   let path: string | undefined;
   try {
-    stopIfAborted(options.signal);
-    refuseIfTooLarge(picked.sizeBytes ?? 0);
-    await refuseIfNoRoom(copyBytes);
-    const { facts, blanks, bytes } = await withContainer(await picked.open(options), (container) => {
-      stopIfAborted(options.signal);
-      refuseIfTooLarge(container.file.sizeBytes);
-      return planFor(container);
-    });
-    const kept = { ...facts, id: newId() };
-    path = mediaPath(pieceId, kept);
-    await (bytes ? files.write(path, bytes) : picked.keepAt(path, blanks, options));
-    if (bytes) await picked.discard();
-    stopIfAborted(options.signal);
-    options.onProgress?.(1);
-    return kept;
+    stopIfAborted(signal);
+    const facts = await store((extension) => (path = mediaPath(pieceId, { id, extension })));
+    const sizeBytes = await files.size(mediaPath(pieceId, { id, ...facts }));
+    if (!sizeBytes) throw new Error('The copy was removed while it was being made.');
+    stopIfAborted(signal);
+    onProgress?.(1);
+    return { ...facts, id, sizeBytes };
   } catch (error) {
     // The first error is the one to tell. What cannot be removed now goes at the next start.
-    await Promise.allSettled([picked.discard(), path && files.remove(path)]);
-    stopIfAborted(options.signal);
-    throw explainFullStorage(error, copyBytes);
+    if (path) await files.remove(path).catch(() => {});
+    stopIfAborted(signal);
+    throw explainFullStorage(error, neededBytes);
   }
 }
 
-/** Stores a copy of the video without its place of filming. A failure or a cancel leaves nothing behind. */
-export const keepVideo = (picked: Picked, pieceId: string, options: WorkOptions): Promise<Video> =>
-  keep(picked, pieceId, options, async (container) => {
-    const blanks = await locationBlanks(container);
-    return { blanks, facts: await readVideoFacts(container) };
+function keepPicked<Facts extends { extension: string }>(
+  picked: Picked,
+  pieceId: string,
+  options: WorkOptions,
+  store: (file: Bytes, pathFor: PathFor) => Promise<Facts>,
+) {
+  const copyBytes = picked.isCopied ? 0 : (picked.sizeBytes ?? 0);
+  return keep(pieceId, copyBytes, options, async (pathFor) => {
+    refuseIfTooLarge(picked.sizeBytes ?? 0);
+    await refuseIfNoRoom(copyBytes);
+    const file = await picked.open(options);
+    const storeOpened = async () => {
+      stopIfAborted(options.signal);
+      refuseIfTooLarge(file.sizeBytes);
+      return store({ ...file, close() {} }, pathFor);
+    };
+    const facts = await storeOpened().finally(file.close);
+    await picked.discard();
+    return facts;
+  }).catch(async (error: unknown) => {
+    await picked.discard().catch(() => {});
+    throw error;
   });
+}
 
-/** Stores a song, and of a video only its sound. A failure or a cancel leaves nothing behind. */
+/** Stores a copy of the video without its place of filming. A failure or a cancel leaves nothing behind. */
+export const keepVideo = (picked: Picked, pieceId: string, options: VideoOptions): Promise<Video> =>
+  keepPicked(picked, pieceId, options, (file, pathFor) => storeVideo(picked, file, { ...options, pathFor }));
+
+/** Stores the sound alone of a song or a video. A failure or a cancel leaves nothing behind. */
 export const keepSong = (picked: Picked, pieceId: string, options: WorkOptions): Promise<MediaFile> =>
-  keep(picked, pieceId, options, async (container) => ({
-    blanks: await locationBlanks(container),
-    ...(await readSong(container, options.signal)),
-  }));
+  keepPicked(picked, pieceId, options, (file, pathFor) => storeSong(file, { ...options, pathFor }));
+
+/** Stores a stretch of a stored video's sound as a song, whose time 0 is `fromMs` in the video. */
+export const keepSoundAsSong = (
+  videoPath: string,
+  pieceId: string,
+  { fromMs, toMs }: { fromMs: number; toMs: number },
+  options: WorkOptions,
+): Promise<MediaFile> =>
+  keep(pieceId, 0, options, async (pathFor) =>
+    storeStretchAsSong(await files.open(videoPath), fromMs / 1000, toMs / 1000, { ...options, pathFor }),
+  );

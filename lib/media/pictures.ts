@@ -6,7 +6,7 @@ import { isUndecodable, type Camera, type Shot, type Size } from '@/lib/device/p
 import { Refusal } from '@/lib/rules/errors';
 import { DeviceFailure, withContainer } from './containers/container';
 import { shotsByKeyFrame, type PictureRequest } from './frame-finder';
-import { pictureTrackOf } from './video-facts';
+import { frameIndexOf, pictureTrackOf } from './frame-index';
 
 const PICTURE_WIDTH = 480;
 /** One stretch that does not decode is damage. This many, and none that does, is the codec. */
@@ -37,7 +37,7 @@ async function codecRefusal(track: InputVideoTrack): Promise<Refusal> {
 }
 
 /** Keeps every lane of the camera busy, and returns only once all have stopped. */
-async function shoot(camera: Camera, groups: AsyncGenerator<Shot[]>, { signal, onTaken }: Options) {
+async function shoot(camera: Camera, groups: Generator<Shot[], void>, { signal, onTaken }: Options) {
   const tally = { taken: 0, undecodable: 0 };
   const errors: unknown[] = [];
   const isOver = () =>
@@ -50,7 +50,7 @@ async function shoot(camera: Camera, groups: AsyncGenerator<Shot[]>, { signal, o
 
   async function lane(): Promise<void> {
     while (!isOver()) {
-      const { value: shots, done } = await groups.next();
+      const { value: shots, done } = groups.next();
       if (done) return;
       await camera.take(shots, count).catch((error: unknown) => {
         if (!isUndecodable(error)) throw new DeviceFailure(error);
@@ -75,10 +75,11 @@ export async function takePictures(
   options: Options,
 ): Promise<void> {
   stopIfAborted(options.signal);
-  await withContainer(await files.open(videoPath), async ({ input }) => {
-    const track = await pictureTrackOf(input);
+  await withContainer(await files.open(videoPath), async (container) => {
+    const track = await pictureTrackOf(container.input);
+    const index = await frameIndexOf(container, track, options.signal);
     const camera = openCamera(videoPath, await pictureSize(track), options.signal);
-    const { taken, undecodable } = await shoot(camera, shotsByKeyFrame(track, next), options).finally(
+    const { taken, undecodable } = await shoot(camera, shotsByKeyFrame(index, next), options).finally(
       camera.close,
     );
     if (undecodable === 0) return;

@@ -1,9 +1,13 @@
 import type { Bytes } from '@/lib/device/files.types';
 import { Refusal } from '@/lib/rules/errors';
-import { textOf } from './containers/boxes';
+import { textOf } from './containers/bytes';
 
 export const CUT_OFF = 'This file is cut off, as after a download that broke off. Download or send it again.';
 export const DAMAGED = 'This file is damaged and cannot be read. Download or send it again.';
+export const BROKEN_INDEX =
+  'This file is damaged: its index does not match what it holds. Export it again from the app that made it.';
+export const HOLLOW =
+  'Part of this file is blank, as after a download or a copy that broke off. Download or send it again.';
 export const PROTECTED =
   'This file is copy-protected, as downloads from streaming services are. Use a file that you bought or made.';
 const EMPTY =
@@ -17,6 +21,9 @@ const ARCHIVE = 'This is a zip archive. Unpack it, then choose the file inside.'
 const OTHER_FORMAT =
   'The app cannot read this format. Save a video as MP4 or MOV, and a song as MP3, M4A, WAV or FLAC.';
 
+export const otherCodec = (what: string) =>
+  `This is ${what}, which the app cannot read. Save the song as MP3, M4A, FLAC or an uncompressed WAV.`;
+
 /** What people pick by mistake, by its first bytes. */
 const STRANGERS: [start: RegExp, message: string][] = [
   [/^$/, EMPTY],
@@ -27,7 +34,12 @@ const STRANGERS: [start: RegExp, message: string][] = [
   ],
   [/^(\xef\xbb\xbf)?\s*<[!?a-z]/i, WEB_PAGE],
   [/^PK\x03\x04/, ARCHIVE],
-  // AVI, AIFF, Windows Media and MPEG streams. Sound in them could pass for a bare MP3.
+  [/^OggS.{24}\x7fFLAC/s, otherCodec('FLAC inside an Ogg file')],
+  [/^OggS.{24}Speex/s, otherCodec('Speex sound')],
+  // By the format's tag: all but PCM, floats, A-law, μ-law and the extensible form.
+  [/^RIFF.{4}WAVE.*?fmt .\0\0\0[\x02\x11]\0/s, otherCodec('a WAV file that is compressed as ADPCM')],
+  [/^RIFF.{4}WAVE.*?fmt .\0\0\0(?![\x01\x03\x06\x07]\0|\xfe\xff)../s, otherCodec('a compressed WAV file')],
+  // AVI, Amiga, Windows Media and MPEG streams. Sound in them could pass for a bare MP3.
   [
     /^(RIFF.{4}AVI |FORM|\x30\x26\xb2\x75|FLV\x01|\0\0\x01\xba|(.{4})?G.{187}(.{4})?G.{187}(.{4})?G)/s,
     OTHER_FORMAT,

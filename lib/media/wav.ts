@@ -1,24 +1,37 @@
 const HEADER_BYTES = 44;
 export const FULL_SCALE = 32767;
 
-/** What goes before `sampleCount` samples of 16-bit mono sound. */
-export function wavHeader(sampleCount: number, sampleRate: number): Uint8Array {
+export const WAV_TAGS = { integers: 1, floats: 3, aLaw: 6, muLaw: 7 };
+
+export interface WavFormat {
+  tag: number;
+  channels: number;
+  sampleBytes: number;
+}
+
+/** What goes before `sampleCount` samples of each channel, which by default are of 16-bit mono sound. */
+export function wavHeader(
+  sampleCount: number,
+  sampleRate: number,
+  { tag, channels, sampleBytes }: WavFormat = { tag: WAV_TAGS.integers, channels: 1, sampleBytes: 2 },
+): Uint8Array {
+  const frameBytes = channels * sampleBytes;
   const header = new Uint8Array(HEADER_BYTES);
   const view = new DataView(header.buffer);
-  const writeTag = (at: number, tag: string) =>
-    [...tag].forEach((letter, index) => view.setUint8(at + index, letter.charCodeAt(0)));
-  writeTag(0, 'RIFF');
-  view.setUint32(4, HEADER_BYTES - 8 + 2 * sampleCount, true);
-  writeTag(8, 'WAVEfmt ');
+  const writeText = (at: number, text: string) =>
+    [...text].forEach((letter, index) => view.setUint8(at + index, letter.charCodeAt(0)));
+  writeText(0, 'RIFF');
+  view.setUint32(4, HEADER_BYTES - 8 + frameBytes * sampleCount, true);
+  writeText(8, 'WAVEfmt ');
   view.setUint32(16, 16, true); // the format's length
-  view.setUint16(20, 1, true); // PCM
-  view.setUint16(22, 1, true); // channels
+  view.setUint16(20, tag, true);
+  view.setUint16(22, channels, true);
   view.setUint32(24, sampleRate, true);
-  view.setUint32(28, 2 * sampleRate, true); // bytes a second
-  view.setUint16(32, 2, true); // bytes a sample
-  view.setUint16(34, 16, true); // bits a sample
-  writeTag(36, 'data');
-  view.setUint32(40, 2 * sampleCount, true);
+  view.setUint32(28, frameBytes * sampleRate, true); // bytes a second
+  view.setUint16(32, frameBytes, true);
+  view.setUint16(34, 8 * sampleBytes, true);
+  writeText(36, 'data');
+  view.setUint32(40, frameBytes * sampleCount, true);
   return header;
 }
 

@@ -1,18 +1,20 @@
 import type { Bytes } from '@/lib/device/files.types';
+import { Refusal } from '@/lib/rules/errors';
+import { pace } from '../pace';
+import { BROKEN_INDEX } from '../refusals';
+import { textOf, uint64At, viewOf } from './bytes';
 
-/** One box of an MP4 or QuickTime file (ISO/IEC 14496-12, 4.2). `end` may lie past the end of the file. */
+/** An hour in fragments of a tenth of a second has fewer. */
+const MOST_BOXES_AT_TOP = 100_000;
+const MOST_BOXES_IN_ONE = 1000;
+
+/** One box of an MP4 or QuickTime file (ISO/IEC 14496-12, 4.2). One at the top may end past the file’s end. */
 export interface Box {
   type: string;
   start: number;
   contentStart: number;
   end: number;
 }
-
-export const viewOf = (bytes: Uint8Array) => new DataView(bytes.buffer, bytes.byteOffset, bytes.byteLength);
-
-export const textOf = (bytes: Uint8Array) => String.fromCharCode(...bytes);
-
-export const uint64At = (view: DataView, at: number) => view.getUint32(at) * 2 ** 32 + view.getUint32(at + 4);
 
 export const contentOf = async (file: Bytes, box: Box) => viewOf(await file.read(box.contentStart, box.end));
 
@@ -37,7 +39,9 @@ export async function boxesIn(file: Bytes, parent?: Box): Promise<Box[]> {
   for (let at = parent?.contentStart ?? 0; at + 8 <= limit;) {
     const box = await boxAt(file, at, limit);
     if (!box) break;
-    boxes.push(box);
+    if (boxes.length === (parent ? MOST_BOXES_IN_ONE : MOST_BOXES_AT_TOP)) throw new Refusal(BROKEN_INDEX);
+    boxes.push(parent ? { ...box, end: Math.min(box.end, limit) } : box);
+    await pace();
     at = box.end;
   }
   return boxes;
@@ -62,4 +66,11 @@ export async function contentIn(
 ): Promise<DataView | undefined> {
   const [box] = ofType(boxes, ...types);
   return box && contentOf(file, box);
+}
+
+/** How many entries a table has. The count stands just before them, and a damaged one may promise too many. */
+export function entriesIn(table: DataView | undefined, entryBytes: number, firstAt = 8): number {
+  const count = table?.getUint32(firstAt - 4) ?? 0;
+  if (table && firstAt + count * entryBytes > table.byteLength) throw new Refusal(BROKEN_INDEX);
+  return count;
 }

@@ -22,6 +22,7 @@ import type { Bytes } from '@/lib/device/files.types';
 import { messageOf, Refusal } from '@/lib/rules/errors';
 import { pace } from '../pace';
 import { DAMAGED, PROTECTED, CUT_OFF, refusalOfStranger } from '../refusals';
+import { shownToSeconds, UNCUT } from './edits';
 import { readMovie, type Movie } from './movie';
 
 Logging.level = LogLevel.Silent;
@@ -62,6 +63,12 @@ export class DeviceFailure extends Error {
   }
 }
 
+/** Marks what fails in `call` as the device's failure. */
+export const onDevice = <Result>(call: Promise<Result>) =>
+  call.catch((error: unknown) => {
+    throw new DeviceFailure(error);
+  });
+
 async function open(file: Bytes, input: Input): Promise<Container> {
   const refusal = await refusalOfStranger(file, () => input.canRead());
   if (refusal) throw refusal;
@@ -81,10 +88,7 @@ export async function withContainer<Result>(
   opened: Bytes,
   borrow: (container: Container) => Promise<Result>,
 ): Promise<Result> {
-  const read: Bytes['read'] = (start, end) =>
-    opened.read(start, end).catch((error: unknown) => {
-      throw new DeviceFailure(error);
-    });
+  const read: Bytes['read'] = (start, end) => onDevice(opened.read(start, end));
   const source = new CustomSource({
     getSize: () => opened.sizeBytes,
     read,
@@ -104,11 +108,18 @@ export async function withContainer<Result>(
   }
 }
 
+/** What an MP4 or QuickTime file's index says of `track`. */
+export const entryOf = ({ movie }: Container, track: InputTrack) =>
+  movie?.tracks.find(({ id, kind }) => id === track.id && kind === track.type);
+
+/** The stretches of a track that a player shows, in order. */
+export const cutsOf = (container: Container, track: InputTrack) => entryOf(container, track)?.cuts ?? [UNCUT];
+
 /** Where a player ends the track, or `limitSeconds` if that is sooner: some formats are read up to there. */
-export async function endOf({ movie }: Container, track: InputTrack, limitSeconds: number): Promise<number> {
+export async function endOf(container: Container, track: InputTrack, limitSeconds: number): Promise<number> {
   // The first look at a track parses its whole index in one step.
   await pace();
   const last = await new EncodedPacketSink(track).getPacket(limitSeconds, { metadataOnly: true });
-  const shownTo = movie?.tracks.find(({ id }) => id === track.id)?.shownToSeconds ?? Infinity;
+  const shownTo = shownToSeconds(cutsOf(container, track));
   return last ? Math.max(0, Math.min(last.timestamp + last.duration, shownTo, limitSeconds)) : 0;
 }

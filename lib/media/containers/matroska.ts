@@ -1,10 +1,6 @@
 import type { Bytes } from '@/lib/device/files.types';
-import type { Blank } from '@/lib/device/pickers.types';
 
 const SEGMENT = 0x18538067;
-const TAGS = 0x1254c367;
-const ATTACHMENTS = 0x1941a469;
-const VOID = 0xec;
 
 /** The leading zeros of a number's first byte give its width (RFC 8794, 4). */
 const widthOf = (firstByte = 0) => Math.clz32(firstByte) - 23;
@@ -27,23 +23,9 @@ async function elementAt(file: Bytes, start: number) {
   };
 }
 
-/** Turns an element into a void one, which every reader skips. */
-function voided(start: number, end: number): Blank {
-  const head = Uint8Array.of(VOID, 0x08, 0, 0, 0, 0);
-  new DataView(head.buffer).setUint32(2, end - start - head.length);
-  return { start, end, head };
-}
-
-/** Walks a Matroska or WebM file, whose location is in its tags or in an attached photo. */
-export async function readMatroska(file: Bytes): Promise<{ blanks: Blank[]; isCutOff: boolean }> {
-  const blanks: Blank[] = [];
-  for (let at = 0; at < file.sizeBytes;) {
-    const element = await elementAt(file, at);
-    if (!element) break;
-    const end = element.contentStart + (element.size ?? 0);
-    if (end > file.sizeBytes) return { blanks, isCutOff: true };
-    if ([TAGS, ATTACHMENTS].includes(element.id) && end - at > 6) blanks.push(voided(at, end));
-    at = element.id === SEGMENT ? element.contentStart : end;
-  }
-  return { blanks, isCutOff: false };
+/** Whether a Matroska or WebM file ends before its content does. A browser's recording does not say. */
+export async function isMatroskaCutOff(file: Bytes): Promise<boolean> {
+  const header = await elementAt(file, 0);
+  const content = header?.size ? await elementAt(file, header.contentStart + header.size) : null;
+  return content?.id === SEGMENT && content.contentStart + (content.size ?? 0) > file.sizeBytes;
 }

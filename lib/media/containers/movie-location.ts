@@ -1,59 +1,69 @@
 import type { Bytes } from '@/lib/device/files.types';
 import type { Blank } from '@/lib/device/pickers.types';
-import { boxesUnder, ofType, viewOf } from './boxes';
-import { chunkStarts, type Movie } from './movie';
-import { samplesOf, type Stretch } from './movie-samples';
+import { boxesIn, ofType, type Box } from './boxes';
+import { textOf, viewOf, type ByteRange } from './bytes';
+import type { Movie, MovieTrack } from './movie';
 
 // Makers keep inventing places for a location, so what a player needs is listed, and all else goes.
-const NEEDED_AT_TOP = ['ftyp', 'styp', 'mdat', 'moof', 'mfra', 'sidx', 'ssix'];
-const NEEDED_IN_INDEX = ['mvhd', 'iods', 'trak', 'mvex'];
-const NEEDED_IN_TRACK = ['tkhd', 'tref', 'trgr', 'tapt', 'edts', 'mdia'];
-const NEEDED_IN_MEDIA = ['mdhd', 'hdlr', 'elng', 'minf'];
+const NEEDED_IN: Record<string, string | undefined> = {
+  moov: 'mvhd trak',
+  trak: 'tkhd tref tapt edts mdia',
+  tapt: 'clef prof enof',
+  edts: 'elst',
+  mdia: 'mdhd hdlr minf',
+  minf: 'vmhd smhd hdlr dinf stbl',
+  stbl: 'stsd stts ctts cslg stss stps sdtp stsc stsz stco co64 sgpd sbgp',
+};
+
+/** How much of a box's content has a meaning, in version 0 and in version 1. A handler's name has none. */
+const USED_BYTES: Record<string, [number, number] | undefined> = {
+  ftyp: [64, 64],
+  mvhd: [100, 112],
+  tkhd: [84, 96],
+  mdhd: [24, 36],
+  hdlr: [24, 24],
+  tref: [12, 12],
+};
 
 /** Turns a stretch into an empty `free` box, which every reader skips. */
-function freed({ start, end }: Stretch): Blank {
+function freed({ start, end }: ByteRange): Blank {
   if (end - start < 8) return { start, end };
   const head = Uint8Array.from('....free', (letter) => letter.charCodeAt(0));
   viewOf(head).setUint32(0, end - start < 2 ** 32 ? end - start : 0);
   return { start, end, head };
 }
 
-/** What lies beside the index and the samples: XMP, a maker's trailer, an earlier index. */
-async function outerExtras(file: Bytes, { topBoxes, tracks }: Movie): Promise<Stretch[]> {
-  const [index] = ofType(topBoxes, 'moov');
-  const whole = topBoxes.filter((box) => box.end <= file.sizeBytes);
-  let extras: Stretch[] = [
-    ...whole.filter((box) => box !== index && !NEEDED_AT_TOP.includes(box.type)),
-    { start: whole.at(-1)?.end ?? 0, end: file.sizeBytes },
-  ];
-  // A writer that got the size of `mdat` wrong leaves samples in what looks like a trailer.
-  for (const track of tracks.filter((each) => each.isPictureOrSound)) {
-    const chunks = await chunkStarts(file, track);
-    const edges = chunks.count > 0 ? [chunks.at(0), chunks.at(chunks.count - 1)] : [];
-    extras = extras.filter(({ start, end }) => !edges.some((at) => at >= start && at < end));
+/** Spatial sound names the track to fall back on. Other references lead to tracks that go. */
+const isFallback = async (file: Bytes, { contentStart }: Box) =>
+  textOf(await file.read(contentStart, contentStart + 8)) === '\0\0\0\x0cfall';
+
+async function blanksIn(file: Bytes, box: Box, needed: MovieTrack[]): Promise<Blank[]> {
+  if (box.type === 'trak' && !needed.some((track) => track.box.start === box.start)) return [freed(box)];
+  if (box.type === 'tref' && !(await isFallback(file, box))) return [freed(box)];
+  const neededTypes = NEEDED_IN[box.type]?.split(' ');
+  if (!neededTypes) {
+    const [version] = await file.read(box.contentStart, box.contentStart + 1);
+    const usedTo = box.contentStart + (USED_BYTES[box.type]?.[version === 1 ? 1 : 0] ?? Infinity);
+    return usedTo < box.end ? [{ start: usedTo, end: box.end }] : [];
   }
-  return extras;
+  const children = await boxesIn(file, box);
+  const blanks: Blank[] = [];
+  for (const child of children)
+    blanks.push(...(neededTypes.includes(child.type) ? await blanksIn(file, child, needed) : [freed(child)]));
+  return [...blanks, freed({ start: children.at(-1)?.end ?? box.contentStart, end: box.end })];
 }
 
-/** Blanks every tag, and the samples of every track that is neither picture nor sound, such as a GPS log. */
-export async function movieBlanks(file: Bytes, movie: Movie): Promise<Blank[]> {
-  const extras = await outerExtras(file, movie);
-  extras.push(...movie.indexBoxes.filter((box) => !NEEDED_IN_INDEX.includes(box.type)));
-  for (const { boxes } of movie.tracks) {
-    const media = await boxesUnder(file, boxes, 'mdia');
-    extras.push(...boxes.filter((box) => !NEEDED_IN_TRACK.includes(box.type)));
-    extras.push(...media.filter((box) => !NEEDED_IN_MEDIA.includes(box.type)));
-  }
-  const logs = movie.tracks.filter((track) => !track.isPictureOrSound);
-  const sorted = [...extras.map(freed), ...(await samplesOf(file, movie, logs))].sort(
-    (a, b) => a.start - b.start,
-  );
-  let doneTo = 0;
-  return sorted.flatMap((blank) => {
-    const start = Math.max(blank.start, doneTo);
-    const end = Math.min(blank.end, file.sizeBytes);
-    if (end <= start) return [];
-    doneTo = end;
-    return [start === blank.start && end === blank.end ? blank : { start, end }];
-  });
+/** Blanks all of a movie without fragments but the `needed` tracks. `gaps` are those of its layout. */
+export async function movieBlanks(
+  file: Bytes,
+  { topBoxes }: Movie,
+  needed: MovieTrack[],
+  gaps: ByteRange[],
+): Promise<Blank[]> {
+  const kept = [ofType(topBoxes, 'ftyp')[0], ofType(topBoxes, 'moov')[0]];
+  const inBoxes: Blank[][] = [];
+  for (const box of topBoxes.filter(({ type, end }) => type !== 'mdat' && end <= file.sizeBytes))
+    inBoxes.push(kept.includes(box) ? await blanksIn(file, box, needed) : [freed(box)]);
+  const trailer = gaps.slice(-1).map(freed);
+  return [...inBoxes.flat(), ...gaps.slice(0, -1), ...trailer].filter(({ start, end }) => end > start);
 }

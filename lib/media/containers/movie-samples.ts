@@ -1,52 +1,74 @@
-import { createPacer } from '@/lib/analysis/work';
 import type { Bytes } from '@/lib/device/files.types';
-import { boxesIn, boxesUnder, contentIn, contentOf, ofType, uint64At, type Box } from './boxes';
-import { chunkStarts, type Movie, type MovieTrack } from './movie';
+import { Refusal } from '@/lib/rules/errors';
+import { pace } from '../pace';
+import { BROKEN_INDEX } from '../refusals';
+import { boxesIn, boxesUnder, contentIn, contentOf, entriesIn, ofType, type Box } from './boxes';
+import { uint64At, type ByteRange } from './bytes';
+import type { Movie, MovieTrack } from './movie';
 
-export interface Stretch {
-  start: number;
-  end: number;
+/** An hour at 240 frames a second has under half as many. */
+export const MOST_SAMPLES = 2e6;
+/** Equal samples up to this size are single moments of uncompressed sound. */
+const LARGEST_PCM_BYTES = 64;
+
+/** The runs of bytes that hold a track's samples, in the order of the file. */
+export interface Chunks {
+  ranges: ByteRange[];
+  /** Writers misstate the size of such samples, so a run may go on up to the next one in the file. */
+  isPcm: boolean;
 }
 
-/** Where a track's samples lie, by the index's tables (ISO/IEC 14496-12, 8.7). */
-async function indexedSamples(file: Bytes, track: MovieTrack): Promise<Stretch[]> {
-  const runs = await contentIn(file, track.sampleTable, 'stsc');
-  const sizes = await contentIn(file, track.sampleTable, 'stsz');
-  if (!runs || !sizes) return [];
-  const chunks = await chunkStarts(file, track);
+export function refuseIfTooMany(samples: number): void {
+  if (samples > MOST_SAMPLES) throw new Refusal(BROKEN_INDEX);
+}
+
+/** The sum of `count` numbers that lie `step` bytes apart. */
+function sumOf(table: DataView, firstAt: number, count: number, step: number): number {
+  let sum = 0;
+  for (let at = firstAt; at < firstAt + count * step; at += step) sum += table.getUint32(at);
+  return sum;
+}
+
+/** By the index's tables (ISO/IEC 14496-12, 8.7). */
+async function indexedChunks(file: Bytes, { kind, sampleTable }: MovieTrack): Promise<Chunks> {
+  const isWide = ofType(sampleTable, 'co64').length > 0;
+  const starts = await contentIn(file, sampleTable, isWide ? 'co64' : 'stco');
+  const runs = await contentIn(file, sampleTable, 'stsc');
+  const sizes = await contentIn(file, sampleTable, 'stsz');
+  const [chunkCount, runCount] = [entriesIn(starts, isWide ? 8 : 4), entriesIn(runs, 12)];
+  if (!starts || chunkCount === 0) return { ranges: [], isPcm: false };
+  if (!runs || !sizes || runCount === 0) throw new Refusal(BROKEN_INDEX);
   const commonSize = sizes.getUint32(4);
-  const pace = createPacer();
-  const stretches: Stretch[] = [];
-  for (let chunk = 0, run = 0, sample = 0; chunk < chunks.count; chunk++) {
-    while (run + 1 < runs.getUint32(4) && runs.getUint32(8 + (run + 1) * 12) <= chunk + 1) run++;
-    const count = Math.min(runs.getUint32(12 + run * 12), sizes.getUint32(8) - sample);
-    let size = commonSize * count;
-    if (!commonSize)
-      for (let each = sample; each < sample + count; each++) size += sizes.getUint32(12 + each * 4);
+  const sampleCount = entriesIn(sizes, commonSize ? 0 : 4, 12);
+  const isPcm = kind === 'audio' && commonSize > 0 && commonSize <= LARGEST_PCM_BYTES;
+  refuseIfTooMany(isPcm ? chunkCount : Math.max(chunkCount, sampleCount));
+  const ranges: ByteRange[] = [];
+  for (let chunk = 0, run = 0, sample = 0; chunk < chunkCount; chunk++) {
+    while (run + 1 < runCount && runs.getUint32(8 + (run + 1) * 12) <= chunk + 1) run++;
+    const count = Math.min(runs.getUint32(12 + run * 12), sampleCount - sample);
+    const size = commonSize ? commonSize * count : sumOf(sizes, 12 + sample * 4, count, 4);
+    const start = isWide ? uint64At(starts, 8 + chunk * 8) : starts.getUint32(8 + chunk * 4);
+    if (size > 0) ranges.push({ start, end: start + size });
     sample += count;
-    stretches.push({ start: chunks.at(chunk), end: chunks.at(chunk) + size });
-    await pace();
+    if (chunk % 64 === 0) await pace();
   }
-  return stretches;
+  return { ranges, isPcm };
 }
 
 /** The bytes that the optional fields named by `mask` take, where each is 4 bytes wide. */
 const widthOf = (flags: number, mask: number) => 4 * (flags & mask).toString(2).replaceAll('0', '').length;
 
 function runLength(run: DataView, defaultSize: number): number {
-  const flags = run.getUint32(0);
-  const count = run.getUint32(4);
-  if (!(flags & 0x200)) return count * defaultSize;
-  const firstSizeAt = 8 + widthOf(flags, 0x105);
-  const step = widthOf(flags, 0xf00);
-  let length = 0;
-  for (let sample = 0; sample < count; sample++) length += run.getUint32(firstSizeAt + sample * step);
-  return length;
+  const [flags, count] = [run.getUint32(0), run.getUint32(4)];
+  refuseIfTooMany(count);
+  if (flags & 0x200) return sumOf(run, 8 + widthOf(flags, 0x105), count, widthOf(flags, 0xf00));
+  // No sample is empty, so a wrong count shows as a run that does not fit.
+  return count * Math.max(1, defaultSize);
 }
 
 /** Where each track's samples lie in one fragment (ISO/IEC 14496-12, 8.8). */
-async function fragmentSamples(file: Bytes, moof: Box, defaultSizes: Map<number, number>) {
-  const stretches: (Stretch & { trackId: number })[] = [];
+async function fragmentRanges(file: Bytes, moof: Box, defaultSizes: Map<number, number>) {
+  const ranges: (ByteRange & { trackId: number })[] = [];
   let at = moof.start;
   for (const traf of ofType(await boxesIn(file, moof), 'traf')) {
     const boxes = await boxesIn(file, traf);
@@ -62,25 +84,36 @@ async function fragmentSamples(file: Bytes, moof: Box, defaultSizes: Map<number,
       const run = await contentOf(file, trun);
       const start = run.getUint32(0) & 1 ? base + run.getInt32(8) : at;
       at = start + runLength(run, defaultSize);
-      stretches.push({ trackId, start, end: at });
+      if (at > start) ranges.push({ trackId, start, end: at });
     }
   }
-  return stretches;
+  return ranges;
 }
 
-/** Every stretch of the file that holds samples of `tracks`. */
-export async function samplesOf(file: Bytes, movie: Movie, tracks: MovieTrack[]): Promise<Stretch[]> {
-  if (tracks.length === 0) return [];
-  const found: Stretch[][] = [];
-  for (const track of tracks) found.push(await indexedSamples(file, track));
+/** Where the samples of each of the movie's tracks lie. The tables of a track that is not `needed` may be broken. */
+export async function chunksOf(file: Bytes, movie: Movie, needed: MovieTrack[]): Promise<Chunks[]> {
+  const found: Chunks[] = [];
+  for (const track of movie.tracks) {
+    const chunks = await indexedChunks(file, track).catch((error: unknown) => {
+      if (needed.includes(track) || !(error instanceof Refusal)) throw error;
+      return { ranges: [], isPcm: false };
+    });
+    found.push(chunks);
+  }
   const defaultSizes = new Map<number, number>();
   for (const trex of ofType(await boxesUnder(file, movie.indexBoxes, 'mvex'), 'trex')) {
     const defaults = await contentOf(file, trex);
     defaultSizes.set(defaults.getUint32(4), defaults.getUint32(16));
   }
-  for (const moof of ofType(movie.topBoxes, 'moof')) {
-    const all = await fragmentSamples(file, moof, defaultSizes);
-    found.push(all.filter(({ trackId }) => tracks.some((track) => track.id === trackId)));
+  for (const moof of movie.isFragmented ? ofType(movie.topBoxes, 'moof') : []) {
+    for (const range of await fragmentRanges(file, moof, defaultSizes))
+      found[movie.tracks.findIndex(({ id }) => id === range.trackId)]?.ranges.push(range);
   }
-  return found.flat();
+  for (const { ranges } of found) {
+    // A sort cannot give way, and hardly any file needs it.
+    if (ranges.some(({ start }, at) => at > 0 && start < ranges[at - 1]!.start))
+      ranges.sort((a, b) => a.start - b.start);
+    await pace();
+  }
+  return found;
 }

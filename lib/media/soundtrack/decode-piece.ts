@@ -1,6 +1,6 @@
 import type { InputAudioTrack } from 'mediabunny';
 import { decodeSound } from '@/lib/device/decoder';
-import { viewOf } from '../containers/boxes';
+import { viewOf } from '../containers/bytes';
 import type { Piece } from './pieces';
 import { rewrap } from './rewrap';
 
@@ -36,7 +36,7 @@ function skippedSeconds({ packets, frameSeconds }: Piece, decodedSeconds: number
 
 async function decodeWhole(track: InputAudioTrack, piece: Piece, sampleRate: number): Promise<Decoded> {
   const zeroSeconds = (piece.packets[0]?.timestamp ?? 0) + (await swallowedSeconds(track, piece));
-  const { file } = await rewrap(track, piece.packets, zeroSeconds);
+  const file = await rewrap(track, piece.packets, zeroSeconds);
   const channels = await decodeSound(file, sampleRate);
   const decodedSeconds = (channels[0]?.length ?? 0) / sampleRate;
   return { channels, startSeconds: zeroSeconds + skippedSeconds(piece, decodedSeconds) };

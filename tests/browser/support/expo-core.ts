@@ -1,4 +1,6 @@
-// What the web halves of expo-document-picker and expo-crypto use of expo-modules-core, which needs Metro.
+// What the web halves of expo-document-picker and expo-crypto use of Expo, which needs Metro.
 export const Platform = { isDOMAvailable: true };
 export class CodedError extends Error {}
 export class UnavailabilityError extends Error {}
+export class NativeModule {}
+export const registerWebModule = (Module) => new Module();

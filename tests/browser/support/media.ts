@@ -4,13 +4,15 @@ import { createServer } from 'node:http';
 import { openPhone } from '@/scripts/browser/chromium';
 import type { Device } from '@/tests/support/media/device';
 
+const EXPO_CORE = './tests/browser/support/expo-core.ts';
+
 const bundle = (entry: string) =>
   buildSync({
     entryPoints: [entry],
     bundle: true,
     write: false,
     resolveExtensions: ['.web.ts', '.ts', '.web.js', '.js'],
-    alias: { 'expo-modules-core': './tests/browser/support/expo-core.ts' },
+    alias: { expo: EXPO_CORE, 'expo-modules-core': EXPO_CORE },
   }).outputFiles[0].text;
 
 /** The media layer in Chromium, with its real pickers, storage and decoders. */
@@ -44,23 +46,35 @@ export async function openMediaPage() {
   const cancellable = (isCancelled?: boolean) => `const abort = new AbortController();
     const { signal } = abort, cancel = () => ${Boolean(isCancelled)} && abort.abort();`;
 
+  async function samplesOf(expression: string) {
+    const bytes = await bytesOf(expression);
+    return bytes && new Float32Array(Uint8Array.from(bytes).buffer);
+  }
+
+  async function keep(kind: string, file: string, moreOptions: string, isCancelled?: boolean) {
+    const chooser = page.waitForEvent('filechooser');
+    const [kept] = await Promise.all([
+      run(`${cancellable(isCancelled)}
+        const [picked] = ${kind === 'Video' ? `await media.pickVideos('files')` : '[await media.pickSong()]'};
+        const keeping = media.keep${kind}(picked, 'piece', { signal, ${moreOptions} });
+        cancel();
+        return keeping;`),
+      chooser.then((open) => open.setFiles(file)),
+    ]);
+    return kept;
+  }
+
   const device: Device = {
-    async keep(kind, file, { isCancelled } = {}) {
-      const chooser = page.waitForEvent('filechooser');
-      const [kept] = await Promise.all([
-        run(`${cancellable(isCancelled)}
-          const [picked] = ${kind === 'Video' ? `await media.pickVideos('files')` : '[await media.pickSong()]'};
-          const keeping = media.keep${kind}(picked, 'piece', { signal });
-          cancel();
-          return keeping;`),
-        chooser.then((open) => open.setFiles(file)),
-      ]);
-      return kept;
+    keep: (kind, file, { isCancelled } = {}) => keep(kind, file, '', isCancelled),
+    async keepAndHear(file) {
+      const video = await keep('Video', file, 'onSound: (samples) => (globalThis.heard = samples)');
+      return { video, samples: await samplesOf('globalThis.heard ?? null') };
     },
-    async sound(path, options = {}) {
-      const bytes = await bytesOf(`media.extractSound(${json(path)}, ${json(options)})`);
-      return bytes && new Float32Array(Uint8Array.from(bytes).buffer);
-    },
+    keepSoundAsSong: (path, span) =>
+      run(`return media.keepSoundAsSong(${json(path)}, 'piece', ${json(span)}, {});`),
+    cutTake: (path, span) => run(`return media.cutTake(${json(path)}, ${json(span)}, { filmedAt: null });`),
+    frameTimes: (path) => run(`return [...(await media.frameTimesOf(${json(path)}))];`),
+    sound: (path, options = {}) => samplesOf(`media.extractSound(${json(path)}, ${json(options)})`),
     pictures: (path, requests, { isCancelled } = {}) =>
       run(`${cancellable(isCancelled)}
         const requests = ${json(requests)}, taken = [];

@@ -35,7 +35,7 @@ function jpegOf(video: string, time: number): Buffer | null {
   const frame = chosenFrame(frames, time);
   if (!frame || phone.lacksCodecs.includes(codec)) return null;
   if (!phone.decodesPictures) return GREY_JPEG;
-  const seconds = (frame.ms - 0.4) / 1000;
+  const seconds = (frame.ms - 0.005) / 1000;
   const seek = seconds > 2 ? ['-seek_timestamp', '1', '-ss', String(seconds - 1)] : [];
   const one = ['-vf', `select=gte(t\\,${seconds})`, '-frames:v', '1', '-q:v', '2', '-f', 'mjpeg', '-'];
   return output('ffmpeg', ['-copyts', ...seek, '-i', video, '-map', '0:v:0', ...one]);

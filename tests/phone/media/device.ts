@@ -1,8 +1,10 @@
 import { files } from '@/lib/device/files';
 import { pickSong, pickVideos } from '@/lib/device/pickers';
-import { keepSong, keepVideo } from '@/lib/media/keep';
+import { frameTimesOf } from '@/lib/media/frame-times';
+import { keepSong, keepSoundAsSong, keepVideo } from '@/lib/media/keep';
 import { takePictures } from '@/lib/media/pictures';
 import { extractSound } from '@/lib/media/sound';
+import { cutTake } from '@/lib/media/take';
 import type { Device } from '@/tests/support/media/device';
 import { storedFiles } from '../fakes/disk';
 import { phone, wipePhone } from '../fakes/phone';
@@ -18,6 +20,16 @@ export const device: Device = {
     if (isCancelled) abort.abort();
     return keeping;
   },
+  async keepAndHear(file) {
+    pickNext(file);
+    let samples = null;
+    const [picked] = await pickVideos('files');
+    const video = await keepVideo(picked, 'piece', { onSound: (heard) => (samples = heard) });
+    return { video, samples };
+  },
+  keepSoundAsSong: (path, span) => keepSoundAsSong(path, 'piece', span, {}),
+  cutTake: (path, span) => cutTake(path, span, { filmedAt: null }),
+  frameTimes: async (path) => [...(await frameTimesOf(path))],
   sound: (path, options = {}) => extractSound(path, options),
   async pictures(path, requests, { isCancelled } = {}) {
     const [waiting, taken, abort] = [[...requests], [], new AbortController()];

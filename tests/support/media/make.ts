@@ -88,6 +88,8 @@ export const edited = (file: string, edit: (bytes: Buffer) => Uint8Array | void)
 
 export const cutOff = (file: string) => edited(file, (bytes) => bytes.subarray(0, bytes.length * 0.6));
 
+export const halfBlank = (file: string) => edited(file, (bytes) => bytes.fill(0, bytes.length >> 1));
+
 /** The frame's number is null unless the picture is upright. */
 export function readPicture(jpeg: Uint8Array): { frame: number | null; width: number; height: number } {
   const image = ffmpeg('-f mjpeg -i - -pix_fmt gray -c:v pgm -f image2pipe -', jpeg);
@@ -100,7 +102,12 @@ export function readPicture(jpeg: Uint8Array): { frame: number | null; width: nu
 }
 
 /** How late the noise's moment `noiseMs` is in `samples`, if expected at `atMs`; null where it is not near. */
-function lateMs(samples: Float32Array, atMs: number, noiseMs = atMs, sampleRate = RATE): number | null {
+export function lateMs(
+  samples: Float32Array,
+  atMs: number,
+  noiseMs = atMs,
+  sampleRate = RATE,
+): number | null {
   const wanted = NOISE.subarray(noiseMs * 8, noiseMs * 8 + 1000);
   const near = Float32Array.from(
     { length: 2200 },

@@ -1,7 +1,7 @@
 import { truncateSync } from 'node:fs';
-import { withRenamed } from './boxes';
+import { box, withNumber, withRenamed, withTrailer } from './boxes';
 import type { Device } from './device';
-import { cutOff, edited, ffmpeg, fileOf, H264, plain, rewrapped, song } from './make';
+import { cutOff, edited, ffmpeg, fileOf, H264, halfBlank, plain, rewrapped, song } from './make';
 
 const still = (codec: string) => () =>
   fileOf('still.mp4', ffmpeg(`-i % -frames:v 1 -c:v ${codec} -f image2 -`, undefined, plain()));
@@ -48,6 +48,17 @@ const BAD_FILES: ['Video' | 'Song', what: string, make: () => string, message: R
     () => edited(plain(), (bytes) => bytes.fill(7, bytes.lastIndexOf('mvhd') + 4)),
     /damaged/,
   ],
+  ['Video', 'a half-blank film', () => halfBlank(rewrapped('a.mp4', '-movflags +faststart')), /is blank/],
+  [
+    'Video',
+    'half-blank fragments',
+    () => halfBlank(rewrapped('a.mp4', '-movflags frag_keyframe+delay_moov')),
+    /is blank/,
+  ],
+  ['Video', 'a half-blank Matroska file', () => halfBlank(rewrapped('a.mkv')), /is blank/],
+  ['Video', 'billions of sound samples', () => withNumber(plain(), 'stsz', 1, 8, 2 ** 32 - 1), /its index/],
+  ['Video', 'a frame that runs over others', () => withNumber(plain(), 'stsz', 0, 16, 5000), /its index/],
+  ['Video', 'a million empty boxes', () => withTrailer(plain(), Buffer.alloc(8e6, box('free'))), /its index/],
   ['Video', 'a protected film', () => rewrapped('rented.mp4', CENC), /copy-protected/],
   [
     'Video',
@@ -58,7 +69,14 @@ const BAD_FILES: ['Video' | 'Song', what: string, make: () => string, message: R
   ['Song', 'a protected track', () => withRenamed(song('a.m4a'), { mp4a: 'drms' }), /copy-protected/],
   ['Song', 'a streaming playlist', () => fileOf('a.m3u8', '#EXTM3U\nsegment.ts\n'), /streaming/],
   ['Song', 'a silent film', () => rewrapped('lapse.mp4', '-an'), /no sound/],
-  ['Song', 'Apple Lossless', () => song('a.m4a', '-c:a alac'), /cannot be decoded/],
+  ['Song', 'Dolby Digital', () => song('a.m4a', '-c:a ac3'), /cannot be decoded/],
+  ['Song', 'an ADPCM WAV', () => song('a.wav', '-c:a adpcm_ms'), /compressed as ADPCM/],
+  ['Song', 'an MP3 inside a WAV', () => song('a.wav', '-c:a libmp3lame'), /a compressed WAV/],
+  ['Song', 'a compressed AIFF', () => song('a.aiff', '-c:a adpcm_ima_qt'), /a compressed AIFF/],
+  ['Song', 'FLAC in Ogg', () => song('a.oga', '-c:a flac'), /FLAC inside an Ogg/],
+  ['Song', 'a cut-off AIFF', () => cutOff(song('a.aiff')), /cut off/],
+  ['Song', 'a half-blank MP3', () => halfBlank(song('a.mp3', '-write_xing 0')), /is blank/],
+  ['Song', 'a half-blank M4A', () => halfBlank(song('a.m4a', '-movflags +faststart')), /is blank/],
   ['Song', 'a cut-off MP3', () => cutOff(song('a.mp3')), /cut off/],
   ['Song', 'a cut-off FLAC', () => cutOff(song('a.flac')), /cut off/],
   ['Song', 'a cut-off WAV', () => cutOff(song('a.wav')), /cut off/],

@@ -1,7 +1,7 @@
 import { mediaPath } from '@/lib/storage/paths';
 import { mediaFileSchema } from '@/types/media';
 import type { Device } from './device';
-import { expectOnTime, ffmpeg, fileOf, film, H264, rewrapped, song } from './make';
+import { edited, expectOnTime, ffmpeg, fileOf, film, H264, rewrapped, song } from './make';
 
 /** Long enough for three pieces. */
 const SECONDS = 62;
@@ -19,15 +19,34 @@ function withCover() {
   return file;
 }
 
+/** As a tag editor leaves it after the comments. */
+const withJunk = () =>
+  edited(song('junk.ogg', '-c:a libvorbis -ar 16000', SECONDS), (bytes) => {
+    const at = bytes.indexOf('OggS', 4);
+    return Buffer.concat([bytes.subarray(0, at), Buffer.alloc(5000, 1), bytes.subarray(at)]);
+  });
+
+/** Music, silence and a burst of full noise, which between them use every part of a lossless coder. */
+function varied(name: string, options: string) {
+  const file = fileOf(name, '');
+  const sound =
+    'aevalsrc=if(lt(t\\,0.4)\\,sin(1800*t)/3+random(0)/50\\,gt(t\\,0.7)*(2*random(0)-1))|lt(t\\,0.5)*sin(1800*t)/4:d=1';
+  ffmpeg(`-y -f lavfi -i ${sound} ${options} %`, undefined, file);
+  return file;
+}
+
 /** `lateMs` is the encoder's delay, which players play where the file does not state it. */
 const SONGS: Record<string, [make: () => string, extension: string, lateMs?: number]> = {
   'MP3 with a cover': [withCover, 'mp3'],
   'MP3 at a low, changing bit rate': [() => song('low.mp3', '-ar 22050 -ac 1 -q:a 5', SECONDS), 'mp3'],
   'MP3 without a header': [() => song('bare.mp3', '-write_xing 0', SECONDS), 'mp3', 25],
   M4A: [() => song('song.m4a', '', SECONDS), 'm4a'],
-  'bare AAC': [() => song('song.aac', '', SECONDS), 'aac', 23],
+  'bare AAC': [() => song('song.aac', '', SECONDS), 'm4a', 23],
   WAV: [() => song('song.wav', '-ar 22050', SECONDS), 'wav'],
   'WAV of 24 bits': [() => song('deep.wav', '-c:a pcm_s24le -ar 16000', SECONDS), 'wav'],
+  AIFF: [() => song('song.aif', '-ar 16000', SECONDS), 'wav'],
+  'Apple Lossless': [() => song('lossless.m4a', '-c:a alac -ar 16000 -sample_fmt s16p', SECONDS), 'wav'],
+  'Ogg Vorbis with junk between its pages': [withJunk, 'ogg'],
   FLAC: [() => song('song.flac', '-ar 22050 -sample_fmt s16', SECONDS), 'flac'],
   'Ogg Vorbis': [() => song('song.ogg', '-c:a libvorbis', SECONDS), 'ogg'],
   'Ogg Opus': [() => song('song.opus', '-ar 48000 -c:a libopus', SECONDS), 'ogg'],
@@ -62,6 +81,22 @@ export function describeSongs(device: () => Device) {
   ])('a video’s %s sound keeps its clock as a song', async (_, make, startMs) => {
     const path = mediaPath('piece', await device().keep('Song', make()));
     expectOnTime(await device().sound(path), 1000, startMs + 1000);
+  });
+
+  test.each([
+    ['a.m4a', '-c:a alac -sample_fmt s16p'],
+    ['a.m4a', '-c:a alac -sample_fmt s32p -min_prediction_order 8 -max_prediction_order 20'],
+    ['a.m4a', '-c:a alac -sample_fmt s16p -ac 1'],
+    ['a.m4a', '-c:a alac -sample_fmt s32p -compression_level 0'],
+    ['a.aiff', '-c:a pcm_s24be'],
+    ['a.aiff', '-c:a pcm_s16le'],
+    ['a.aiff', '-c:a pcm_f32be'],
+    ['a.aiff', '-c:a pcm_s8 -ac 1'],
+  ])('%s made with %s keeps every sample', async (name, options) => {
+    const file = varied(name, options);
+    const copy = await device().read(mediaPath('piece', await device().keep('Song', file)));
+    const digestOf = (path: string) => String(ffmpeg('-i % -c:a pcm_s32le -f md5 -', undefined, path));
+    expect(digestOf(fileOf('copy.wav', copy))).toBe(digestOf(file));
   });
 
   test('a stretch is silent before the song starts, and stops where it ends', async () => {

@@ -1,4 +1,5 @@
 import type { Device } from './device';
+import { describeCuts } from './cuts';
 import { describeLocations } from './locations';
 import { describeRefusals } from './refusals';
 import { describeSongs } from './songs';
@@ -8,6 +9,7 @@ import { describeVideos } from './videos';
 export function describeMedia(device: () => Device) {
   beforeEach(() => device().wipe());
   describe('videos', () => describeVideos(device));
+  describe('cuts', () => describeCuts(device));
   describe('locations', () => describeLocations(device));
   describe('songs', () => describeSongs(device));
   describe('refusals', () => describeRefusals(device));

@@ -1,4 +1,4 @@
-import { box, endedAt, withInIndex, withRenamed } from './boxes';
+import { box, endedAt, withInIndex, withNumber, withRenamed } from './boxes';
 import { AAC, edited, ffmpeg, film, H264, plain, rewrapped } from './make';
 
 const turned = (degrees: number, picture: string) => () =>
@@ -87,6 +87,27 @@ export const KINDS: Record<string, [make: () => string, expected?: object]> = {
         codecs: '-c:v libvpx-vp9 -deadline realtime -pix_fmt yuv420p -c:a libopus -ar 48000',
       }),
     { extension: 'webm' },
+  ],
+  'H.264 in Matroska': [() => rewrapped('obs.mkv', '-avoid_negative_ts disabled'), { extension: 'mp4' }],
+  'a browser’s recording': [
+    () =>
+      film('live.webm', {
+        codecs: '-c:v libvpx -threads 1 -deadline realtime -pix_fmt yuv420p -c:a libopus -ar 48000 -live 1',
+      }),
+    { extension: 'webm' },
+  ],
+  'a turn in fragments': [
+    () =>
+      withMatrix(
+        film('a.mp4', {
+          picture: 'transpose=cclock',
+          codecs: `${H264} ${AAC} -movflags frag_keyframe+delay_moov`,
+        }),
+        90,
+      ),
+  ],
+  'uncompressed sound whose samples are stated as one byte': [
+    () => withNumber(withSound('-c:a pcm_s16le')(), 'stsz', 1, 4, 1),
   ],
   'a misleading name': [() => rewrapped('Répétition #3 (100%) 舞.avi', '-f mov'), { extension: 'mov' }],
 };

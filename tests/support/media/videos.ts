@@ -2,7 +2,18 @@ import { mediaPath } from '@/lib/storage/paths';
 import { videoSchema } from '@/types/media';
 import { withRenamed } from './boxes';
 import type { Device } from './device';
-import { AAC, edited, expectOnTime, film, FILMED_AT, H264, plain, readPicture, rewrapped } from './make';
+import {
+  AAC,
+  edited,
+  expectOnTime,
+  ffmpeg,
+  film,
+  FILMED_AT,
+  H264,
+  plain,
+  readPicture,
+  rewrapped,
+} from './make';
 import { KINDS, withSound } from './video-kinds';
 
 export function describeVideos(device: () => Device) {
@@ -20,7 +31,8 @@ export function describeVideos(device: () => Device) {
       const [make, { startMs = 0, fps = 30, durationMs = 4000, ...facts } = {}] = kind;
       const video = videoSchema.parse(await device().keep('Video', make()));
       const path = mediaPath('piece', video);
-      expect(video).toMatchObject({ filmedAt: FILMED_AT, ...facts });
+      expect(video).toMatchObject(facts);
+      expect(new Date(video.filmedAt).toISOString()).toBe(FILMED_AT);
       expect(Math.abs(video.durationMs - durationMs)).toBeLessThan(40);
       expect(await device().storedFiles()).toEqual([path]);
 
@@ -42,6 +54,27 @@ export function describeVideos(device: () => Device) {
     const path = await keep(film('uneven.mp4', { picture, codecs: `${H264} ${AAC} -vsync vfr` }));
     const pictures = await framesAt(path, [0, 1400, 1900, 9000]);
     expect(pictures.map(({ frame }) => frame)).toEqual([15, 30, 60, 119]);
+  });
+
+  test.each([
+    ['uneven.mp4', 'select=between(n\\,15\\,30)+gte(n\\,60)+not(mod(n\\,7))', ''],
+    ['trimmed.mov', 'null', '-ss 0.4'],
+    ['uneven.mkv', 'select=not(mod(n\\,3))+gte(n\\,60)', ''],
+  ])('the frame times of %s are those that ffmpeg shows', async (name, picture, trim) => {
+    const file = rewrapped(name, '', trim, film(name, { picture, codecs: `${H264} ${AAC} -vsync vfr` }));
+    const listed = ffmpeg(
+      '-copyts -i % -an -vsync passthrough -enc_time_base 1/1000 -f framecrc -',
+      undefined,
+      file,
+    );
+    const shownMs = [...String(listed).matchAll(/^0, +\d+, +(\d+),/gm)].map(([, ms]) => Number(ms));
+    expect((await device().frameTimes(await keep(file))).map(Math.round)).toEqual(shownMs);
+  });
+
+  test('the sound that is decoded beside the copy is the copy’s', async () => {
+    const { video, samples } = await device().keepAndHear(rewrapped('trimmed.mov', '', '-ss 0.4'));
+    expectOnTime(samples, 1000, 1400);
+    expect(samples).toEqual(await device().sound(mediaPath('piece', video)));
   });
 
   test('a small or upright video keeps its shape', async () => {
@@ -101,7 +134,12 @@ export function describeVideos(device: () => Device) {
     ['-metadata creation_time=2039-01-01T00:00:00Z', null],
     [
       '-movflags use_metadata_tags -metadata com.apple.quicktime.creationdate=2023-05-09T13:48:30+0200',
-      '2023-05-09T11:48:30.000Z',
+      '2023-05-09T13:48:30+02:00',
+    ],
+    ['-metadata date=2023-05-09T19:30:00-0800', '2023-05-09T19:30:00-08:00'],
+    [
+      '-movflags use_metadata_tags -metadata com.samsung.android.utc_offset=+0530',
+      '2024-05-06T12:38:09+05:30',
     ],
   ])('with %s, the date of filming is %s', async (tag, filmedAt) => {
     expect(await device().keep('Video', rewrapped('dated.mov', tag))).toMatchObject({ filmedAt });
