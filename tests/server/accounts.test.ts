@@ -1,4 +1,4 @@
-import { randomUUID } from 'node:crypto';
+import crypto, { randomUUID } from 'node:crypto';
 import { readJoinCode, renewJoinCode } from '@/server/accounts/join-code';
 import { resetPassword } from '@/server/accounts/users';
 import { purge } from '@/server/purge';
@@ -12,13 +12,8 @@ import { ENGINES, sharedServer } from './support/site';
 const password = 'correct horse';
 
 // The real cost would make the tests of many guesses slow.
-jest.mock('node:crypto', () => {
-  const crypto = jest.requireActual('node:crypto');
-  return {
-    ...crypto,
-    scrypt: (text, salt, length, _cost, done) => crypto.scrypt(text, salt, length, { N: 16 }, done),
-  };
-});
+const { scrypt } = crypto;
+jest.spyOn(crypto, 'scrypt').mockImplementation((text, salt, length, _cost, done) => scrypt(text, salt, length, { N: 16 }, done));
 
 describe.each(ENGINES)('on %s', (engine) => {
   const server = sharedServer(engine);
