@@ -1,11 +1,17 @@
 import { create } from 'zustand';
-import { change } from '@/lib/storage/library';
+import { APP_SHELF } from '@/lib/storage/kinds';
+import { change, library, tableOf } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
 import type { Draft } from '@/types/draft';
 import { useRecord } from './library-store';
 
 /** Ahead of the stored drafts, so that a field shows a key at once and keeps its text when the disk is full. */
 const useTyped = create<Record<string, Draft | undefined>>(() => ({}));
+
+// What one account typed must not show to the next.
+library.subscribe((now, before) => {
+  if (tableOf('stowed', APP_SHELF, now) !== tableOf('stowed', APP_SHELF, before)) useTyped.setState({}, true);
+});
 
 export function useDraft(pieceId: string, id: string): Draft | undefined {
   const stored = useRecord('draft', id, pieceId);

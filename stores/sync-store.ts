@@ -30,6 +30,7 @@ export function usePieceStanding(pieceId: string) {
   if (!link) return 'private';
   if (!account) return 'signed-out';
   if (!isLinkedTo(account, link)) return isMovable ? 'moved' : 'other-account';
+  if (link.pause === 'waiting') return 'paused';
   return link.isLost ? 'lost' : 'syncing';
 }
 
@@ -73,6 +74,8 @@ export const onUnsent = (listener: (item: Unsent) => void) =>
   library.subscribe((now, before) => {
     // Those that are read at start-up are no news.
     if (!(APP_SHELF in before.shelves)) return;
+    // Nor are those that come back with their account.
+    if (tableOf('stowed', APP_SHELF, now) !== tableOf('stowed', APP_SHELF, before)) return;
     const known = tableOf('unsent', APP_SHELF, before);
     const added = Object.values(tableOf('unsent', APP_SHELF, now)).find(({ id }) => !(id in known));
     if (added) listener(added);

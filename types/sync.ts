@@ -32,6 +32,25 @@ export const linkSchema = z.object({
   isStale: z.boolean().optional(),
   /** The server no longer knows the piece, and does not say that it was deleted. */
   isLost: z.boolean(),
+  /**
+   * Since a restore, the server shows the piece only to its owner. The others are `waiting`. The owner's device is
+   * `repeating` what the backup lacks or, where it had no copy to tell that by, `asking` the owner to release it.
+   */
+  pause: z.enum(['waiting', 'repeating', 'asking']).optional(),
+});
+
+/** A piece that its owner deleted, remembered in case a restored backup brings it back. `id` is the piece's. */
+export const deletedPieceSchema = z.object({ id: idSchema });
+
+/** One account's copy of a piece while another holds the device, or none does. `id` names its records' shelf. */
+export const stowedSchema = z.object({
+  id: idSchema,
+  pieceId: idSchema,
+  account: accountSchema,
+  /** Shows that an account at another address is the same one. */
+  userId: idSchema.optional(),
+  /** Its files stay in the piece's folder, and their names start with these. */
+  fileIds: z.array(idSchema),
 });
 
 /** Names what to send. The values are read from the record when its turn comes. */
@@ -80,10 +99,14 @@ export const unsentSchema = z.object({
 
 export type Account = z.infer<typeof accountSchema>;
 export type SavedSession = z.infer<typeof savedSessionSchema>;
+export type Stowed = z.infer<typeof stowedSchema>;
 export type Link = z.infer<typeof linkSchema>;
 export type Revision = z.infer<typeof revisionSchema>;
 export type PendingUpload = z.infer<typeof pendingUploadSchema>;
 export type Unsent = z.infer<typeof unsentSchema>;
 
+export const hasSameName = (one: Account, other: Account) =>
+  one.name.toLowerCase() === other.name.toLowerCase();
+
 export const isSameAccount = (one: Account, other: Account) =>
-  one.address === other.address && one.name.toLowerCase() === other.name.toLowerCase();
+  one.address === other.address && hasSameName(one, other);

@@ -2,9 +2,10 @@ import { router } from 'expo-router';
 import Clapperboard from 'lucide-react-native/icons/clapperboard';
 import Plus from 'lucide-react-native/icons/plus';
 import { useMemo } from 'react';
-import { FlatList } from 'react-native';
+import { FlatList, View } from 'react-native';
 import { EmptyState } from '@/components/shared/EmptyState';
 import { Screen } from '@/components/shared/Screen';
+import { AccountNotices } from '@/components/sharing/AccountNotices';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
@@ -42,13 +43,16 @@ export function PiecesScreen() {
         renderItem={renderItem}
         contentContainerClassName="grow gap-3 p-4 pb-24"
         ListHeaderComponent={
-          unreadableCount > 0 ? (
-            <Notice
-              tone="warning"
-              title={`${counted(unreadableCount, 'saved item')} could not be read`}
-              detail="The app keeps what it cannot read, untouched. Everything else works as usual."
-            />
-          ) : null
+          <View className="gap-3">
+            <AccountNotices />
+            {unreadableCount > 0 && (
+              <Notice
+                tone="warning"
+                title={`${counted(unreadableCount, 'saved item')} could not be read`}
+                detail="The app keeps what it cannot read, untouched. Everything else works as usual."
+              />
+            )}
+          </View>
         }
         ListFooterComponent={<UnsentItems />}
         ListEmptyComponent={

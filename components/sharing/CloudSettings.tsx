@@ -1,20 +1,19 @@
 import { useState } from 'react';
 import { View } from 'react-native';
-import { counted } from '@/components/pieces/wording';
-import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
-import { Dialog } from '@/components/ui/dialog';
 import { Field } from '@/components/ui/field';
 import { Text } from '@/components/ui/text';
 import { ownServer } from '@/lib/device/network';
 import { parseAddress, serverName } from '@/lib/sync/address';
-import { signOut, syncNow } from '@/lib/sync/session';
-import { useAccount, useLastAccount, useWaiting } from '@/stores/sync-store';
+import { syncNow } from '@/lib/sync/session';
+import { useAccount, useLastAccount } from '@/stores/sync-store';
 import type { Account } from '@/types/sync';
 import { ChangePassword } from './ChangePassword';
 import { CloudStatus } from './CloudStatus';
+import { FormerServers } from './FormerServers';
 import { PasteInvitation } from './PasteInvitation';
 import { SignInForm } from './SignInForm';
+import { SignOutDialog } from './SignOutDialog';
 import { SignOutOthers } from './SignOutOthers';
 import { useParsedText } from './use-parsed-text';
 import { VERBATIM } from './verbatim';
@@ -35,20 +34,6 @@ function SignedOut() {
         {...addressText.field}
       />
     </SignInForm>
-  );
-}
-
-function SignOutDialog({ onClose }: { onClose: () => void }) {
-  const count = useWaiting().length;
-  const waiting =
-    count > 0 ? ` This device keeps ${counted(count, 'unsent change')} for your next sign-in.` : '';
-  return (
-    <Dialog
-      title="Sign out?"
-      description={`Your own pieces stay on this device. Those shared with you leave it until you sign in again.${waiting}`}
-      action={{ label: 'Sign out', onPress: () => void attempt(signOut(), 'Signing out did not finish') }}
-      onClose={onClose}
-    />
   );
 }
 
@@ -77,6 +62,7 @@ function SignedIn({ account }: { account: Account }) {
           onPress={() => setDialog('others')}
         />
       </View>
+      <FormerServers account={account} />
       {dialog === 'sign-out' && <SignOutDialog onClose={close} />}
       {dialog === 'password' && <ChangePassword onClose={close} />}
       {dialog === 'others' && <SignOutOthers onClose={close} />}

@@ -62,7 +62,7 @@ export function JoinPiece({ link, preview }: JoinPieceProps) {
             <Notice
               tone="warning"
               title={`Joining signs you out of ${serverName(account.address)}`}
-              detail="The app uses one server at a time. The pieces from there stay on this device, and stop syncing until you sign in there again."
+              detail="The app uses one server at a time. The pieces from there stay on this device, hidden until you sign in there again."
             />
           )}
         </SignInForm>

@@ -6,6 +6,7 @@ import { Screen, ScrollBody } from '@/components/shared/Screen';
 import { Button } from '@/components/ui/button';
 import { may } from '@/lib/rules/permissions';
 import { SIGN_IN_PROMPT } from '@/lib/sync/session';
+import { useRecord } from '@/stores/library-store';
 import { useAccount, usePieceStanding } from '@/stores/sync-store';
 import type { Piece } from '@/types/piece';
 import { CloudStatus } from './CloudStatus';
@@ -18,6 +19,7 @@ import { StartSharing } from './StartSharing';
 function SharingBody({ piece }: { piece: Piece }) {
   const account = useAccount();
   const standing = usePieceStanding(piece.id);
+  const isAsking = useRecord('link', piece.id)?.pause === 'asking';
   if (!may(piece.me, 'manage-piece')) {
     return (
       <EmptyState
@@ -52,7 +54,7 @@ function SharingBody({ piece }: { piece: Piece }) {
   }
   return (
     <JoinCodeGate>
-      <CloudStatus pieceId={piece.id} />
+      {isAsking ? <StandingNotice piece={piece} /> : <CloudStatus pieceId={piece.id} />}
       <People pieceId={piece.id} />
       <Invitations piece={piece} />
     </JoinCodeGate>

@@ -6,7 +6,7 @@ import { Dialog } from '@/components/ui/dialog';
 import { Notice } from '@/components/ui/notice';
 import { serverName } from '@/lib/sync/address';
 import { syncNow } from '@/lib/sync/session';
-import { forgetPiece, movePiece } from '@/lib/sync/sharing';
+import { forgetPiece, movePiece, releasePiece } from '@/lib/sync/sharing';
 import { useRecord, useSong } from '@/stores/library-store';
 import { useAccount, usePieceStanding, useSyncProblem, useSyncStatus } from '@/stores/sync-store';
 import type { Piece } from '@/types/piece';
@@ -40,7 +40,7 @@ function ForgetPiece({ piece }: { piece: Piece }) {
 /** Says why a shared piece is not syncing, and what to do. Being offline or signed out is the banner's to say. */
 export function StandingNotice({ piece }: { piece: Piece }) {
   const standing = usePieceStanding(piece.id);
-  const linked = useRecord('link', piece.id)?.account;
+  const { account: linked, pause } = useRecord('link', piece.id) ?? {};
   const account = useAccount();
   const songFileId = useSong(piece.id)?.file.id;
   const songProblem = useSyncStatus(({ downloadProblems }) => songFileId && downloadProblems[songFileId]);
@@ -48,7 +48,30 @@ export function StandingNotice({ piece }: { piece: Piece }) {
   if (!linked || !account) return null;
   const server = serverName(linked.address);
 
+  if (standing === 'syncing' && pause === 'asking') {
+    return (
+      <Notice
+        tone="warning"
+        title="The server was restored from a backup"
+        detail="Only you can see this piece for now. People you removed and runs you deleted may be back. Sign in on the device that you used before, which mends that by itself, or check the runs and the people under Share."
+      >
+        <Button
+          variant="outline"
+          label="Open it to the others"
+          onPress={() => void attempt(releasePiece(piece.id), 'Not opened')}
+        />
+      </Notice>
+    );
+  }
   switch (standing) {
+    case 'paused':
+      return (
+        <Notice
+          tone="warning"
+          title="The server was restored from a backup"
+          detail={`This piece syncs again once ${piece.ownerName} has signed in. Your copy and your changes are kept on this device.`}
+        />
+      );
     case 'lost': {
       const nextStep =
         piece.me.permission === 'owner'
@@ -68,7 +91,7 @@ export function StandingNotice({ piece }: { piece: Piece }) {
       return (
         <Notice
           tone="warning"
-          title="Shared through another account"
+          title="Shared through another address"
           detail={`Changes wait on this device until ${linked.name} signs in to ${server}.`}
         >
           <ForgetPiece piece={piece} />

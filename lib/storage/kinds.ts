@@ -6,10 +6,12 @@ import { attemptSchema, jobSchema } from '@/types/job';
 import { pieceSchema, summarySchema } from '@/types/piece';
 import { settingsSchema } from '@/types/settings';
 import {
+  deletedPieceSchema,
   lastAccountSchema,
   linkSchema,
   pendingUploadSchema,
   revisionSchema,
+  stowedSchema,
   unsentSchema,
   writeSchema,
 } from '@/types/sync';
@@ -27,6 +29,8 @@ const appSchemas = {
   write: writeSchema.extend({ kind: z.enum(SHARED_KINDS) }),
   upload: pendingUploadSchema,
   unsent: unsentSchema,
+  stowed: stowedSchema,
+  deletedPiece: deletedPieceSchema,
 };
 
 const sharedSchemas = Object.fromEntries(
@@ -48,6 +52,7 @@ export type RecordOf<K extends Kind> = z.infer<(typeof schemas)[K]>;
 
 export const schemaOf = <K extends Kind>(kind: K) => schemas[kind] as unknown as z.ZodType<RecordOf<K>>;
 
+export const KINDS = Object.keys(schemas) as Kind[];
 export const PIECE_KINDS = Object.keys(pieceSchemas) as PieceKind[];
 
 /** A shelf holds the app's records, or one piece's. It is named `APP_SHELF` or by the piece's id. */

@@ -57,11 +57,12 @@ export function follow(follower: Follower): void {
 /**
  * Stores the edits that `edit` makes to one piece's records and the app's, all or none, and then shows them.
  * Changes take turns, so `edit` sees the latest records. Pass `APP_SHELF` where no piece is concerned.
+ * A `move` of a whole piece into or out of the library is no news, so nothing follows from it.
  */
 export function change<Result>(
   pieceId: string,
   edit: (records: Transaction) => Result,
-  origin: Origin = 'device',
+  origin: Origin | 'move' = 'device',
 ): Promise<Result> {
   return inTurn(async () => {
     const opened = await readShelves(pieceId);
@@ -69,11 +70,13 @@ export function change<Result>(
     const records = new Transaction(pieceId, shelves);
     const result = edit(records);
     if (records.editsByKey.size === 0) return result;
-    keepConsistent(records);
-    for (const follower of followers) follower(records, origin);
+    if (origin !== 'move') {
+      keepConsistent(records);
+      for (const follower of followers) follower(records, origin);
+    }
     const healed = [...records.editsByKey].filter(([key]) => unreadable.includes(key));
     // A summary and a revision follow from other records, and the server's copy of a record is a good one.
-    if (origin !== 'server' && healed.some(([, { kind }]) => kind !== 'summary' && kind !== 'revision'))
+    if (origin === 'device' && healed.some(([, { kind }]) => kind !== 'summary' && kind !== 'revision'))
       throw new Error('This would overwrite something saved that could not be read, so nothing was changed.');
     await opened.write([...records.editsByKey].map(([key, { after }]) => [key, after]));
     library.setState({

@@ -60,6 +60,19 @@ export class Transaction {
     this.set(kind, id, undefined);
   }
 
+  /** Takes a record out of the library, and stores it on a shelf that nothing else reads. */
+  moveOut<K extends Kind>(kind: K, record: RecordOf<K>, shelf: string): void {
+    const { id } = record;
+    this.remove(kind, id);
+    this.editsByKey.set(keyOf(shelf, kind, id), { kind, id, before: undefined, after: record } as Edit);
+  }
+
+  moveIn<K extends Kind>(kind: K, record: RecordOf<K>, shelf: string): void {
+    const { id } = record;
+    this.set(kind, id, record);
+    this.editsByKey.set(keyOf(shelf, kind, id), { kind, id, before: record, after: undefined } as Edit);
+  }
+
   private table<K extends Kind>(kind: K): Record<string, RecordOf<K>> {
     return this.shelves[shelfOf(kind, this.pieceId)]?.[kind] ?? {};
   }

@@ -24,7 +24,7 @@ export const isLinkedTo = (account: Account | null, link: Link | undefined): lin
 /** Nothing of a piece is sent or fetched unless this holds. */
 export function isSyncing({ account }: Cloud, pieceId: string): boolean {
   const link = tableOf('link')[pieceId];
-  return isLinkedTo(account, link) && !link.isLost;
+  return isLinkedTo(account, link) && !link.isLost && link.pause !== 'waiting';
 }
 
 /** Stores what the server said, unless the session has ended since. */

@@ -5,7 +5,7 @@ import { library, tableOf } from '@/lib/storage/library';
 import type { LiveHint } from '@/types/api/live';
 import type { SavedSession } from '@/types/sync';
 import { createApi, Unreachable } from './api';
-import type { Cloud } from './cloud';
+import { isSyncing, type Cloud } from './cloud';
 import { downloadStep } from './downloads';
 import { startLane } from './lane';
 import { refreshList } from './list';
@@ -112,7 +112,8 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
   function onMessage(message: LiveHint | undefined): void {
     if (message?.event === 'alive') return;
     if (!message?.pieceId || !message.kind) cloud.listSoon();
-    else if (tableOf('link')[message.pieceId]?.isHeld) cloud.pullSoon(message.pieceId);
+    else if (isSyncing(cloud, message.pieceId) && tableOf('link')[message.pieceId]?.isHeld)
+      cloud.pullSoon(message.pieceId);
     else if (KINDS_IN_THE_LIST.includes(message.kind)) cloud.listSoon();
   }
 

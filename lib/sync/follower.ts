@@ -69,7 +69,10 @@ export function queueWrites(records: Transaction, origin: Origin): void {
     return;
   }
   // A deletion goes out even for a piece that the server had lost, in case it has come back.
-  if (!records.find('piece', pieceId)) records.update('link', pieceId, { isLost: false });
+  if (edits.some(({ kind, after }) => kind === 'piece' && !after)) {
+    records.update('link', pieceId, { isLost: false });
+    records.put('deletedPiece', { id: pieceId });
+  }
   const writes = edits.flatMap((edit) => writesFor(records, edit));
   if (writes.length > 0) enqueue(records, writes);
   for (const edit of edits) queueFiles(records, edit);

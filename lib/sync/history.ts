@@ -10,6 +10,7 @@ import {
   type SharedKind,
 } from '@/lib/rules/synced-kinds';
 import type { Transaction } from '@/lib/storage/transaction';
+import { participantPatchSchema } from '@/types/api/accounts';
 import type { SentChange } from '@/types/api/changes';
 import type { Piece } from '@/types/piece';
 import { revisionId, type Revision } from '@/types/sync';
@@ -85,6 +86,12 @@ export function lostWrites(records: Transaction, piece: Piece, change: Change, a
   }
   const ours: Fields | undefined = records.find(kind, id);
   if (!ours || (isReplacedWhole(kind) && !maySend(piece, kind, ours))) return [];
+  if (kind === 'participant') {
+    const fields = Object.keys(participantPatchSchema.shape).filter(
+      (name) => ours[name] !== (theirs as Fields)[name],
+    );
+    return isOwner(piece) && fields.length > 0 ? [{ kind, recordId: id, action: 'update', fields }] : [];
+  }
   const owner = records.list('participant').find(({ userId }) => userId === ownerId);
   const groups = groupsOf(kind).filter(
     (group) =>

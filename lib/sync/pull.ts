@@ -6,7 +6,8 @@ import { isSyncing, store, type Cloud } from './cloud';
 import { markLost, queueLacking } from './history';
 import { mergeChanges, mergeRecord } from './merge';
 import { unbornIds } from './queue';
-import { unreadChanges } from './revisions';
+import { releaseIfRepeated } from './restores';
+import { lacksAcknowledged, unreadChanges } from './revisions';
 import { syncStatus } from './status';
 
 /** A page is checked in one go, so a small one keeps the screen drawing. */
@@ -26,10 +27,12 @@ async function fetchChanges({ api }: Cloud, pieceId: string, from: Cursor | null
 /** The changes since the cursor, or else the whole history. Only a request from the cursor shows a restore. */
 async function fetchNews(cloud: Cloud, { id, cursor, isStale }: Link) {
   let isRestored = false;
+  const revisions = Object.values(tableOf('revision', id));
   try {
     const news = cursor && (await fetchChanges(cloud, id, cursor));
+    isRestored = !!news && lacksAcknowledged(revisions, cursor, news.changes);
     // The server's copy of a damaged record is among the earlier changes.
-    if (news && !isStale && !hasUnreadable(id)) return { ...news, isWhole: false, isRestored };
+    if (news && !isRestored && !isStale && !hasUnreadable(id)) return { ...news, isWhole: false, isRestored };
   } catch (error) {
     if (!hasCode(error, 'history-changed')) throw error;
     isRestored = true;
@@ -60,6 +63,7 @@ export async function pull(cloud: Cloud, pieceId: string): Promise<void> {
   if (!isSyncing(cloud, pieceId) || !tableOf('piece')[pieceId] || unbornIds().has(pieceId)) return;
   try {
     await pullNews(cloud, tableOf('link')[pieceId]!);
+    await releaseIfRepeated(cloud, pieceId);
   } catch (error) {
     if (!isRefusal(error)) throw error;
     cloud.listSoon();

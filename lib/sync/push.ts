@@ -46,7 +46,7 @@ async function settleRefusal(cloud: Cloud, write: Write, refusal: ServerError): 
 export async function push(cloud: Cloud, write: Write): Promise<void> {
   const { id, pieceId } = write;
   await load(pieceId);
-  const request = requestOf(write);
+  const request = await requestOf(write);
   try {
     const reply =
       request && (await cloud.api.call(changeSchema, { ...request, headers: { [WRITE_ID_HEADER]: id } }));

@@ -1,18 +1,20 @@
 import type { AxiosRequestConfig } from 'axios';
+import { files } from '@/lib/device/files';
 import { rulesOf, runIdOf, type Fields } from '@/lib/rules/synced-kinds';
 import { tableOf } from '@/lib/storage/library';
+import { mediaFolder } from '@/lib/storage/paths';
 import type { Write } from './queue';
 
 /** The request for a write, with the record's values as they are now. None where the record is gone. */
-export function requestOf({
+export async function requestOf({
   kind,
   recordId,
   pieceId,
   action,
   fields,
   isHistory,
-}: Write): AxiosRequestConfig | undefined {
-  const { path, writes } = rulesOf(kind);
+}: Write): Promise<AxiosRequestConfig | undefined> {
+  const { path, writes, fileOf } = rulesOf(kind);
   const url = `${path}/${recordId}`;
   if (action === 'delete') return { method: 'DELETE', url };
   const record: Fields | undefined = tableOf(kind, pieceId)[recordId];
@@ -28,10 +30,12 @@ export function requestOf({
 
   const [method, route] = writes.create.route.split(' ') as [string, string];
   const inPath: Record<string, unknown> = { ...record, id: runIdOf(kind, record) };
+  const ref = fileOf?.(record);
+  const lacksFile = ref && !(await files.list(mediaFolder(pieceId))).some((name) => name.startsWith(ref));
   return {
     method,
     url: route.replace(/:(\w+)/g, (_, name: string) => String(inPath[name])),
-    params,
+    params: { ...params, lacksFile: lacksFile || undefined },
     data: kind === 'piece' ? { ...record, role: tableOf(kind)[recordId]?.me.role } : record,
   };
 }

@@ -2,8 +2,8 @@ import isEqual from 'fast-deep-equal';
 import { isShared, rulesOf, runIdOf, SHARED_KINDS, type Change } from '@/lib/rules/synced-kinds';
 import { readWhole } from '@/lib/rules/unknown-fields';
 import type { Transaction } from '@/lib/storage/transaction';
-import type { SentChange } from '@/types/api/changes';
-import { revisionId } from '@/types/sync';
+import type { Cursor, SentChange } from '@/types/api/changes';
+import { revisionId, type Revision } from '@/types/sync';
 
 /** Undefined for a kind that this version does not know, and for a record that it cannot read. */
 function readChange(sent: SentChange): Change | undefined {
@@ -47,6 +47,15 @@ export function noteRevisions(records: Transaction, changes: SentChange[]) {
       if (!isEqual(before, after)) records.put('revision', after);
       return change ? { change, ahead: before?.isAhead ? before : undefined } : [];
     });
+}
+
+/** Whether the changes since a cursor lack one that a write's reply has told of. Then a restore has lost it. */
+export function lacksAcknowledged(revisions: Revision[], since: Cursor, changes: SentChange[]): boolean {
+  const latest = new Map(changes.map((sent) => [revisionId(sent.kind, sent.id), sent]));
+  return revisions.some(({ id, seq, stamp, isAhead }) => {
+    const theirs = latest.get(id);
+    return seq > since.seq && !isAhead && !(theirs && (theirs.seq > seq || theirs.stamp === stamp));
+  });
 }
 
 /** Tried again at each pull, since the app may have been updated. */

@@ -7,10 +7,10 @@ import { change, follow, tableOf } from '@/lib/storage/library';
 import { signedInSchema, type SignIn } from '@/types/api/accounts';
 import { isSameAccount, LAST_ACCOUNT_ID, savedSessionSchema, type SavedSession } from '@/types/sync';
 import { createApi } from './api';
-import { isLinkedTo, type Cloud } from './cloud';
+import type { Cloud } from './cloud';
 import { connect, type Connection } from './connection';
 import { queueWrites } from './follower';
-import { hasWaiting } from './queue';
+import { bringOutOwn, stowOthers } from './handover';
 
 export const SIGN_IN_PROMPT = 'Sign in to your cloud account in Settings';
 
@@ -45,9 +45,20 @@ export async function startSyncing(): Promise<void> {
   follow(queueWrites);
   // iOS keeps a keychain through a reinstall, so a secret counts only beside its record.
   const last = tableOf('account')[LAST_ACCOUNT_ID];
-  if (!last || last.hasLeft) return;
-  const session = savedSessionSchema.safeParse(jsonOf((await readSecret().catch(() => null)) ?? '')).data;
-  if (session && isSameAccount(session.account, last)) begin(session);
+  if (!last) return;
+  const secret = last.hasLeft ? null : await readSecret().catch(() => null);
+  const saved = savedSessionSchema.safeParse(jsonOf(secret ?? '')).data;
+  const session = saved && isSameAccount(saved.account, last) ? saved : undefined;
+  const holder = last.hasLeft ? null : { account: last, userId: session?.user.id };
+  try {
+    // A kill may have cut a sign-in or a sign-out short.
+    await stowOthers(holder);
+    if (holder) await bringOutOwn(holder);
+  } catch {
+    // A full device must still open. Signing in tries this again, and says what is wrong.
+    return;
+  }
+  if (session) begin(session);
 }
 
 export function currentCloud(): Cloud {
@@ -70,34 +81,30 @@ export async function signIn(address: string, form: SignIn): Promise<void> {
   const session = { token, user, account: { address, name: user.displayName } };
   if (current) revoke(current.session);
   disconnect();
+  const holder = { account: session.account, userId: user.id };
+  await stowOthers(holder);
   await writeSecret(JSON.stringify(session));
   await change(APP_SHELF, (records) =>
     records.put('account', { id: LAST_ACCOUNT_ID, ...session.account, hasLeft: false, deviceKey }),
   );
+  await bringOutOwn(holder);
   begin(session);
 }
 
-/** Other people's pieces leave the device, unless something in them is unsent or the server has lost them. */
-export async function signOut(): Promise<void> {
+/**
+ * Others' pieces leave the device, and with `takesOwnOff` so do the account's own. What stays, and all that the
+ * server lacks, is out of sight until the account signs in again.
+ */
+export async function signOut({ takesOwnOff = false } = {}): Promise<void> {
   if (!current) return;
   const { session } = current;
-  await removeSecret();
   disconnect();
   revoke(session);
-  await change(APP_SHELF, (records) => records.update('account', LAST_ACCOUNT_ID, { hasLeft: true }));
-  for (const link of Object.values(tableOf('link'))) {
-    const isGuest = tableOf('piece')[link.id]?.me.permission !== 'owner';
-    if (!isGuest || link.isLost || !isLinkedTo(session.account, link)) continue;
-    await change(
-      link.id,
-      (records) => {
-        const isInUse =
-          hasWaiting(records, link.id) ||
-          records.list('draft').length > 0 ||
-          records.list('job').some(({ pieceId, task }) => pieceId === link.id && task === 'copy');
-        if (!isInUse) records.remove('piece', link.id);
-      },
-      'server',
-    );
+  try {
+    // First, so that the next start finishes what a kill cuts short.
+    await change(APP_SHELF, (records) => records.update('account', LAST_ACCOUNT_ID, { hasLeft: true }));
+  } finally {
+    await removeSecret();
   }
+  await stowOthers(null, (pieceId) => takesOwnOff || tableOf('piece')[pieceId]?.me.permission !== 'owner');
 }

@@ -16,6 +16,8 @@ import { store } from './cloud';
 import { becomeUser, queueLacking } from './history';
 import { webLink, type InvitationLink } from './invitation-link';
 import { takeListed } from './list';
+import { mergeChanges } from './merge';
+import { release } from './restores';
 import { currentCloud, syncNow } from './session';
 
 export type Terms = Pick<Invitation, 'role' | 'permission'>;
@@ -40,6 +42,9 @@ export async function movePiece(pieceId: string): Promise<void> {
   await change(pieceId, (records) => records.update('link', pieceId, { account, isLost: false }));
   syncNow();
 }
+
+/** Opens a piece that a restore has paused to everyone who is listed in it. */
+export const releasePiece = async (pieceId: string) => release(currentCloud(), pieceId);
 
 /** Takes a piece off this device and tells no server. Unsent texts and videos stay. */
 export const forgetPiece = (pieceId: string) =>
@@ -73,9 +78,11 @@ export const withdraw = async ({ id }: Invitation) =>
 async function manage({ id, pieceId }: Participant, method: 'PATCH' | 'DELETE', data?: Partial<Terms>) {
   const cloud = currentCloud();
   // Also after a failure, since only the reply may have been lost.
-  await cloud.api
+  const reply = await cloud.api
     .call(changeSchema, { method, url: `/participants/${id}`, data })
     .finally(() => cloud.pullSoon(pieceId));
+  // Noted at once, to be repeated after a restore. Where the device is full, the pull says so.
+  await store(cloud, pieceId, (records) => mergeChanges(records, [reply])).catch(() => undefined);
 }
 
 export const changeTerms = (person: Participant, terms: Partial<Terms>) => manage(person, 'PATCH', terms);

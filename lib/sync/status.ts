@@ -21,6 +21,8 @@ export interface SyncStatus {
   downloadProblems: Record<string, string>;
   /** Pieces that this person has on this server, and that the device has under another address. */
   movable: string[];
+  /** How many pieces the server keeps from this person until their owners have released them. */
+  pausedCount: number;
   watched: Watched[];
 }
 
@@ -32,6 +34,7 @@ export const NO_SESSION: Omit<SyncStatus, 'watched'> = {
   progress: {},
   downloadProblems: {},
   movable: [],
+  pausedCount: 0,
 };
 
 export const syncStatus = createStore<SyncStatus>(() => ({ ...NO_SESSION, watched: [] }));

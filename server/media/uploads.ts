@@ -2,7 +2,6 @@ import { randomUUID } from 'node:crypto';
 import path from 'node:path';
 import { may } from '@/lib/rules/permissions';
 import type { NewUpload, Upload } from '@/types/api/media';
-import type { MediaFile } from '@/types/media';
 import { ApiError } from '../errors';
 import { requireMember, requireRight } from '../pieces/access';
 import { editPiece, type PieceEdit } from '../pieces/edit';
@@ -45,13 +44,9 @@ export function requireSameUpload(
   if (!isSameFile || (!isWhole(known) && known.userId !== wanted.userId)) throw new ApiError('conflict');
 }
 
-/** Once a record has made a ref known, nobody else can put their bytes under it. */
-export async function reserveUpload(
-  { db, pieceId }: PieceEdit,
-  file: MediaFile,
-  userId: string,
-): Promise<void> {
-  const reserved = { ref: file.id, pieceId, userId, sizeBytes: file.sizeBytes, receivedBytes: 0 };
+/** Once a record has made a ref known, nobody else can put their bytes under it. The upload brings the size. */
+export async function reserveUpload({ db, pieceId }: PieceEdit, ref: string, userId: string): Promise<void> {
+  const reserved = { ref, pieceId, userId, sizeBytes: 1, receivedBytes: 0 };
   await db
     .insertInto('uploads')
     .values({ ...reserved, fileName: randomUUID(), touchedAt: now() })

@@ -14,6 +14,7 @@ import { writeQuerySchema } from '@/types/api/writes';
 import { idSchema } from '@/types/fields';
 import { roleSchema, type Member } from '@/types/people';
 import { ApiError } from '../errors';
+import { reserveUpload } from '../media/uploads';
 import { deleteRecord } from '../pieces/lifecycle';
 import { findRow, recordOf, requireRecord } from '../pieces/records';
 import { now } from '../time';
@@ -76,6 +77,8 @@ async function create(request: FastifyRequest, kind: SharedKind, { create: rules
     if (!before) {
       const allowed = { ...sent, ...blanks(groups.filter((group) => !group.may(me, sent))) };
       await edit.add(kind, isHistory ? sent : signed(allowed, groups, writer));
+      const ref = rulesOf(kind).fileOf?.(sent);
+      if (ref && !writeQuerySchema.parse(request.query).lacksFile) await reserveUpload(edit, ref, me.userId);
     } else if (isReplacedWhole(kind)) {
       if (rules.overlooks?.(sent, before))
         throw new ApiError('forbidden', 'Someone else has written here meanwhile.');

@@ -75,6 +75,21 @@ describe.each(ENGINES)('media on %s', (engine) => {
     expect(await received()).toBe(1000);
   });
 
+  test('a ref is kept for whoever first names it, before any upload starts', async () => {
+    const { owner, piece, song, run, addMember } = await makeScene(server);
+    const editor = await addMember();
+    await editor.ok('POST /runs', { ...run, id: randomUUID() });
+    for (const { id: ref, sizeBytes } of [run.video, song.file]) {
+      expect(await editor.outcome('POST /uploads', { ref, pieceId: piece.id, sizeBytes })).toBe('conflict');
+      expect(await editor.outcome(chunkRoute(ref, 0, LAST), LAST)).toBe('conflict');
+      expect(await editor.outcome(`POST /media?pieceId=${piece.id}&ref=${ref}`, formOf(LAST))).toBe(
+        'conflict',
+      );
+      await upload(owner, piece.id, VIDEO, ref);
+      expect(sha256(await editor.ok(`GET /media/${ref}`))).toBe(sha256(VIDEO));
+    }
+  });
+
   test('bytes once received never change', async () => {
     const { owner, piece, ref } = await begin();
     await owner.ok(chunkRoute(ref, 0, LAST), LAST);

@@ -129,7 +129,7 @@ describe.each(ENGINES)('on %s', (engine) => {
     expect(await ofRun.owner.outcome('POST /runs', ofRun.run)).toBe('deleted');
     expect(await ofPiece.owner.outcome('POST /pieces', { ...ofPiece.piece, role: 'dancer' })).toBe('deleted');
     expect((await ofPiece.owner.ok('GET /pieces')).gone).toEqual([
-      { pieceId: ofPiece.piece.id, reason: 'deleted' },
+      { pieceId: ofPiece.piece.id, reason: 'deleted', wasOwn: true },
     ]);
   });
 

@@ -56,6 +56,7 @@ export const listedPieceSchema = cursorSchema.extend({
 export const gonePieceSchema = z.object({
   pieceId: idSchema,
   reason: z.enum(['deleted', 'removed', 'paused']),
+  wasOwn: z.boolean().optional(),
 });
 export const pieceListSchema = z.object({
   pieces: z.array(listedPieceSchema),

@@ -87,6 +87,8 @@ export async function startApp(storage) {
     ...require('@/lib/storage/library'),
     ...require('@/lib/import/follower'),
     ...require('@/lib/import/tidy-job'),
+    ...require('@/lib/sync/account'),
+    ...require('@/lib/sync/handover'),
     ...require('@/lib/sync/session'),
     ...require('@/lib/sync/sharing'),
     ...require('@/lib/sync/status'),

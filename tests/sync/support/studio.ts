@@ -4,6 +4,7 @@ import { framesOfRun } from '@/lib/counts/frames';
 import { mediaPath, picturePath, posterPath } from '@/lib/storage/paths';
 import { parseInvitation } from '@/lib/sync/invitation-link';
 import { readJoinCode } from '@/server/accounts/join-code';
+import { runCommand } from '@/server/operator/commands';
 import { makeSite } from '@/tests/server/support/site';
 import { makePiece, makeRun, makeSong } from '@/tests/support/records';
 import { eventually, startRelay } from '@/tests/support/relay';
@@ -29,8 +30,10 @@ export async function startServer() {
       meanwhile();
       server.running = await site.start();
     },
-    backUp: () => server.restart(() => cpSync(data, backup, { recursive: true })),
+    operate: (...words) => runCommand(site.settings, words),
+    backUp: () => server.operate('backup', backup),
     wipe: () => server.restart(() => rmSync(data, { recursive: true })),
+    /** Ends every session, so each phone must `signInAgain`. */
     restore: () =>
       server.restart(() => {
         rmSync(data, { recursive: true });
@@ -69,6 +72,17 @@ export async function phoneOf(server, name: string | null) {
         joinCode: await via.joinCode(),
         isNew: true,
       }),
+    /** Waits until the phone has found its session ended. */
+    async signInAgain() {
+      phone.setOnline(true);
+      await eventually(() => expect(phone.status().account).toBeNull());
+      await phone.signIn();
+    },
+    /** Does the tidying that is queued. */
+    async tidy() {
+      for (const job of phone.list('job').filter(({ task }) => task === 'tidy'))
+        await phone.app.doTidyJob(job);
+    },
     setOnline(isOnline) {
       relay.setOnline(isOnline);
       phone.app.announceNetwork();
