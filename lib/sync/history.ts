@@ -109,7 +109,7 @@ function queueLackingFiles(records: Transaction, { me }: Piece, knows: Knows): v
   }
   for (const { id, video, createdBy } of records.list('run')) {
     if (lacks(video.id, createdBy === me.userId)) queueUpload(records, 'video', video.id);
-    if (!knows('pictures', id)) queueUpload(records, 'pictures', id);
+    if (!knows('pictures', id) && !records.find('upload', id)) queueUpload(records, 'pictures', id);
   }
 }
 

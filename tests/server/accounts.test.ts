@@ -13,7 +13,9 @@ const password = 'correct horse';
 
 // The real cost would make the tests of many guesses slow.
 const { scrypt } = crypto;
-jest.spyOn(crypto, 'scrypt').mockImplementation((text, salt, length, _cost, done) => scrypt(text, salt, length, { N: 16 }, done));
+jest
+  .spyOn(crypto, 'scrypt')
+  .mockImplementation((text, salt, length, _cost, done) => scrypt(text, salt, length, { N: 16 }, done));
 
 describe.each(ENGINES)('on %s', (engine) => {
   const server = sharedServer(engine);

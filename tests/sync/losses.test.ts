@@ -154,7 +154,7 @@ test('what a restored backup lacks is sent again, each text by its own author', 
   await teacher.signInAgain();
   await eventually(() => expect(Object.keys(teacher.status().parked)).toHaveLength(1));
   await dancer.signInAgain();
-  await eventually(() => expect(dancer.relay.seen(/^POST \/runs\?/)).toHaveLength(3));
+  await eventually(() => expect(dancer.relay.seen(/^POST \/runs\?/)).toHaveLength(2));
   await dancer.settle();
   await teacher.settle();
 
