@@ -28,14 +28,17 @@ export async function doTidyJob({ pieceId }: Job): Promise<void> {
     );
   const isCopying = () =>
     Object.values(tableOf('job')).some((job) => job.task === 'copy' && job.pieceId === pieceId);
-  const isNeeded = tableOf('piece')[pieceId] ?? unsentIds()[0] ?? stowedFileIds(pieceId)[0] ?? waiting()[0] ?? isCopying();
+  const isNeeded =
+    tableOf('piece')[pieceId] ?? unsentIds()[0] ?? stowedFileIds(pieceId)[0] ?? waiting()[0] ?? isCopying();
   // A video may be picked for the inbox at any moment.
   if (!isNeeded && pieceId !== INBOX) return files.remove(pieceFolder(pieceId));
 
   const songs = () => Object.values(tableOf('song', pieceId));
   const runs = () => Object.values(tableOf('run', pieceId));
   await sweep(derivedFolder(pieceId), () =>
-    isCopying() ? 'all' : [...songs(), ...runs(), ...waiting()].map(({ id }) => id).concat(stowedFileIds(pieceId)),
+    isCopying()
+      ? 'all'
+      : [...songs(), ...runs(), ...waiting()].map(({ id }) => id).concat(stowedFileIds(pieceId)),
   );
   await sweep(mediaFolder(pieceId), () =>
     isCopying()

@@ -36,6 +36,10 @@ function holdersOfPieces(): Map<string, Holder> {
   return holders;
 }
 
+/** Videos in the piece's folder that are no run, such as one on its way to another piece. */
+const looseVideos = (records: Transaction) =>
+  records.list('import').filter(({ pieceId, video }) => pieceId === records.pieceId && video);
+
 /** Whether the server can give back every shared record and file that the device has of this piece. */
 function isAllOnServer(records: Transaction): boolean {
   const link = records.find('link', records.pieceId);
@@ -71,11 +75,12 @@ function stopCopying(records: Transaction): void {
 function putAway(records: Transaction, holder: Holder, mayDrop: boolean): void {
   const { pieceId } = records;
   stopCopying(records);
-  const isDropped = mayDrop && isAllOnServer(records);
+  const isDropped = mayDrop && looseVideos(records).length === 0 && isAllOnServer(records);
   if (isDropped) dropServersCopy(records);
   const fileIds = [
     ...records.list('song').flatMap(({ id, file }) => [id, file.id]),
     ...(isDropped ? [] : records.list('run')).flatMap(({ id, video }) => [id, video.id]),
+    ...looseVideos(records).flatMap(({ id, video }) => [id, video!.id]),
     ...records.list('unsent').flatMap((item) => (item.pieceId === pieceId && item.video?.id) || []),
   ];
   stow(records, { id: newId(), pieceId, ...holder, fileIds });
