@@ -3,6 +3,7 @@ import { AndroidConfig, withAndroidManifest, withGradleProperties } from 'expo/c
 import { version } from './package.json';
 
 const APP_ID = 'app.dancerehearsal.video';
+const PLAIN_HTTP = { NSIncludesSubdomains: true, NSExceptionAllowsInsecureHTTPLoads: true };
 
 const config: ExpoConfig = {
   name: 'Dance Rehearsal Video',
@@ -15,7 +16,14 @@ const config: ExpoConfig = {
     bundleIdentifier: APP_ID,
     supportsTablet: true,
     infoPlist: {
-      NSAppTransportSecurity: { NSAllowsArbitraryLoads: false, NSAllowsLocalNetworking: true },
+      NSAppTransportSecurity: {
+        NSAllowsArbitraryLoads: false,
+        // This covers IP addresses and `.local`, but not the other names of a home network.
+        NSAllowsLocalNetworking: true,
+        NSExceptionDomains: { 'home.arpa': PLAIN_HTTP, localhost: PLAIN_HTTP },
+      },
+      // The share sheet's "Save Video" ends an app that lacks this.
+      NSPhotoLibraryAddUsageDescription: 'To save a copy of a run to your photo library.',
       NSLocalNetworkUsageDescription: 'To share pieces through your own server on this network.',
       // A backup holds the videos, and would otherwise bring them back without their records.
       RCTAsyncStorageExcludeFromBackup: false,
@@ -50,6 +58,7 @@ const config: ExpoConfig = {
     ],
     // Built with Xcode 27, an app without UIKit's scene life cycle ends at launch.
     ['expo-build-properties', { ios: { enableSceneSupport: true } }],
+    ['expo-splash-screen', { image: './assets/adaptive-icon.png', imageWidth: 240, backgroundColor: '#7c3aed' }],
     ['expo-secure-store', { faceIDPermission: false }],
     [
       'react-native-audio-api',

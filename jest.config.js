@@ -29,7 +29,7 @@ const onPhone = (platform) => ({
   transform: { '\\.[jt]sx?$': ['babel-jest', { caller: { name: 'metro', bundler: 'metro', platform } }] },
   setupFilesAfterEnv: ['<rootDir>/tests/phone/setup.ts'],
   // StatusBar would later hand a faked immediate to Node's clearImmediate, which then stalls the real ones.
-  fakeTimers: { doNotFake: ['setImmediate', 'clearImmediate'] },
+  fakeTimers: { doNotFake: ['setImmediate', 'clearImmediate', 'requestIdleCallback'] },
   transformIgnorePatterns: [`/node_modules/(?!(${SHIPPED_AS_SOURCE.join('|')})/)`],
   moduleNameMapper: {
     '\\.css$': '<rootDir>/tests/support/empty.js',

@@ -13,6 +13,7 @@ import { Button } from '@/components/ui/button';
 import { useIsDialogOpen } from '@/components/ui/dialog';
 import { appWindow } from '@/lib/device/window';
 import { useColors } from '@/lib/theme/use-colors';
+import { useAwakeWhileFilesMove } from '@/stores/moving-files';
 import { startApp, useStartup } from '@/stores/startup-store';
 import { EmptyState } from './EmptyState';
 import { ToastHost } from './toasts';
@@ -25,6 +26,7 @@ export function AppShell({ children }: { children: ReactNode }) {
   const isDialogOpen = useIsDialogOpen();
   useEffect(() => void startApp(), []);
   useUnsentToast();
+  useAwakeWhileFilesMove();
 
   return (
     <GestureHandlerRootView style={{ flex: 1 }}>

@@ -4,13 +4,16 @@ import CloudUpload from 'lucide-react-native/icons/cloud-upload';
 import { View } from 'react-native';
 import { Badge } from '@/components/ui/badge';
 import { Notice } from '@/components/ui/notice';
+import { Text } from '@/components/ui/text';
 import { useSyncProblem, useSyncStatus, useWaiting } from '@/stores/sync-store';
 import { describeWaiting } from './wording';
 
 /** Of the whole account, or of one piece. */
 export function CloudStatus({ pieceId }: { pieceId?: string }) {
   const reach = useSyncStatus((status) => status.reach);
-  const count = useWaiting(pieceId).length;
+  const waiting = useWaiting(pieceId);
+  const count = waiting.length;
+  const isSendingFile = useSyncStatus(({ progress }) => waiting.some(({ id }) => id in progress));
   const problem = useSyncProblem(pieceId);
   return (
     <>
@@ -22,6 +25,9 @@ export function CloudStatus({ pieceId }: { pieceId?: string }) {
           <Badge tone="success" icon={CloudCheck} label="Up to date" />
         )}
       </View>
+      {isSendingFile && reach === 'online' && !problem && (
+        <Text variant="muted">Keep the app open: the screen stays on until the files are sent.</Text>
+      )}
       {problem && <Notice tone="warning" title="Not synced" detail={problem} />}
     </>
   );

@@ -1,3 +1,5 @@
+import { giveWay } from './give-way';
+
 /**
  * A long calculation that yields its progress, from 0 to 1, every few milliseconds on Hermes.
  * Hot loops belong in plain functions that it calls: Hermes keeps a generator's locals on the heap.
@@ -20,13 +22,13 @@ export function* within<Result>(from: number, to: number, work: Work<Result>): W
   }
 }
 
-/** Runs `work` in slices with a timer between them, since a bare `await` does not let the screen draw. */
+/** Runs `work` in slices, and gives way between them. */
 export async function runInSlices<Result>(
   work: Work<Result>,
   { signal, onProgress }: WorkOptions = {},
 ): Promise<Result> {
   for (let progress = 0; ;) {
-    await new Promise((resume) => setTimeout(resume, 0));
+    await giveWay();
     const sliceEnd = Date.now() + SLICE_MS;
     onProgress?.(progress);
     // React draws the progress in a microtask, which so counts against this slice.
@@ -44,7 +46,7 @@ export function createPacer(): () => Promise<void> {
   let sliceEnd = Date.now() + SLICE_MS;
   return async () => {
     if (Date.now() < sliceEnd) return;
-    await new Promise((resume) => setTimeout(resume, 0));
+    await giveWay();
     sliceEnd = Date.now() + SLICE_MS;
   };
 }

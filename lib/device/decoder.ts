@@ -4,7 +4,6 @@ import { channelsOf, type DecodeSound } from './decoder.types';
 /** The native thread reads a buffer without holding on to it, so the collector must be kept away. */
 const inUse = new Set<ArrayBuffer>();
 
-// From memory, never from a path: given a file that it cannot decode, the library ends the process.
 export const decodeSound: DecodeSound = (file, sampleRate) => {
   inUse.add(file);
   return decodeAudioData(file, sampleRate)

@@ -60,11 +60,8 @@ export async function writeInto(
     for (const { start, bytes } of pieces) {
       for (let done = 0; done < bytes.length; done += STEP_BYTES) {
         await pace();
-        const step = bytes.subarray(done, done + STEP_BYTES);
         handle.offset = start + done;
-        handle.writeBytes(step);
-        // Android writes what fits on a full disk and says nothing.
-        if (handle.offset !== start + done + step.length) throw new Error('The storage is full.');
+        handle.writeBytes(bytes.subarray(done, done + STEP_BYTES));
       }
     }
   } finally {

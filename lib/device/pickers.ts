@@ -1,8 +1,7 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { File } from 'expo-file-system';
-import { copyAsync } from 'expo-file-system/legacy';
 import { launchImageLibraryAsync, requestMediaLibraryPermissionsAsync } from 'expo-image-picker';
-import type { WorkOptions } from '@/lib/analysis/work';
+import { Cancelled, stopIfAborted, type WorkOptions } from '@/lib/analysis/work';
 import { moveIntoPlace, openUri, removeUri, temporaryUri, writeInto } from './phone-disk';
 import { PhotosDenied, SONG_TYPES, VIDEO_TYPES, writesFor, type Picked, type Pickers } from './pickers.types';
 
@@ -25,10 +24,24 @@ const ownCopy = (uri: string, name: string, sizeBytes: number | null): Picked =>
   discard: () => removeUri(uri),
 });
 
+/** Nothing stops the system's copy. When cancelled, it runs on unseen, and what it leaves is removed. */
+async function copyTo(to: string, from: string, signal: AbortSignal | undefined): Promise<void> {
+  stopIfAborted(signal);
+  const copying = new File(from).copy(new File(to));
+  return new Promise((resolve, reject) => {
+    function cancel(): void {
+      copying.finally(() => removeUri(to)).catch(() => undefined);
+      reject(new Cancelled());
+    }
+    signal?.addEventListener('abort', cancel);
+    void copying.then(resolve, reject).finally(() => signal?.removeEventListener('abort', cancel));
+  });
+}
+
 /** Android hands over the original's address, which can be copied but not read in ranges. */
 function original(from: string, name: string, sizeBytes: number | null): Picked {
   let copy: Picked | undefined;
-  async function copied({ onProgress }: WorkOptions): Promise<Picked> {
+  async function copied({ signal, onProgress }: WorkOptions): Promise<Picked> {
     if (copy) return copy;
     const to = await temporaryUri('pick');
     copy = ownCopy(to, name, sizeBytes);
@@ -36,7 +49,7 @@ function original(from: string, name: string, sizeBytes: number | null): Picked 
       () => sizeBytes && onProgress?.(new File(to).size / sizeBytes),
       PROGRESS_EVERY_MS,
     );
-    await copyAsync({ from, to }).finally(() => clearInterval(watch));
+    await copyTo(to, from, signal).finally(() => clearInterval(watch));
     return copy;
   }
   return {

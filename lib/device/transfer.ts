@@ -15,7 +15,9 @@ export const transfer: Transfer = {
   get: (url, headers) =>
     withTemporaryFile(new Uint8Array(), 'chunk', async (uri) => {
       // On Android the plain `downloadAsync` never settles when the connection breaks within the body.
-      const reply = await createDownloadResumable(url, uri, { headers, sessionType }).downloadAsync();
+      const download = createDownloadResumable(url, uri, { headers, sessionType });
+      // Its listener stays until it is cancelled, even after its end.
+      const reply = await download.downloadAsync().finally(() => download.cancelAsync());
       if (!reply) throw new Error('The download was stopped.');
       const file = openUri(uri);
       return { status: reply.status, bytes: await file.read(0, file.sizeBytes).finally(file.close) };

@@ -2,6 +2,7 @@ import 'react-native-gesture-handler/jestSetup';
 
 jest.mock('@react-native-async-storage/async-storage', () => require('./fakes/async-storage'));
 jest.mock('react-native-worklets', () => require('react-native-worklets/src/mock'));
+jest.mock('react-native-keyboard-controller', () => require('react-native-keyboard-controller/jest'));
 jest.mock('expo-crypto', () => require('./fakes/expo-crypto'));
 jest.mock('expo-secure-store', () => require('./fakes/expo-secure-store'));
 jest.mock('@react-native-community/netinfo', () => require('./fakes/netinfo'));
@@ -19,5 +20,8 @@ jest.mock('expo-image-picker', () => require('./fakes/expo-image-picker'));
 jest.mock('expo-image-manipulator', () => require('./fakes/expo-image-manipulator'));
 jest.mock('expo-video-thumbnails', () => require('./fakes/expo-video-thumbnails'));
 jest.mock('react-native-audio-api', () => require('./fakes/react-native-audio-api'));
+
+// React Native has this, and its Jest preset lacks it.
+globalThis.requestIdleCallback = (callback) => setImmediate(callback);
 
 afterAll(() => require('./fakes/phone').wipePhone());

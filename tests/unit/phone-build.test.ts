@@ -20,11 +20,17 @@ describe('patches', () => {
     ['expo-video-thumbnails', 'MediaMetadataRetriever.OPTION_CLOSEST\n'],
     ['expo-audio', 'setHandleAudioBecomingNoisy(true)'],
     ['expo-video', 'setHandleAudioBecomingNoisy(true)'],
+    ['react-native-audio-api', 'Pass over a broken packet'],
     ['mediabunny', "Expo's knows no UTF-16"],
   ])('%s is patched in the installed version', (name, mended) => {
     const [, file] = /^\+\+\+ b\/(.*)$/m.exec(patchOf(name));
     expect(patchOf(name)).toContain(mended);
     expect(readFileSync(file, 'utf8')).toContain(mended);
+  });
+
+  test('the frame grabber is released by hand, as Android 7 to 9 cannot close it with `use`', () => {
+    const [, file] = /^\+\+\+ b\/(.*)$/m.exec(patchOf('expo-video-thumbnails'));
+    expect(readFileSync(file, 'utf8')).not.toMatch(/MediaMetadataRetriever\(\)\s*\.use|retriever\.use/);
   });
 
   test('every module with patched Android code is built from source', () => {
@@ -49,12 +55,23 @@ describe('what the config plugins write', () => {
 
   test('iOS asks for photos and the local network only, and allows plain HTTP only there', () => {
     const asked = Object.keys(ios.infoPlist).filter((key) => key.endsWith('UsageDescription'));
-    expect(asked.sort()).toEqual(['NSLocalNetworkUsageDescription', 'NSPhotoLibraryUsageDescription']);
+    expect(asked.sort()).toEqual(['NSLocalNetworkUsageDescription', 'NSPhotoLibraryAddUsageDescription', 'NSPhotoLibraryUsageDescription']);
     expect(ios.infoPlist.UIBackgroundModes).toBeUndefined();
+    const plain = { NSIncludesSubdomains: true, NSExceptionAllowsInsecureHTTPLoads: true };
     expect(ios.infoPlist.NSAppTransportSecurity).toEqual({
       NSAllowsArbitraryLoads: false,
       NSAllowsLocalNetworking: true,
+      NSExceptionDomains: { 'home.arpa': plain, localhost: plain },
     });
+  });
+
+  test('iOS has the scene life cycle, without which a build by Xcode 27 ends at launch', () => {
+    const { UIWindowSceneSessionRoleApplication } = ios.infoPlist.UIApplicationSceneManifest.UISceneConfigurations;
+    expect(UIWindowSceneSessionRoleApplication).toHaveLength(1);
+  });
+
+  test("Android opens on the app's own splash", () => {
+    expect(android.colors.resources.color).toContainEqual({ $: { name: 'splashscreen_background' }, _: '#7c3aed' });
   });
 
   test('a backup of an iPhone holds the records with their videos', () => {

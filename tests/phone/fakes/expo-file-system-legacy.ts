@@ -1,7 +1,6 @@
 import fs from 'node:fs';
-import { copyFile, folder, isAndroid, pathOf } from './disk';
+import { folder, isAndroid, pathOf } from './disk';
 import { phone } from './phone';
-import { originalOf } from './picks';
 
 export * from './file-transfers';
 
@@ -27,15 +26,7 @@ export async function moveAsync({ from, to }) {
   fs.renameSync(removablePath(from), pathOf(to));
 }
 
-/** It can fail or be killed halfway, with a part of the file in place. */
-export async function copyAsync({ from, to }) {
-  phone.beforeStorageCall('copyAsync');
-  const source = from.startsWith('content://') ? originalOf(from) : pathOf(from);
-  fs.writeFileSync(pathOf(to), 'part');
-  phone.beforeStorageCall('copyAsync, halfway');
-  if (fs.statSync(source).size > phone.freeBytes) throw new Error('ENOSPC (No space left on device)');
-  copyFile(source, pathOf(to));
-}
+// No `copyAsync`: on Android it holds the one queue that play, pause and all other calls share.
 
 export const readDirectoryAsync = async (uri: string) => [...fs.readdirSync(pathOf(uri))];
 

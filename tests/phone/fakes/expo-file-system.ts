@@ -1,7 +1,8 @@
 import fs from 'node:fs';
 import path from 'node:path';
-import { folder, isAndroid, isFile, pathOf, uriOf } from './disk';
+import { copyFile, folder, isAndroid, isFile, pathOf, uriOf } from './disk';
 import { phone } from './phone';
+import { originalOf } from './picks';
 
 const { PathUtilities } = jest.requireActual('../../../node_modules/expo-file-system/src/pathUtilities');
 
@@ -50,8 +51,8 @@ class FileHandle {
   writeBytes(bytes: Uint8Array) {
     phone.beforeStorageCall('writeBytes');
     const fits = Math.min(bytes.length, Math.max(0, this.size - this.offset) + phone.freeBytes);
-    if (fits < bytes.length && !isAndroid) throw new Error('No space left on device');
     this.offset += fs.writeSync(this.descriptor, bytes, 0, fits, this.offset);
+    if (fits < bytes.length) throw new Error('No space left on device');
   }
 
   close() {
@@ -90,6 +91,17 @@ export class File {
     if (to.exists) throw new Error('The destination already exists');
     fs.renameSync(pathOf(this.uri), pathOf(to.uri));
     this.uri = to.uri;
+  }
+
+  /** It cannot be stopped, and can fail or be killed halfway, with a part of the file in place. */
+  async copy(to: File) {
+    phone.beforeStorageCall('copy');
+    if (to.exists) throw new Error('The destination already exists');
+    const source = this.uri.startsWith('content://') ? originalOf(this.uri) : pathOf(this.uri);
+    fs.writeFileSync(pathOf(to.uri), 'part');
+    await phone.beforeStorageCall('copy, halfway');
+    if (fs.statSync(source).size > phone.freeBytes) throw new Error('ENOSPC (No space left on device)');
+    copyFile(source, pathOf(to.uri));
   }
 
   open() {

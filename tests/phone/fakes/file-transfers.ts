@@ -7,6 +7,9 @@ import { pathOf } from './disk';
 
 export const FileSystemSessionType = { BACKGROUND: 0, FOREGROUND: 1 };
 
+/** The library adds one for each download, and removes it only at a pause or a cancel. */
+export const downloadListeners = new Set();
+
 function send(url: string, method: string, { headers, sessionType }, body?: Buffer) {
   return new Promise<any>((resolve, reject) =>
     request(url, { method, headers, agent: false }, resolve)
@@ -22,10 +25,15 @@ export async function uploadAsync(url: string, uri: string, options) {
 }
 
 /** Whatever the status, the body lands in the file. A broken connection leaves a part there. */
-export const createDownloadResumable = (url: string, uri: string, options) => ({
-  async downloadAsync() {
-    const reply = await send(url, 'GET', options);
-    await pipeline(reply, fs.createWriteStream(pathOf(uri)));
-    return { uri, status: reply.statusCode };
-  },
-});
+export function createDownloadResumable(url: string, uri: string, options) {
+  const listener = {};
+  return {
+    async downloadAsync() {
+      downloadListeners.add(listener);
+      const reply = await send(url, 'GET', options);
+      await pipeline(reply, fs.createWriteStream(pathOf(uri)));
+      return { uri, status: reply.statusCode };
+    },
+    cancelAsync: async () => void downloadListeners.delete(listener),
+  };
+}

@@ -1,6 +1,6 @@
-import { readFileSync, writeFileSync } from 'node:fs';
+import { writeFileSync } from 'node:fs';
 import { digestOf, once, output } from './codecs';
-import { folder, pathOf } from './disk';
+import { folder } from './disk';
 
 const FFMPEG = ['-codec_whitelist', 'aac,mp3float'];
 const MINIAUDIO = ['-format_whitelist', 'wav,flac,ogg,mp3'];
@@ -32,16 +32,11 @@ function decode(bytes: Buffer, sampleRate: number, byFfmpeg: boolean) {
   return { sampleRate, length, numberOfChannels, getChannelData };
 }
 
-/** Memory goes to FFmpeg by its first bytes, and a path by its extension. All else goes to miniaudio. */
-export async function decodeAudioData(input: ArrayBuffer | string, sampleRate: number) {
-  const isPath = typeof input === 'string';
-  const bytes = isPath ? readFileSync(pathOf(input)) : Buffer.from(input);
-  const byFfmpeg = isPath
-    ? /\.(mp4|m4a|aac)$/i.test(input)
-    : /^(.{4}ftyp(?!qt)|\xff[\xf0\xf1\xf8\xf9])/s.test(bytes.toString('latin1', 0, 12));
+/** A file goes to FFmpeg or to miniaudio by its first bytes. */
+export async function decodeAudioData(input: ArrayBuffer, sampleRate: number) {
+  const bytes = Buffer.from(input);
+  const byFfmpeg = /^(.{4}ftyp(?!qt)|\xff[\xf0\xf1\xf8\xf9])/s.test(bytes.toString('latin1', 0, 12));
   const sound = decode(bytes, sampleRate, byFfmpeg);
   if (sound) return sound;
-  // The process would end here, so this promise never settles.
-  if (isPath && !byFfmpeg) return new Promise(() => {});
   throw new Error('Failed to decode audio data.');
 }

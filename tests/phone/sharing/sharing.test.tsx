@@ -18,6 +18,7 @@ import { makePiece, makeRun } from '@/tests/support/records';
 import { eventually, startRelay } from '@/tests/support/relay';
 import { CHUNK_BYTES } from '@/types/api/media';
 import { documentPath, storedFiles } from '../fakes/disk';
+import { downloadListeners } from '../fakes/file-transfers';
 import { probes, setNetwork } from '../fakes/netinfo';
 import { phone } from '../fakes/phone';
 import { renderApp, storePiece } from '../render-app';
@@ -81,6 +82,7 @@ test('a video goes up and comes down in chunks, through broken connections and r
   await eventually(() => expect(storedFiles()).toEqual([`Documents/${mediaPath(piece.id, run.video)}`]));
   stopWatching();
   expect(chunksDown()).toEqual([1, 2]);
+  expect(downloadListeners.size).toBe(0);
   expect(readFileSync(file).equals(video)).toBe(true);
 });
 
