@@ -58,7 +58,10 @@ const config: ExpoConfig = {
     ],
     // Built with Xcode 27, an app without UIKit's scene life cycle ends at launch.
     ['expo-build-properties', { ios: { enableSceneSupport: true } }],
-    ['expo-splash-screen', { image: './assets/adaptive-icon.png', imageWidth: 240, backgroundColor: '#7c3aed' }],
+    [
+      'expo-splash-screen',
+      { image: './assets/adaptive-icon.png', imageWidth: 240, backgroundColor: '#7c3aed' },
+    ],
     ['expo-secure-store', { faceIDPermission: false }],
     [
       'react-native-audio-api',

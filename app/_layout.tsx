@@ -9,11 +9,11 @@ export const unstable_settings = { anchor: '(tabs)' };
 export default function RootLayout() {
   return (
     <KeyboardProvider preload={false}>
-<AppShell>
-      <TapArea>
-        <Stack screenOptions={{ headerShown: false }} />
-      </TapArea>
-    </AppShell>
-</KeyboardProvider>
+      <AppShell>
+        <TapArea>
+          <Stack screenOptions={{ headerShown: false }} />
+        </TapArea>
+      </AppShell>
+    </KeyboardProvider>
   );
 }

@@ -2,7 +2,7 @@ import type { VideoPlayer } from 'expo-video';
 import { Platform } from 'react-native';
 import { REPORT_EVERY_MS, type Engine, type EngineEvents, type PlayerChange } from './player';
 
-/** A seek has no event at its end, so it has landed at the first report from its target. */
+/** A seek has no event at its end, so it has landed once the player reports from its target and loads nothing. */
 const ON_TARGET_MS = 2;
 const PLAYED_ON_MS = 250;
 /** A seek past the end never reports from there. */
@@ -18,7 +18,7 @@ export function videoEngine(player: VideoPlayer, events: EngineEvents): Engine {
   let rate = 1;
   /** Where a paused player is known to stand. iOS does not report a seek to that very place. */
   let standsAtMs: number | undefined = 0;
-  let seek: { targetMs: number; land(): void } | undefined;
+  let seek: { targetMs: number; isThere?: boolean; land(): void } | undefined;
   let isReporting = false;
   let isClosed = false;
 
@@ -26,13 +26,15 @@ export function videoEngine(player: VideoPlayer, events: EngineEvents): Engine {
   // Both stop another app's music. On Android, `doNotMix` would let even a muted video pause the others.
   player.audioMixingMode = Platform.OS === 'android' ? 'auto' : 'doNotMix';
 
+  const landIfShown = () => void (seek?.isThere && player.status !== 'loading' && seek.land());
   const subscriptions = [
     player.addListener('timeUpdate', ({ currentTime }) => {
       if (!seek) return events.onPosition(1000 * currentTime);
       const pastMs = 1000 * currentTime - seek.targetMs;
-      const isThere = pastMs > -ON_TARGET_MS && pastMs < (isPlaying ? PLAYED_ON_MS : ON_TARGET_MS);
-      if (isThere && player.status !== 'loading') seek.land();
+      seek.isThere ||= pastMs > -ON_TARGET_MS && pastMs < (isPlaying ? PLAYED_ON_MS : ON_TARGET_MS);
+      landIfShown();
     }),
+    player.addListener('statusChange', landIfShown),
     player.addListener('playingChange', (change) => void (change.isPlaying && events.onMoving())),
     player.addListener('playToEnd', events.onEnd),
   ];

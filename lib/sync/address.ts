@@ -23,8 +23,7 @@ function urlOf(text: string): URL {
 
 /** A server's origin, from an address as people type or paste it. */
 export function parseAddress(text: string): string {
-  // A phone's URL leaves a host's capitals as they are.
-  const url = urlOf(text.trim().toLowerCase());
+  const url = urlOf(text.trim());
   if (url.protocol === 'http:' && !isAtHome(url)) {
     throw new Refusal('Use an https:// address. Plain http is safe only on your own home network.');
   }

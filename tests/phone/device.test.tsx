@@ -41,7 +41,7 @@ test.each([
 
 test('a temporary file is not copied to be saved, and can be offered twice', async () => {
   await files.write('temporary/a.tar', Uint8Array.of(1, 2));
-  for (const _ of [1, 2]) await saveCopy(uriOf('temporary/a.tar'), 'Solo.tar');
+  for (let time = 0; time < 2; time++) await saveCopy(uriOf('temporary/a.tar'), 'Solo.tar');
   expect([sharedName(), storedFiles()]).toEqual(['Solo.tar', ['Documents/temporary/shared/Solo.tar']]);
 });
 

@@ -55,7 +55,11 @@ describe('what the config plugins write', () => {
 
   test('iOS asks for photos and the local network only, and allows plain HTTP only there', () => {
     const asked = Object.keys(ios.infoPlist).filter((key) => key.endsWith('UsageDescription'));
-    expect(asked.sort()).toEqual(['NSLocalNetworkUsageDescription', 'NSPhotoLibraryAddUsageDescription', 'NSPhotoLibraryUsageDescription']);
+    expect(asked.sort()).toEqual([
+      'NSLocalNetworkUsageDescription',
+      'NSPhotoLibraryAddUsageDescription',
+      'NSPhotoLibraryUsageDescription',
+    ]);
     expect(ios.infoPlist.UIBackgroundModes).toBeUndefined();
     const plain = { NSIncludesSubdomains: true, NSExceptionAllowsInsecureHTTPLoads: true };
     expect(ios.infoPlist.NSAppTransportSecurity).toEqual({
@@ -66,12 +70,16 @@ describe('what the config plugins write', () => {
   });
 
   test('iOS has the scene life cycle, without which a build by Xcode 27 ends at launch', () => {
-    const { UIWindowSceneSessionRoleApplication } = ios.infoPlist.UIApplicationSceneManifest.UISceneConfigurations;
+    const { UIWindowSceneSessionRoleApplication } =
+      ios.infoPlist.UIApplicationSceneManifest.UISceneConfigurations;
     expect(UIWindowSceneSessionRoleApplication).toHaveLength(1);
   });
 
   test("Android opens on the app's own splash", () => {
-    expect(android.colors.resources.color).toContainEqual({ $: { name: 'splashscreen_background' }, _: '#7c3aed' });
+    expect(android.colors.resources.color).toContainEqual({
+      $: { name: 'splashscreen_background' },
+      _: '#7c3aed',
+    });
   });
 
   test('a backup of an iPhone holds the records with their videos', () => {

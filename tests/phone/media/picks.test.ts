@@ -103,33 +103,44 @@ test('a full phone is told how much is needed, and a copy that the picker made c
   expect(await keepAll('photos')).toHaveLength(1);
 });
 
-(isAndroid ? test : test.skip)('a copy from Files is cancelled at once, and leaves nothing when it ends', async () => {
-  const abort = new AbortController();
-  let finishCopy;
-  phone.beforeStorageCall = (name) => {
-    if (name !== 'copy, halfway') return;
-    setTimeout(() => abort.abort());
-    return new Promise((resolve) => (finishCopy = resolve));
-  };
-  pickNext(plain());
-  const [picked] = await pickVideos('files');
-  await expect(keepVideo(picked, 'piece', { signal: abort.signal })).rejects.toBeInstanceOf(Cancelled);
-  finishCopy();
-  await new Promise((resolve) => setTimeout(resolve, 50));
-  expect(await device.storedFiles()).toEqual([]);
-});
+(isAndroid ? test : test.skip)(
+  'a copy from Files is cancelled at once, and leaves nothing when it ends',
+  async () => {
+    const abort = new AbortController();
+    let finishCopy;
+    phone.beforeStorageCall = (name) => {
+      if (name !== 'copy, halfway') return;
+      setTimeout(() => abort.abort());
+      return new Promise((resolve) => (finishCopy = resolve));
+    };
+    pickNext(plain());
+    const [picked] = await pickVideos('files');
+    await expect(keepVideo(picked, 'piece', { signal: abort.signal })).rejects.toBeInstanceOf(Cancelled);
+    finishCopy();
+    await new Promise((resolve) => setTimeout(resolve, 50));
+    expect(await device.storedFiles()).toEqual([]);
+  },
+);
 
-test.each(['wav', 'flac'])("a %s song with a title in UTF-16 is read, which Expo's decoder cannot do", async (kind) => {
-  expect(() => new TextDecoder('utf-16le')).toThrow();
-  const title = Buffer.concat([Buffer.of(1), Buffer.from('\ufeffÉté 舞', 'utf16le')]);
-  const frame = Buffer.concat([Buffer.from('TIT2'), Buffer.of(0, 0, 0, title.length, 0, 0), title, Buffer.of(0)]);
-  const tag = Buffer.concat([Buffer.from('ID3'), Buffer.of(3, 0, 0, 0, 0, 0, frame.length), frame]);
-  const sound = readFileSync(song(`untagged.${kind}`));
-  const chunk = Buffer.concat([Buffer.from('id3 '), Buffer.of(tag.length, 0, 0, 0), tag]);
-  if (kind === 'wav') sound.writeUInt32LE(sound.readUInt32LE(4) + chunk.length, 4);
-  const tagged = fileOf(`tagged.${kind}`, Buffer.concat(kind === 'wav' ? [sound, chunk] : [tag, sound]));
-  expectOnTime(await device.sound(mediaPath('piece', await device.keep('Song', tagged))), 1000);
-});
+test.each(['wav', 'flac'])(
+  "a %s song with a title in UTF-16 is read, which Expo's decoder cannot do",
+  async (kind) => {
+    expect(() => new TextDecoder('utf-16le')).toThrow();
+    const title = Buffer.concat([Buffer.of(1), Buffer.from('\ufeffÉté 舞', 'utf16le')]);
+    const frame = Buffer.concat([
+      Buffer.from('TIT2'),
+      Buffer.of(0, 0, 0, title.length, 0, 0),
+      title,
+      Buffer.of(0),
+    ]);
+    const tag = Buffer.concat([Buffer.from('ID3'), Buffer.of(3, 0, 0, 0, 0, 0, frame.length), frame]);
+    const sound = readFileSync(song(`untagged.${kind}`));
+    const chunk = Buffer.concat([Buffer.from('id3 '), Buffer.of(tag.length, 0, 0, 0), tag]);
+    if (kind === 'wav') sound.writeUInt32LE(sound.readUInt32LE(4) + chunk.length, 4);
+    const tagged = fileOf(`tagged.${kind}`, Buffer.concat(kind === 'wav' ? [sound, chunk] : [tag, sound]));
+    expectOnTime(await device.sound(mediaPath('piece', await device.keep('Song', tagged))), 1000);
+  },
+);
 
 test('a write that does not fit fails, and leaves the earlier file', async () => {
   await files.write('notes/a.bin', Uint8Array.of(1, 2, 3));
