@@ -4,9 +4,11 @@ import { files } from '@/lib/device/files';
 import { activity, type Activity } from '@/lib/import/activity';
 import { dismissImports, queueMissingFiles } from '@/lib/import/controls';
 import { importsOf } from '@/lib/import/imports';
-import { mayMove, takesRuns } from '@/lib/import/move';
+import { fileImport, mayMove, moveRun, takesRuns } from '@/lib/import/move';
 import { outcomeOf, type Outcome } from '@/lib/import/outcome';
+import { addSongFromVideo } from '@/lib/import/song-from-video';
 import { failureOf, standingOf, statusOf, type ImportStatus, type Standing } from '@/lib/import/status';
+import { Refusal } from '@/lib/rules/errors';
 import { onFile } from '@/lib/storage/file-events';
 import { library, songOf, tableOf, type LibraryState } from '@/lib/storage/library';
 import { loudnessPath, mediaPath } from '@/lib/storage/paths';
@@ -14,6 +16,7 @@ import type { Import } from '@/types/import';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import { useRecord, useRecords, useSong } from './library-store';
+import { createPiece, deletePiece } from './piece-actions';
 
 export { analyseAgain, countAtTempo } from '@/lib/import/add-song';
 export { addTake } from '@/lib/import/takes';
@@ -74,6 +77,24 @@ export function usePiecesFor(pieceId: string, likelyIds: string[] | null) {
 }
 
 export const useMayMove = (run: Run) => useStore(library, () => mayMove(run));
+
+/** The music in an import's video becomes a new piece's song, and the video its first run. */
+export async function startPieceFrom(
+  entry: Import,
+  details: Parameters<typeof createPiece>[0],
+): Promise<void> {
+  const run = tableOf('run', entry.pieceId)[entry.id];
+  const video = run?.video ?? entry.video;
+  if (!video) throw new Refusal('This video is no longer here.');
+  const pieceId = await createPiece(details);
+  try {
+    await addSongFromVideo(pieceId, details.title, { ...entry, video });
+    await (run ? moveRun(run, pieceId) : fileImport(entry, pieceId));
+  } catch (error) {
+    await deletePiece(pieceId);
+    throw error;
+  }
+}
 
 export const useSongProgress = (songId: string) =>
   useStore(activity, (now) => now.progress[songId]?.fraction);

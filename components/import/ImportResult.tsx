@@ -26,6 +26,7 @@ import { MoveRun } from './MoveRun';
 import { OtherTakes } from './OtherTakes';
 import { PieceOptions } from './PieceOptions';
 import { runRoute } from './routes';
+import { StartPiece } from './StartPiece';
 import { WhatWasDanced } from './WhatWasDanced';
 
 function WrongPiece({ run, likely }: { run: Run; likely: Piece[] }) {
@@ -100,6 +101,9 @@ export function ImportResult({ entry, run }: { entry: ShownImport; run: Run }) {
         label={isLost && kind !== 'too-short' && song?.map ? 'Place it by hand' : 'Open run'}
         onPress={open}
       />
+      {mayLeave && !isElsewhere && hasEnded && entry.hasMusic && (
+        <StartPiece entry={entry} variant="outline" />
+      )}
       <OtherTakes run={run} />
       {hasEnded && (
         <View className="-mb-2 -mt-1 flex-row flex-wrap">

@@ -9,6 +9,7 @@ import { usePiecesFor } from '@/stores/import-store';
 import type { Import } from '@/types/import';
 import type { Piece } from '@/types/piece';
 import { PieceDialog, PieceOptions } from './PieceOptions';
+import { StartPiece } from './StartPiece';
 
 function questionOf({ likelyPieceIds, hasMusic }: Import, likely: Piece[], hasPieces: boolean) {
   if (likely.length > 1) return { title: 'Which piece is this?', detail: 'Its music fits more than one.' };
@@ -36,6 +37,7 @@ export function Unsorted({ entry }: { entry: Import }) {
         <Notice tone={entry.hasMusic ? 'accent' : 'warning'} {...questionOf(entry, likely, all.length > 0)} />
       </View>
       <PieceOptions pieces={likely} verb="Add to" onChoose={choose} />
+      {entry.hasMusic && <StartPiece entry={entry} variant={likely.length > 0 ? 'outline' : 'primary'} />}
       {all.length > likely.length && (
         <Button
           variant="outline"

@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 import Clapperboard from 'lucide-react-native/icons/clapperboard';
+import Film from 'lucide-react-native/icons/film';
 import Plus from 'lucide-react-native/icons/plus';
 import { useMemo } from 'react';
 import { FlatList, View } from 'react-native';
@@ -65,13 +66,22 @@ export function PiecesScreen() {
           </EmptyState>
         }
       />
-      <Button
-        isIconOnly
-        icon={Plus}
-        label="New piece"
-        onPress={openNewPiece}
-        className="absolute bottom-4 right-4 h-14 w-14 rounded-full shadow-lg"
-      />
+      <View className="absolute bottom-4 right-4 flex-row items-center gap-3">
+        <Button
+          variant="outline"
+          icon={Film}
+          label="Add videos"
+          onPress={() => router.navigate('/add-videos')}
+          className="min-h-14 rounded-full px-5 shadow-lg"
+        />
+        <Button
+          isIconOnly
+          icon={Plus}
+          label="New piece"
+          onPress={openNewPiece}
+          className="h-14 w-14 rounded-full shadow-lg"
+        />
+      </View>
     </Screen>
   );
 }

@@ -14,6 +14,8 @@ export interface Picked {
   sizeBytes: number | null;
   /** The picker has made the copy already, so keeping it takes no more room. */
   isCopied: boolean;
+  /** `open` reads the original where it lies, so it can be read while `keepAt` copies it. */
+  isReadInPlace?: boolean;
   open(options: WorkOptions): Promise<Bytes>;
   /** Leaves a copy at `path`, whole or not at all. `blanks` do not overlap. */
   keepAt(path: string, blanks: Blank[], options: WorkOptions): Promise<void>;

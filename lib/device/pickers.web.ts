@@ -10,6 +10,7 @@ const pickedOf = (file: File): Picked => ({
   name: file.name,
   sizeBytes: file.size,
   isCopied: false,
+  isReadInPlace: true,
   open: async () => openBlob(file),
   keepAt(path, blanks, { signal, onProgress }) {
     // Not awaited: some browsers ask the user first.

@@ -8,8 +8,12 @@ import { change, tableOf } from '@/lib/storage/library';
 import { INBOX, type Import } from '@/types/import';
 import { beginStage, setFor } from './activity';
 import { fileAsRun } from './file-run';
+import { startAhead } from './head-start';
 import { giveUpImport, putImport } from './imports';
 import { queueJob } from './jobs';
+
+/** A smaller video is safely stored sooner than its sound is decoded. */
+const SLOW_COPY_BYTES = 50e6;
 
 const cancellers = new Map<string, AbortController>();
 let lastCopy = Promise.resolve();
@@ -27,7 +31,15 @@ async function copyVideo(entry: Import, picked: Picked, signal: AbortSignal): Pr
     if (signal.aborted || !tableOf('import')[id]) throw new Cancelled();
   }
   stopIfUnwanted();
-  const video = await keepVideo(picked, pieceId, { signal, onProgress: beginStage(id, 'copy') });
+  // Only the last of a batch: the others would hold their sounds in memory all at once.
+  const hearsAhead =
+    picked.isReadInPlace && (picked.sizeBytes ?? 0) >= SLOW_COPY_BYTES && cancellers.size === 1;
+  let ahead: Promise<void> | undefined;
+  const video = await keepVideo(picked, pieceId, {
+    signal,
+    onProgress: beginStage(id, 'copy'),
+    onSound: hearsAhead ? (samples) => void (ahead = startAhead(entry, samples, signal)) : undefined,
+  }).finally(() => ahead);
   await change(pieceId, (records) => {
     stopIfUnwanted();
     if (pieceId !== INBOX) return fileAsRun(records, entry, video);

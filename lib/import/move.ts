@@ -47,6 +47,7 @@ export function mayMove(run: Run): boolean {
   ];
   const runs = Object.values(tableOf('run', run.pieceId));
   return (
+    (run.hearts === 0 || may(me, 'set-hearts')) &&
     writerIds.every((userId) => userId === me.userId) &&
     runs.every(({ id, video }) => id === run.id || video.id !== run.video.id)
   );

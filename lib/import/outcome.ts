@@ -9,7 +9,7 @@ import type { Song } from '@/types/song';
 /** The edge of the music is known to about this much. */
 const EDGE_MS = 1500;
 /** Less than either is the end of the class before, or the start of the next. */
-const LEAST_FOREIGN_MS = 8000;
+const LEAST_FOREIGN_MS = 10_000;
 const LEAST_FOREIGN_SHARE = 0.25;
 
 export const NO_MUSIC = 'No music found in this video';

@@ -11,13 +11,19 @@ import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import { beginStage } from './activity';
 import { takeFrames } from './frames-stage';
+import { takeMatch } from './head-start';
 import { alignedFields } from './new-run';
 import { soundOf } from './run-sound';
 import { fingerprintOf } from './song-job';
+import { tryOtherPieces } from './sort-job';
 import { keepingTake } from './takes';
 
 /** Undefined while the song's file has not reached this device. */
 async function findMatch(song: Song, run: Run, signal: AbortSignal): Promise<Match | null | undefined> {
+  const early = takeMatch(run.id, song.id);
+  if (early) beginStage(run.id, 'alignment');
+  const found = await early;
+  if (found !== undefined) return found;
   const samples = await soundOf(run, { signal, onProgress: beginStage(run.id, 'sound') });
   const onProgress = beginStage(run.id, 'alignment');
   const fingerprint = await fingerprintOf(song, { signal });
@@ -47,5 +53,6 @@ export async function doRunJob({ id, pieceId, isAgain }: Job, signal: AbortSigna
   if (needsAligning && may(piece.me, 'edit-runs')) await align(song, run, signal);
   stopIfAborted(signal);
   const aligned = tableOf('run', pieceId)[id]!;
+  await tryOtherPieces(aligned, signal);
   await takeFrames(song, aligned, signal);
 }

@@ -10,12 +10,13 @@ import { isSameRevision } from './jobs';
 import { doMoveJob } from './move';
 import { doRunJob } from './run-job';
 import { doSongJob } from './song-job';
+import { doSortJob } from './sort-job';
 import { failureOf } from './status';
 import { doTidyJob } from './tidy-job';
 
 const NO_ROOM = 'There is not enough space. Free some up, then try again.';
 
-const TASKS = { song: doSongJob, move: doMoveJob, run: doRunJob };
+const TASKS = { song: doSongJob, sort: doSortJob, move: doMoveJob, run: doRunJob };
 
 let current: { job: Job; canceller: AbortController } | undefined;
 let isWorking = false;
@@ -36,7 +37,7 @@ function nextJob(): Job | undefined {
 
 async function perform(job: Job, signal: AbortSignal): Promise<void> {
   const { task } = job;
-  if (task === 'copy' || task === 'sort') return;
+  if (task === 'copy') return;
   try {
     await load(job.pieceId);
     // An attempt is stored first, and tidying must make room on a device that can store nothing.

@@ -1,4 +1,4 @@
-import { addSong, button, createPiece, importRun, pickFiles } from '@/scripts/browser/steps';
+import { addSong, button, createPiece, importRun, pickFiles, sortVideo } from '@/scripts/browser/steps';
 import { storedRecords } from '@/scripts/browser/stored';
 import { filmStudio, silence, stretchOf } from '../support/filmed';
 import { composeSong } from '../support/music';
@@ -127,6 +127,31 @@ test('replacing the song warns, and then aligns the run again', async () => {
   await page.getByText(/^Aligned \d+%$/).click();
   await page.getByText(/^Aligned at 0:06\.0 in song/).waitFor();
   expect(await storedRecords(page, 'song')).toMatchObject([{ name: 'recut' }]);
+});
+
+test('a video picked on Pieces starts a piece, the next finds it, and one in the wrong piece moves', async () => {
+  const music = composeSong({ seed: 8, seconds: 30 });
+  const page = await openPiece();
+  await button(page, 'Back').click();
+  await sortVideo(page, studio.video('first.mp4', silence(4), music, silence(3)));
+  await button(page, 'Start a piece from this video').click();
+  await page.getByRole('textbox', { name: 'Title' }).fill('Duet');
+  await button(page, 'Start piece').click();
+  await page.getByText(/^Added to Duet/).waitFor();
+  await pickFiles(page, /^Files/, SAMPLE_RUN);
+  await page.getByText(/^Added to Friday Solo/).waitFor();
+
+  await button(page, 'Back').click();
+  await button(page, /^Friday Solo/).click();
+  await importRun(page, studio.video('second.mp4', stretchOf(music, 8, 22)));
+  await page.getByText('This is Duet. Move it?').waitFor();
+  await button(page, 'Move to Duet. Only you will see it').click();
+  await page.getByText(/^Added to Duet/).waitFor();
+  expect(await storedRecords(page, 'run')).toHaveLength(3);
+  await button(page, 'Remove').click();
+  await button(page, 'Delete').click();
+  await page.getByTestId('import-ended').waitFor({ state: 'detached' });
+  expect(await storedRecords(page, 'run')).toHaveLength(2);
 });
 
 test("a duplicate's card follows the deletion of its run", async () => {

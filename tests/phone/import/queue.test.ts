@@ -354,7 +354,7 @@ test('deleting a piece during an import leaves no file and no record of it', asy
   await app.pick(pieceId, [first, second]);
   await app.idle();
   expect(storedFiles()).toEqual([]);
-  expect([...phone.records.keys()]).toEqual(['format']);
+  expect(await require('@/lib/device/key-value').keyValue.keys('')).toEqual(['format']);
 });
 
 test('the files of a run whose record cannot be read are never tidied away', async () => {

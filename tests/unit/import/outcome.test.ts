@@ -26,7 +26,7 @@ test('a run that the user gave up on is not said to have no music', () => {
 
 test.each([
   [3000, 'success'],
-  [9000, 'success'],
+  [9900, 'success'],
   [20_000, 'warning'],
 ])('%i ms of other music beside 30 s of the song is a %s', (foreignMs, tone) => {
   const run = makeRun(piece);

@@ -1,0 +1,1 @@
+export { AddVideosScreen as default } from '@/components/import/AddVideosScreen';
