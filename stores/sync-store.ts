@@ -1,12 +1,24 @@
-import { useEffect } from 'react';
+import { useEffect, useSyncExternalStore } from 'react';
 import { useStore } from 'zustand';
+import { useShallow } from 'zustand/react/shallow';
 import { APP_SHELF } from '@/lib/storage/kinds';
 import { library, tableOf } from '@/lib/storage/library';
 import { isLinkedTo } from '@/lib/sync/cloud';
+import { obstacleOf } from '@/lib/sync/resend';
+import { askForNews } from '@/lib/sync/session';
+import { standingOf, type Standing } from '@/lib/sync/standing';
 import { syncStatus, watch, type SyncStatus } from '@/lib/sync/status';
 import type { Run } from '@/types/run';
-import { LAST_ACCOUNT_ID, type Unsent } from '@/types/sync';
-import { useRecord, useRecords } from './library-store';
+import { LAST_ACCOUNT_ID } from '@/types/sync';
+import type { Unsent } from '@/types/unsent';
+import { useRecord } from './library-store';
+
+const ASK_EVERY_MS = 10_000;
+
+function onEitherChange(listener: () => void): () => void {
+  const stops = [library.subscribe(listener), syncStatus.subscribe(listener)];
+  return () => stops.forEach((stop) => stop());
+}
 
 export const useSyncStatus = <Slice>(select: (status: SyncStatus) => Slice) => useStore(syncStatus, select);
 
@@ -34,30 +46,22 @@ export function usePieceStanding(pieceId: string) {
   return link.isLost ? 'lost' : 'syncing';
 }
 
-/** The changes and files that wait, of the signed-in account or else of any, and of one piece if given. */
-export function useWaiting(pieceId?: string) {
-  const account = useAccount();
-  const writes = useRecords('write');
-  // Pictures only follow a change that is counted already.
-  const uploads = useRecords('upload').filter(({ content }) => content !== 'pictures');
-  const links = useStore(library, (state) => tableOf('link', APP_SHELF, state));
-  return [...writes, ...uploads].filter(
-    (item) =>
-      item.pieceId === (pieceId ?? item.pieceId) && (!account || isLinkedTo(account, links[item.pieceId])),
-  );
+/** Of one piece, or else of the whole account. */
+export function useStanding(pieceId?: string): Standing {
+  const read = () => standingOf(syncStatus.getState(), library.getState(), pieceId);
+  return useSyncExternalStore(onEitherChange, useShallow(read) as () => Standing);
 }
 
-/** Why the server will not take something that waits, or why sending has failed and is being tried again. */
-export function useSyncProblem(pieceId?: string): string | undefined {
-  const waiting = useWaiting(pieceId);
-  return useSyncStatus(
-    ({ parked, troubles, reach }) =>
-      waiting.map(({ id }) => parked[id]).find(Boolean) ??
-      (reach === 'online' && (!pieceId || waiting.length > 0)
-        ? (troubles.records ?? troubles.uploads)
-        : undefined),
-  );
+/** A server that hangs closes no socket, so a screen that says "Up to date" has to ask. */
+export function useKeepAsking(): void {
+  useEffect(() => {
+    askForNews();
+    const timer = setInterval(askForNews, ASK_EVERY_MS);
+    return () => clearInterval(timer);
+  }, []);
 }
+
+export const useObstacle = (item: Unsent) => useStore(library, (state) => obstacleOf(item, state));
 
 /** True for a shared run until the server has it and the whole of its video. */
 export const useIsUnsynced = ({ id, pieceId, video }: Run) =>

@@ -1,8 +1,7 @@
 import { z } from 'zod';
 import { sessionSchema } from './api/accounts';
 import { changeSchema, cursorSchema, standingSchema } from './api/changes';
-import { dateSchema, idSchema } from './fields';
-import { mediaFileSchema } from './media';
+import { idSchema } from './fields';
 
 export const LAST_ACCOUNT_ID = 'this-device';
 
@@ -85,25 +84,12 @@ export const pendingUploadSchema = z.object({
   content: z.enum(['song', 'pictures', 'video']),
 });
 
-/** Someone's own text or video that can no longer reach its piece. It stays until they discard it. */
-export const unsentSchema = z.object({
-  id: idSchema,
-  pieceId: idSchema,
-  runId: idSchema,
-  pieceTitle: z.string(),
-  keptAt: dateSchema,
-  reason: z.enum(['not-allowed', 'run-deleted', 'piece-gone']),
-  text: z.string().optional(),
-  video: mediaFileSchema.optional(),
-});
-
 export type Account = z.infer<typeof accountSchema>;
 export type SavedSession = z.infer<typeof savedSessionSchema>;
 export type Stowed = z.infer<typeof stowedSchema>;
 export type Link = z.infer<typeof linkSchema>;
 export type Revision = z.infer<typeof revisionSchema>;
 export type PendingUpload = z.infer<typeof pendingUploadSchema>;
-export type Unsent = z.infer<typeof unsentSchema>;
 
 export const hasSameName = (one: Account, other: Account) =>
   one.name.toLowerCase() === other.name.toLowerCase();

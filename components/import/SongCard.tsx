@@ -3,7 +3,7 @@ import Music from 'lucide-react-native/icons/music';
 import Plus from 'lucide-react-native/icons/plus';
 import { useState } from 'react';
 import { ActivityIndicator, View } from 'react-native';
-import { counted } from '@/components/pieces/wording';
+import { CAN_BE_UNDONE, counted } from '@/components/pieces/wording';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Dialog } from '@/components/ui/dialog';
@@ -115,7 +115,7 @@ export function SongCard({ piece }: { piece: Piece }) {
       {isAsking && (
         <Dialog
           title="Replace the song?"
-          description={replaceWarning(runs)}
+          description={piece.isShared ? `${replaceWarning(runs)} ${CAN_BE_UNDONE}` : replaceWarning(runs)}
           action={{ label: 'Choose a song', onPress: replace }}
           onClose={() => setIsAsking(false)}
         />

@@ -5,6 +5,8 @@ import { ImportBar } from '@/components/import/ImportBar';
 import { SongCard } from '@/components/import/SongCard';
 import { EmptyState } from '@/components/shared/EmptyState';
 import { Screen } from '@/components/shared/Screen';
+import { Losses } from '@/components/sharing/Losses';
+import { RecentlyDeletedLink } from '@/components/sharing/RecentlyDeletedLink';
 import { StandingNotice } from '@/components/sharing/StandingNotice';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
 import { HomeScreenNotice } from '@/components/storage/HomeScreenNotice';
@@ -78,6 +80,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
               />
             )}
             <StandingNotice piece={piece} />
+            <Losses piece={piece} />
             <UnsentItems pieceId={piece.id} />
             {!piece.isShared && <HomeScreenNotice hasWork={piece.songId !== null} />}
             <SongCard piece={piece} />
@@ -88,6 +91,9 @@ export function PieceScreen({ piece }: { piece: Piece }) {
               </Text>
             )}
           </View>
+        }
+        ListFooterComponent={
+          piece.isShared && may(piece.me, 'manage-piece') ? <RecentlyDeletedLink pieceId={piece.id} /> : null
         }
         ListEmptyComponent={<EmptyState icon={Video} title="No runs yet" detail={nextStep(piece)} />}
       />

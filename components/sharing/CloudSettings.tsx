@@ -12,6 +12,7 @@ import { ChangePassword } from './ChangePassword';
 import { CloudStatus } from './CloudStatus';
 import { FormerServers } from './FormerServers';
 import { PasteInvitation } from './PasteInvitation';
+import { RecentlyDeletedLink } from './RecentlyDeletedLink';
 import { SignInForm } from './SignInForm';
 import { SignOutDialog } from './SignOutDialog';
 import { SignOutOthers } from './SignOutOthers';
@@ -62,6 +63,7 @@ function SignedIn({ account }: { account: Account }) {
           onPress={() => setDialog('others')}
         />
       </View>
+      <RecentlyDeletedLink />
       <FormerServers account={account} />
       {dialog === 'sign-out' && <SignOutDialog onClose={close} />}
       {dialog === 'password' && <ChangePassword onClose={close} />}

@@ -1,33 +1,39 @@
 import CloudCheck from 'lucide-react-native/icons/cloud-check';
+import CloudDownload from 'lucide-react-native/icons/cloud-download';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
 import CloudUpload from 'lucide-react-native/icons/cloud-upload';
 import { View } from 'react-native';
+import { counted } from '@/components/pieces/wording';
 import { Badge } from '@/components/ui/badge';
 import { Notice } from '@/components/ui/notice';
-import { Text } from '@/components/ui/text';
-import { useSyncProblem, useSyncStatus, useWaiting } from '@/stores/sync-store';
+import { useRecords } from '@/stores/library-store';
+import { useKeepAsking, useStanding } from '@/stores/sync-store';
 import { describeWaiting } from './wording';
 
 /** Of the whole account, or of one piece. */
 export function CloudStatus({ pieceId }: { pieceId?: string }) {
-  const reach = useSyncStatus((status) => status.reach);
-  const waiting = useWaiting(pieceId);
-  const count = waiting.length;
-  const isSendingFile = useSyncStatus(({ progress }) => waiting.some(({ id }) => id in progress));
-  const problem = useSyncProblem(pieceId);
+  const standing = useStanding(pieceId);
+  const { reach, waitingCount, problem, unsentCount, stoppedCount, missingVideoCount, privateCount } =
+    standing;
+  const hasShared = useRecords('link').length > 0;
+  useKeepAsking();
+  const warnings = [
+    reach === 'offline' && 'Offline',
+    stoppedCount > 0 && `${counted(stoppedCount, 'piece')} not syncing`,
+    unsentCount > 0 && `${unsentCount} not sent`,
+    missingVideoCount > 0 && `${counted(missingVideoCount, 'video')} not on the server`,
+  ];
+  const allWell = !hasShared ? 'Connected' : privateCount > 0 ? 'Shared pieces are up to date' : 'Up to date';
   return (
     <>
       <View testID="cloud-status" className="flex-row flex-wrap gap-2">
-        {reach === 'connecting' && <Badge label="Connecting…" />}
-        {reach === 'offline' && <Badge tone="warning" icon={CloudOff} label="Offline" />}
-        {count > 0 && <Badge tone="accent" icon={CloudUpload} label={describeWaiting(count)} />}
-        {reach === 'online' && count === 0 && !problem && (
-          <Badge tone="success" icon={CloudCheck} label="Up to date" />
-        )}
+        {standing.isUpToDate && <Badge tone="success" icon={CloudCheck} label={allWell} />}
+        {reach === 'connecting' && <Badge label="Waiting for the server…" />}
+        {warnings.map((label) => label && <Badge key={label} tone="warning" icon={CloudOff} label={label} />)}
+        {waitingCount > 0 && <Badge tone="accent" icon={CloudUpload} label={describeWaiting(waitingCount)} />}
+        {standing.isBehind && <Badge tone="accent" icon={CloudDownload} label="Changes to fetch" />}
+        {privateCount > 0 && <Badge label={`${counted(privateCount, 'piece')} on this device only`} />}
       </View>
-      {isSendingFile && reach === 'online' && !problem && (
-        <Text variant="muted">Keep the app open: the screen stays on until the files are sent.</Text>
-      )}
       {problem && <Notice tone="warning" title="Not synced" detail={problem} />}
     </>
   );

@@ -4,17 +4,20 @@ import { EmptyState } from '@/components/shared/EmptyState';
 import { ScrollBody } from '@/components/shared/Screen';
 import { SIGN_IN_PROMPT } from '@/lib/sync/session';
 import { useRecord } from '@/stores/library-store';
-import { usePieceStanding, useSyncStatus } from '@/stores/sync-store';
+import { usePieceStanding, useStanding } from '@/stores/sync-store';
 import { StandingNotice } from './StandingNotice';
 
 /** In place of a piece of which the device has only the row in the list. */
 export function FetchingPiece({ pieceId }: { pieceId: string }) {
   const piece = useRecord('piece', pieceId);
   const standing = usePieceStanding(pieceId);
-  const trouble = useSyncStatus(({ troubles }) => troubles.records);
-  if (standing === 'syncing' && !trouble) return <ActivityIndicator aria-label="Opening" className="mt-12" />;
+  const { reach, trouble } = useStanding(pieceId);
+  if (standing === 'syncing' && reach !== 'offline' && !trouble)
+    return <ActivityIndicator aria-label="Opening" className="mt-12" />;
   const nextStep =
-    standing === 'signed-out' ? `${SIGN_IN_PROMPT}.` : 'It opens once its server can be reached.';
+    standing === 'signed-out'
+      ? `${SIGN_IN_PROMPT}.`
+      : (trouble ?? 'It opens once its server can be reached.');
   return (
     <ScrollBody>
       {piece && <StandingNotice piece={piece} />}

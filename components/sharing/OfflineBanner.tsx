@@ -4,11 +4,11 @@ import { Icon } from '@/components/ui/icon';
 import { Text } from '@/components/ui/text';
 import { SIGN_IN_PROMPT } from '@/lib/sync/session';
 import { useRecords } from '@/stores/library-store';
-import { useAccount, useLastAccount, useSyncStatus, useWaiting } from '@/stores/sync-store';
+import { useAccount, useLastAccount, useStanding } from '@/stores/sync-store';
 import { describeWaiting } from './wording';
 
 function Banner({ cause }: { cause: string }) {
-  const count = useWaiting().length;
+  const count = useStanding().waitingCount;
   return (
     <View
       role="status"
@@ -25,15 +25,16 @@ function Banner({ cause }: { cause: string }) {
 
 function SignedOutBanner() {
   const hasLeft = useLastAccount()?.hasLeft;
-  const count = useWaiting().length;
+  const count = useStanding().waitingCount;
   return hasLeft && count === 0 ? null : <Banner cause={SIGN_IN_PROMPT} />;
 }
 
 /** Says that shared pieces are not syncing. Someone who shares nothing never sees it. */
 export function OfflineBanner() {
   const account = useAccount();
-  const isOffline = useSyncStatus(({ reach }) => reach === 'offline');
+  const { reach, trouble } = useStanding();
   if (useRecords('link').length === 0) return null;
   if (!account) return <SignedOutBanner />;
-  return isOffline ? <Banner cause="Offline" /> : null;
+  const cause = reach === 'offline' ? 'Offline' : trouble;
+  return cause ? <Banner cause={cause} /> : null;
 }

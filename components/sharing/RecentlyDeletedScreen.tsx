@@ -12,7 +12,7 @@ import { Text } from '@/components/ui/text';
 import { listDeleted } from '@/lib/sync/deleted';
 import { SIGN_IN_PROMPT } from '@/lib/sync/session';
 import { useRecord } from '@/stores/library-store';
-import { useAccount, useWaiting } from '@/stores/sync-store';
+import { useAccount, useStanding } from '@/stores/sync-store';
 import { KEPT_DAYS, type DeletedItem } from '@/types/api/deleted';
 import { BringBack } from './BringBack';
 import { useServerAnswer } from './use-server-answer';
@@ -42,7 +42,7 @@ function DeletedRow({ item, onBack }: { item: DeletedItem; onBack: () => void })
 function DeletedList({ pieceId }: { pieceId?: string }) {
   const isSignedIn = useAccount() !== null;
   const latestSeq = useRecord('link', pieceId ?? '')?.cursor?.seq;
-  const isSending = useWaiting(pieceId).some((item) => 'action' in item && item.action === 'delete');
+  const isSending = useStanding(pieceId).waitingCount > 0;
   const [items, askAgain] = useServerAnswer(
     // The answer may change with these.
     // eslint-disable-next-line react-hooks/exhaustive-deps

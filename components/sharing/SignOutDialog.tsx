@@ -7,11 +7,11 @@ import { Switch } from '@/components/ui/switch';
 import { Text } from '@/components/ui/text';
 import { signOut } from '@/lib/sync/session';
 import { useRecords } from '@/stores/library-store';
-import { useSyncStatus, useWaiting } from '@/stores/sync-store';
+import { useStanding, useSyncStatus } from '@/stores/sync-store';
 
 export function SignOutDialog({ onClose }: { onClose: () => void }) {
   const [takesOwnOff, setTakesOwnOff] = useState(false);
-  const waitingCount = useWaiting().length;
+  const { waitingCount } = useStanding();
   const isOnline = useSyncStatus(({ reach }) => reach === 'online');
   const own = useRecords('piece').filter(({ me }) => me.permission === 'owner');
   const sharedCount = own.filter(({ isShared }) => isShared).length;

@@ -8,7 +8,7 @@ import { serverName } from '@/lib/sync/address';
 import { syncNow } from '@/lib/sync/session';
 import { forgetPiece, movePiece, releasePiece } from '@/lib/sync/sharing';
 import { useRecord, useSong } from '@/stores/library-store';
-import { useAccount, usePieceStanding, useSyncProblem, useSyncStatus } from '@/stores/sync-store';
+import { useAccount, usePieceStanding, useStanding, useSyncStatus } from '@/stores/sync-store';
 import type { Piece } from '@/types/piece';
 
 /** A guest cannot delete a piece, so this is their way to be rid of one that no longer syncs. */
@@ -44,7 +44,9 @@ export function StandingNotice({ piece }: { piece: Piece }) {
   const account = useAccount();
   const songFileId = useSong(piece.id)?.file.id;
   const songProblem = useSyncStatus(({ downloadProblems }) => songFileId && downloadProblems[songFileId]);
-  const problem = useSyncProblem(piece.id) ?? songProblem;
+  const { problem: ownProblem, trouble } = useStanding(piece.id);
+  // What stops all pieces is the banner's to say.
+  const problem = trouble ? undefined : (ownProblem ?? songProblem);
   if (!linked || !account) return null;
   const server = serverName(linked.address);
 

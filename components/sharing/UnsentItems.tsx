@@ -3,20 +3,42 @@ import { View } from 'react-native';
 import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
+import { useIgnoreSecondTap } from '@/components/ui/double-tap';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
 import { formatSeconds } from '@/lib/counts/time';
 import { saveCopy } from '@/lib/device/save-copy';
 import { mediaPath } from '@/lib/storage/paths';
-import { discardUnsent } from '@/lib/sync/unsent';
+import { canSend, discardUnsent, sendAgain, type Obstacle } from '@/lib/sync/resend';
 import { useFileUri } from '@/stores/file-store';
 import { useRecords } from '@/stores/library-store';
+import { useObstacle } from '@/stores/sync-store';
 import type { MediaFile } from '@/types/media';
-import type { Unsent } from '@/types/sync';
+import type { Unsent } from '@/types/unsent';
+import { nameOfRun } from './wording';
 
-function reasonOf({ reason, pieceTitle }: Unsent): string {
-  if (reason === 'piece-gone') return `“${pieceTitle}” was deleted, or is no longer shared with you.`;
-  return reason === 'run-deleted' ? 'Its run was deleted.' : 'You are no longer allowed to add this.';
+function reasonOf({ pieceTitle, source }: Unsent, obstacle: Obstacle | undefined): string {
+  const reasons: Record<Obstacle, string> = {
+    'piece-gone': `“${pieceTitle}” was deleted, or is no longer shared with you.`,
+    deleted: source?.kind === 'song' ? 'The song was replaced.' : 'Its run was deleted.',
+    'run-missing': 'Its run is not in this piece.',
+    'not-allowed': 'You are no longer allowed to add this.',
+    'by-hand': 'You can copy it and add it again.',
+    'note-taken': 'The note says something else by now.',
+  };
+  return obstacle ? reasons[obstacle] : 'Nothing stands in its way now.';
+}
+
+const NOUNS = { song: 'Song', run: 'Video', note: 'Note', correction: 'Correction', draft: 'Draft' };
+
+const subjectOf = ({ source, runAt, count }: Unsent) =>
+  [source && NOUNS[source.kind], count && `at ${count}`, runAt && `· ${nameOfRun(runAt)}`]
+    .filter(Boolean)
+    .join(' ');
+
+function sendLabel({ source }: Unsent, obstacle: Obstacle | undefined): string {
+  if (source?.kind === 'draft') return 'Put back on its run';
+  return obstacle === 'note-taken' ? 'Replace the note' : 'Send again';
 }
 
 function SaveVideo({ item, video }: { item: Unsent; video: MediaFile }) {
@@ -29,18 +51,31 @@ function SaveVideo({ item, video }: { item: Unsent; video: MediaFile }) {
 function UnsentItem({ item }: { item: Unsent }) {
   const { text, video } = item;
   const [isDiscarding, setIsDiscarding] = useState(false);
+  const obstacle = useObstacle(item);
+  const subject = subjectOf(item);
+  useIgnoreSecondTap();
   return (
-    <Notice tone="warning" title="Not sent" detail={reasonOf(item)}>
+    <Notice tone="warning" title="Not sent" detail={reasonOf(item, obstacle)}>
+      {subject !== '' && <Text className="text-sm font-medium">{subject}</Text>}
       <Text selectable className="rounded-lg bg-card p-3">
-        {video ? `Your video, ${formatSeconds(video.durationMs)} long` : text}
+        {video
+          ? `Your ${item.source?.kind === 'song' ? 'song' : 'video'}, ${formatSeconds(video.durationMs)} long`
+          : text}
       </Text>
       <View className="flex-row flex-wrap gap-3">
+        {canSend(obstacle) && (
+          <Button
+            label={sendLabel(item, obstacle)}
+            className="grow"
+            onPress={() => void attempt(sendAgain(item), 'Not sent')}
+          />
+        )}
         {video && <SaveVideo item={item} video={video} />}
         <Button variant="outline" label="Discard" className="grow" onPress={() => setIsDiscarding(true)} />
       </View>
       {isDiscarding && (
         <Dialog
-          title={`Discard this ${video ? 'video' : 'text'}?`}
+          title={`Discard this ${video ? 'file' : 'text'}?`}
           description="The app has no other copy of it."
           action={{
             label: 'Discard',

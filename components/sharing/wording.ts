@@ -2,6 +2,7 @@ import { counted, formatDay } from '@/components/pieces/wording';
 import type { Terms } from '@/lib/sync/sharing';
 import type { DeletedItem } from '@/types/api/deleted';
 import { ROLE_NAMES, type Member } from '@/types/people';
+import type { Loss } from '@/types/unsent';
 
 export const GUEST_PERMISSIONS: Record<Terms['permission'], string> = { edit: 'Can edit', view: 'View only' };
 
@@ -16,3 +17,7 @@ export function nameOfDeleted({ kind, name, runAt }: Pick<DeletedItem, 'kind' | 
   if (kind === 'song') return `Song “${name}”`;
   return [name, runAt && nameOfRun(runAt)].filter(Boolean).join(' · ');
 }
+
+const LOSSES = { song: 'replaced the song', run: 'deleted a run', correction: 'deleted your correction' };
+
+export const describeLoss = ({ kind, byName }: Loss) => `${byName ?? 'Someone'} ${LOSSES[kind]}`;

@@ -190,6 +190,9 @@ export function authorOf(kind: SharedKind, record: Fields): string | undefined {
   return authorField && (record[authorField] as string);
 }
 
+/** Whether it shows under its author's name, which nobody else may give it. */
+export const isSigned = (record: Fields) => 'authorName' in record;
+
 export const isReplacedWhole = (kind: SharedKind) => !!rulesOf(kind).writes?.create.route.startsWith('PUT');
 
 /** Each group of a kind's changeable fields, with their names. */

@@ -12,9 +12,9 @@ import {
   pendingUploadSchema,
   revisionSchema,
   stowedSchema,
-  unsentSchema,
   writeSchema,
 } from '@/types/sync';
+import { lossSchema, unsentSchema } from '@/types/unsent';
 
 /** Read at start-up, so they must stay few and small. */
 const appSchemas = {
@@ -42,6 +42,7 @@ const pieceSchemas = {
   ...sharedSchemas,
   draft: draftSchema,
   revision: revisionSchema,
+  loss: lossSchema,
 };
 
 export const schemas = { ...appSchemas, ...pieceSchemas };

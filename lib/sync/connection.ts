@@ -1,5 +1,6 @@
 import { isInForeground, onForegroundChange } from '@/lib/device/foreground';
 import { onNetworkChange } from '@/lib/device/network';
+import { isFullStorage } from '@/lib/media/room';
 import { messageOf } from '@/lib/rules/errors';
 import { library, tableOf } from '@/lib/storage/library';
 import type { LiveHint } from '@/types/api/live';
@@ -20,6 +21,13 @@ const LIST_DELAY_MS = 700;
 const KINDS_IN_THE_LIST = ['piece', 'participant', 'run', 'correction'];
 /** After so many writes, others' changes get their turn. */
 const WRITES_A_ROUND = 25;
+/** After so long without an answer, the app no longer claims to know how things stand. */
+const OVERDUE_MS = 3000;
+
+const DEVICE_FULL = 'This device is full, so changes cannot be stored. Free up some space.';
+
+const troubleOf = (error: unknown) =>
+  isFullStorage(error) ? DEVICE_FULL : messageOf(error) || 'Syncing failed.';
 
 export interface Connection {
   cloud: Cloud;
@@ -33,6 +41,8 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
   const closer = new AbortController();
   const { signal } = closer;
   const duePulls = new Set<string>();
+  /** A restore shows only in a pull. The reply to a write would replace what the server has lost. */
+  const pullsBeforeWrites = new Set<string>();
   let isListDue = true;
   let listTimer: ReturnType<typeof setTimeout> | undefined;
 
@@ -58,7 +68,11 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
   }
 
   async function pushSome(): Promise<void> {
-    for (let count = 0, write; count < WRITES_A_ROUND && (write = nextWrite(cloud)); count++)
+    for (
+      let count = 0, write;
+      count < WRITES_A_ROUND && (write = nextWrite(cloud, pullsBeforeWrites));
+      count++
+    )
       await push(cloud, write);
   }
 
@@ -72,6 +86,7 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
       duePulls.add(pieceId);
       throw error;
     });
+    pullsBeforeWrites.delete(pieceId);
   }
 
   /** Lists, writes and pulls take turns, so that no reply is ever older than one stored before it. */
@@ -82,15 +97,24 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
         isListDue = true;
         throw error;
       });
+      for (const pieceId of duePulls) pullsBeforeWrites.add(pieceId);
     }
     // A write that does not get through must not keep others' changes away.
     await pushSome().finally(pullOne);
-    return duePulls.size > 0 || !!nextWrite(cloud);
+    return duePulls.size > 0 || !!nextWrite(cloud, pullsBeforeWrites);
+  }
+
+  function watchedRecordStep(): Promise<boolean> {
+    const overdue = setTimeout(() => {
+      if (!signal.aborted && syncStatus.getState().reach === 'online')
+        syncStatus.setState({ reach: 'connecting' });
+    }, OVERDUE_MS);
+    return recordStep().finally(() => clearTimeout(overdue));
   }
 
   const report = (lane: string) => (error?: unknown) =>
-    setEntry('troubles', lane, error ? messageOf(error) : undefined);
-  const recordLane = startLane(recordStep, signal, (error) => {
+    setEntry('troubles', lane, error ? troubleOf(error) : undefined);
+  const recordLane = startLane(watchedRecordStep, signal, (error) => {
     report('records')(error);
     const reach = error instanceof Unreachable ? 'offline' : 'online';
     if (reach !== syncStatus.getState().reach) syncStatus.setState({ reach });
@@ -111,6 +135,7 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
 
   function onMessage(message: LiveHint | undefined): void {
     if (message?.event === 'alive') return;
+    if (message?.pieceId && message.seq) setEntry('latestSeqs', message.pieceId, message.seq);
     if (!message?.pieceId || !message.kind) cloud.listSoon();
     else if (isSyncing(cloud, message.pieceId) && tableOf('link')[message.pieceId]?.isHeld)
       cloud.pullSoon(message.pieceId);

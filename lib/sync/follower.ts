@@ -2,6 +2,7 @@ import { may } from '@/lib/rules/permissions';
 import { isShared, rulesOf, runIdOf, type SharedKind } from '@/lib/rules/synced-kinds';
 import type { Origin } from '@/lib/storage/library';
 import type { Edit, Transaction } from '@/lib/storage/transaction';
+import { noteLosses } from './losses';
 import { isPackCurrent } from './picture-pack';
 import {
   creation,
@@ -60,7 +61,10 @@ export function queueWrites(records: Transaction, origin: Origin): void {
   const { edits, pieceId } = records;
   if (!records.find('link', pieceId)) return;
   if (edits.some(({ kind, after }) => !after && isWritten(kind))) {
-    if (origin === 'server') keepUnsent(records);
+    if (origin === 'server') {
+      keepUnsent(records);
+      noteLosses(records);
+    }
     dropOrphans(records);
   }
   if (origin === 'server') {

@@ -3,6 +3,7 @@ import {
   authorOf,
   groupsOf,
   isReplacedWhole,
+  isSigned,
   rulesOf,
   SHARED_KINDS,
   type Change,
@@ -39,10 +40,10 @@ const asHistory = (piece: Piece, writes: NewWrite[]) =>
 
 /** The server signs a text with its sender's name, so only its author may send one. */
 const maySend = (piece: Piece, kind: SharedKind, record: Fields) =>
-  authorOf(kind, record) === piece.me.userId || (isOwner(piece) && !('authorName' in record));
+  authorOf(kind, record) === piece.me.userId || (isOwner(piece) && !isSigned(record));
 
 /** When the server's copy of such a record comes, `lostWrites` compares the two. */
-function markAhead(records: Transaction, id: string): void {
+function markAhead(records: Transaction, id: string, fields?: Partial<Revision>): void {
   const known = records.find('revision', id) ?? {
     id,
     seq: 0,
@@ -51,7 +52,15 @@ function markAhead(records: Transaction, id: string): void {
     by: null,
     isDeleted: false,
   };
-  records.put('revision', { ...known, isAhead: true });
+  records.put('revision', { ...known, ...fields, isAhead: true });
+}
+
+/** The server lacks the record that a write was for. Should another device send it, this one repeats the write. */
+export function rememberWrite(records: Transaction, { kind, recordId, action }: NewWrite): void {
+  const by = records.find('piece', records.pieceId)?.me.userId;
+  if (!by) return;
+  markAhead(records, revisionId(kind, recordId), { isDeleted: action === 'delete', by });
+  records.update('link', records.pieceId, { isStale: true });
 }
 
 /** The server was restored from a backup: marks each record and deletion that it may have lost. */
@@ -121,9 +130,14 @@ export function queueLacking(records: Transaction, piece: Piece, history: SentCh
     const waiting = writesOf(records);
     const unborn = unbornIds(waiting);
     const lacking: NewWrite[] = [];
+    // While a restore holds the others out, the server takes their texts from the owner.
+    const isRepeating = records.find('link', piece.id)?.pause === 'repeating';
+    const members = records.list('participant').filter(({ id }) => isRepeating && knows('participant', id));
+    const isMembers = (kind: SharedKind, record: Fields) =>
+      members.some(({ userId }) => userId === authorOf(kind, record));
     for (const kind of WRITTEN_KINDS) {
       for (const record of heldOf(records, kind).filter(({ id }) => !knows(kind, id) && !unborn.has(id))) {
-        if (maySend(piece, kind, record)) lacking.push(creation(kind, record.id));
+        if (maySend(piece, kind, record) || isMembers(kind, record)) lacking.push(creation(kind, record.id));
         // Its author may bring it back without the hearts or the check mark that another gave it.
         if (authorOf(kind, record) !== piece.me.userId) markAhead(records, revisionId(kind, record.id));
       }

@@ -36,6 +36,7 @@ export function takeListed({ account }: Cloud, records: Transaction, listed: Lis
 export async function refreshList(cloud: Cloud): Promise<void> {
   const { account, user } = cloud;
   const { pieces, gone } = await cloud.api.call(pieceListSchema, { url: '/pieces' });
+  syncStatus.setState({ latestSeqs: Object.fromEntries(pieces.map(({ piece, seq }) => [piece.id, seq])) });
   const listedIds = new Set(pieces.map(({ piece }) => piece.id));
   const pausedIds = new Set(gone.filter(({ reason }) => reason === 'paused').map(({ pieceId }) => pieceId));
   const isOurs = (pieceId: string) => isLinkedTo(account, tableOf('link')[pieceId]);

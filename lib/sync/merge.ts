@@ -5,8 +5,9 @@ import { isUnreadable } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
 import type { SentChange } from '@/types/api/changes';
 import { lostWrites } from './history';
-import { enqueue, queueUpload, writesOf, type Write } from './queue';
+import { enqueue, writesOf, type Write } from './queue';
 import { noteRevisions } from './revisions';
+import { releaseUnsent } from './unsent';
 
 /** Takes the server's copy but for the `kept` fields. A field that is equal stays the same object. */
 export function mergeRecord<K extends Kind>(
@@ -45,13 +46,8 @@ function mergeChange(records: Transaction, change: Change, waiting: Write[]): vo
   mergeRecord(records, change.kind, change.record, kept);
 
   if (change.kind === 'media') records.remove('upload', change.id);
-  if (change.kind === 'run' && records.find('unsent', change.record.video.id)) {
-    // The run is back, so the video that was kept can go up after all.
-    records.remove('unsent', change.record.video.id);
-    queueUpload(records, 'video', change.record.video.id);
-  }
-  // It had arrived after all, before the right to send it was taken away.
-  if (change.kind === 'correction') records.remove('unsent', change.id);
+  releaseUnsent(records, change);
+  if (records.find('loss', change.id)?.kind === change.kind) records.remove('loss', change.id);
   if (change.kind === 'participant' && change.record.userId === piece.me.userId) {
     const { userId, role, permission } = change.record;
     mergeRecord(records, 'piece', { ...piece, me: { userId, role, permission } });

@@ -18,7 +18,7 @@ export async function requestOf({
   const url = `${path}/${recordId}`;
   if (action === 'delete') return { method: 'DELETE', url };
   const record: Fields | undefined = tableOf(kind, pieceId)[recordId];
-  if (!record || !writes) return undefined;
+  if (!record) return undefined;
   const params = { history: isHistory };
   if (action === 'update')
     return {
@@ -28,6 +28,7 @@ export async function requestOf({
       data: Object.fromEntries(fields.map((name) => [name, record[name]])),
     };
 
+  if (!writes) return undefined;
   const [method, route] = writes.create.route.split(' ') as [string, string];
   const inPath: Record<string, unknown> = { ...record, id: runIdOf(kind, record) };
   const ref = fileOf?.(record);

@@ -66,6 +66,7 @@ export function currentCloud(): Cloud {
   return current.connection.cloud;
 }
 
+export const askForNews = () => current?.connection.cloud.listSoon();
 export const syncNow = () => current?.connection.syncNow();
 
 /** Fails with `new-name` where it would make an account, unless the form says that it should. */

@@ -1,4 +1,5 @@
 import { createStore } from 'zustand/vanilla';
+import { entrySetter } from '@/lib/rules/set-entry';
 import type { Account } from '@/types/sync';
 
 /** A piece on the screen, and the run if one is open. */
@@ -10,7 +11,10 @@ interface Watched {
 export interface SyncStatus {
   /** Null while nobody is signed in. */
   account: Account | null;
+  /** `connecting` also while an answer is overdue. */
   reach: 'connecting' | 'online' | 'offline';
+  /** By piece: the number of its latest change, as far as the server has said. */
+  latestSeqs: Record<string, number>;
   /** By lane: why its last step failed. It is trying again. */
   troubles: Record<string, string>;
   /** By id: why the server refused a write or an upload that is kept, and set aside for now. */
@@ -29,6 +33,7 @@ export interface SyncStatus {
 export const NO_SESSION: Omit<SyncStatus, 'watched'> = {
   account: null,
   reach: 'connecting',
+  latestSeqs: {},
   troubles: {},
   parked: {},
   progress: {},
@@ -39,17 +44,7 @@ export const NO_SESSION: Omit<SyncStatus, 'watched'> = {
 
 export const syncStatus = createStore<SyncStatus>(() => ({ ...NO_SESSION, watched: [] }));
 
-type Table = 'troubles' | 'parked' | 'progress' | 'downloadProblems';
-
-export function setEntry<T extends Table>(
-  table: T,
-  id: string,
-  value: SyncStatus[T][string] | undefined,
-): void {
-  const { [id]: before, ...others } = syncStatus.getState()[table];
-  if (before !== value)
-    syncStatus.setState({ [table]: value === undefined ? others : { ...others, [id]: value } });
-}
+export const setEntry = entrySetter(syncStatus);
 
 /** What is on the screen is pulled and downloaded. Returns the function that stops watching. */
 export function watch(entry: Watched): () => void {

@@ -1,52 +1,100 @@
+import { locateCorrection } from '@/lib/counts/corrections';
+import { countAt, formatCount } from '@/lib/counts/labels';
 import { newId } from '@/lib/device/ids';
-import { queueTidying } from '@/lib/import/jobs';
-import { change } from '@/lib/storage/library';
+import { runDate } from '@/lib/rules/run-date';
+import { songOf, tableOf } from '@/lib/storage/library';
 import type { Edit, Transaction } from '@/lib/storage/transaction';
-import type { Unsent } from '@/types/sync';
-import { unbornIds, writesOf } from './queue';
+import type { Change } from '@/lib/rules/synced-kinds';
+import type { Correction } from '@/types/feedback';
+import { revisionId } from '@/types/sync';
+import type { Unsent } from '@/types/unsent';
+import { queueUpload, unbornIds, writesOf, type Write } from './queue';
 
-type Content = Pick<Unsent, 'id' | 'runId' | 'text' | 'video'>;
+// The library still shows the records as they were before the transaction, and so tells what was removed in it.
 
-function unsentContent(records: Transaction, edit: Edit, unborn: Set<string>): Content | undefined {
-  if (edit.after || !edit.before) return undefined;
-  if (edit.kind === 'run') {
-    const { video } = edit.before;
-    const isUnsent = unborn.has(edit.id) || records.find('upload', video.id);
-    const isInUse = records.list('run').some((run) => run.video.id === video.id);
-    return isUnsent && !isInUse ? { id: video.id, runId: edit.id, video } : undefined;
-  }
-  if (
-    edit.kind === 'draft' ||
-    ((edit.kind === 'note' || edit.kind === 'correction') && unborn.has(edit.id))
-  ) {
-    const { runId, text } = edit.before;
-    return text.trim() ? { id: edit.kind === 'correction' ? edit.id : newId(), runId, text } : undefined;
-  }
-  return undefined;
-}
+type Content = Omit<Unsent, 'pieceId' | 'pieceTitle' | 'keptAt' | 'runAt'>;
 
-/** Of the records that the server's word removes, keeps the texts and videos that only this device has. */
-export function keepUnsent(records: Transaction): void {
-  const { pieceId, edits } = records;
-  const piece = records.find('piece', pieceId);
-  const gone = edits.find((edit) => edit.kind === 'piece')?.before;
-  const unborn = unbornIds(writesOf(records));
-  for (const edit of edits) {
-    const content = unsentContent(records, edit, unborn);
-    if (!content) continue;
-    const isRunKnown = records.find('run', content.runId) ?? unborn.has(content.runId);
-    records.put('unsent', {
-      ...content,
-      pieceId,
-      pieceTitle: (piece ?? gone)?.title ?? '',
-      keptAt: new Date().toISOString(),
-      reason: !piece ? 'piece-gone' : isRunKnown ? 'not-allowed' : 'run-deleted',
-    });
-  }
-}
-
-export const discardUnsent = ({ id, pieceId, video }: Unsent) =>
-  change(pieceId, (records) => {
-    records.remove('unsent', id);
-    if (video) queueTidying(records);
+function keep(records: Transaction, content: Content): void {
+  const { pieceId } = records;
+  const run = tableOf('run', pieceId)[content.runId];
+  records.put('unsent', {
+    ...content,
+    pieceId,
+    pieceTitle: tableOf('piece')[pieceId]?.title ?? '',
+    runAt: run && runDate(run).toISOString(),
+    keptAt: new Date().toISOString(),
   });
+}
+
+function correctionContent(record: Correction): Content {
+  const { id, pieceId, runId, text } = record;
+  const song = songOf(pieceId);
+  const { songTimeMs } = locateCorrection(song, tableOf('run', pieceId), record);
+  const count =
+    song?.map && songTimeMs !== undefined ? formatCount(countAt(song.map, songTimeMs)) : undefined;
+  return { id, runId, text, count, source: { kind: 'correction', record } };
+}
+
+const carriesText = ({ action, fields }: Write) => action === 'create' || fields.includes('text');
+
+function contentOf(records: Transaction, edit: Edit, waiting: Write[]): Content | undefined {
+  if (edit.after || !edit.before) return undefined;
+  const isWaiting = waiting.some((write) => write.recordId === edit.id && carriesText(write));
+  switch (edit.kind) {
+    case 'run': {
+      const { video } = edit.before;
+      const isUnsent = unbornIds(waiting).has(edit.id) || records.find('upload', video.id);
+      const isInUse = records.list('run').some((run) => run.video.id === video.id);
+      const source = { kind: edit.kind, record: edit.before };
+      return isUnsent && !isInUse ? { id: video.id, runId: edit.id, video, source } : undefined;
+    }
+    case 'song': {
+      // The owner may bring it back, and the server would lack its sound.
+      const { file } = edit.before;
+      const isUnsent =
+        records.find('upload', file.id) && records.find('revision', revisionId('song', edit.id));
+      return isUnsent
+        ? { id: file.id, runId: edit.id, video: file, source: { kind: edit.kind, record: edit.before } }
+        : undefined;
+    }
+    case 'correction':
+      return isWaiting ? correctionContent(edit.before) : undefined;
+    case 'note':
+    case 'draft': {
+      const { runId, text } = edit.before;
+      const isUnsent = (isWaiting || edit.kind === 'draft') && text.trim();
+      return isUnsent
+        ? { id: newId(), runId, text, source: { kind: edit.kind, record: edit.before } }
+        : undefined;
+    }
+    default:
+      return undefined;
+  }
+}
+
+/** Of the records that the server's word removes, keeps the texts and files that only this device has. */
+export function keepUnsent(records: Transaction): void {
+  const waiting = writesOf(records);
+  for (const edit of records.edits) {
+    const content = contentOf(records, edit, waiting);
+    if (content) keep(records, content);
+  }
+}
+
+/** The server's words are about to replace those of an edit that it refused. */
+export function keepRefusedEdit(records: Transaction, write: Write): void {
+  const correction = write.kind === 'correction' && records.find('correction', write.recordId);
+  if (correction && carriesText(write)) keep(records, correctionContent(correction));
+}
+
+/** Lets go of what was kept, where a change shows that it has a place on the server after all. */
+export function releaseUnsent(records: Transaction, { kind, record }: Change): void {
+  if (!record) return;
+  // It had arrived before the right to send it was taken away.
+  if (kind === 'correction' && records.find('unsent', record.id)?.text === record.text)
+    records.remove('unsent', record.id);
+  const file = kind === 'run' ? record.video : kind === 'song' ? record.file : undefined;
+  if (!file || !records.find('unsent', file.id)) return;
+  records.remove('unsent', file.id);
+  queueUpload(records, kind === 'run' ? 'video' : 'song', file.id);
+}

@@ -3,8 +3,10 @@ import { z } from 'zod';
 import type { WriteRules, Writer } from '@/lib/rules/kind-rules';
 import { may } from '@/lib/rules/permissions';
 import {
+  authorOf,
   groupsOf,
   isReplacedWhole,
+  isSigned,
   rulesOf,
   SHARED_KINDS,
   type Fields,
@@ -12,11 +14,12 @@ import {
 } from '@/lib/rules/synced-kinds';
 import { writeQuerySchema } from '@/types/api/writes';
 import { idSchema } from '@/types/fields';
-import { roleSchema, type Member } from '@/types/people';
+import type { Member } from '@/types/people';
 import { ApiError } from '../errors';
 import { reserveUpload } from '../media/uploads';
 import { deleteRecord } from '../pieces/lifecycle';
 import { findRow, recordOf, requireRecord } from '../pieces/records';
+import { writerOfHistory } from '../pieces/writers';
 import { now } from '../time';
 import { idOf, pieceIdOf, write } from './request';
 
@@ -67,14 +70,16 @@ async function create(request: FastifyRequest, kind: SharedKind, { create: rules
 
   return write(request, { kind, id, pieceId }, async (edit, me) => {
     const isHistory = isOwnersHistory(request, me);
-    const role = (isHistory && roleSchema.safeParse(given.authorRole).data) || me.role;
-    const writer = writerOf(request, { ...me, role });
+    const sender = writerOf(request, me);
+    const writer = isHistory ? await writerOfHistory(edit, sender, kind, given) : sender;
     const sent = recordBy(writer);
     forbidUnless(isHistory || rules.may(me, sent));
     if (run) await requireRecord(edit.db, run);
     const row = await findRow(edit.db, { kind, id });
     const before: Fields | undefined = row && recordOf(row);
-    if (!before) {
+    if (isHistory && isSigned(sent) && authorOf(kind, sent) !== authorOf(kind, given as Fields)) {
+      if (!before) throw new ApiError('conflict', 'Only its author can send this text again.');
+    } else if (!before) {
       const allowed = { ...sent, ...blanks(groups.filter((group) => !group.may(me, sent))) };
       await edit.add(kind, isHistory ? sent : signed(allowed, groups, writer));
       const ref = rulesOf(kind).fileOf?.(sent);

@@ -126,7 +126,15 @@ const TABLE = [
   [
     'PUT /runs/:id/notes/:role',
     members(1, 1, 0, 0),
-    (s) => [`/runs/${s.run.id}/notes/teacher?history=true`, { text: 'a' }],
+    (s) => [`/runs/${s.run.id}/notes/teacher?history=true`, { text: 'a', authorId: s.owner.id }],
+  ],
+  [
+    'POST /runs/:id/corrections',
+    ['conflict', ...EDITORS.slice(1)],
+    async (s) => [
+      `/runs/${s.run.id}/corrections?history=true`,
+      makeCorrection(s.run, { authorId: (await s.addMember()).id }),
+    ],
   ],
   ['GET /deleted', OWNER, (s) => [`/deleted?piece=${s.piece.id}`]],
   ['GET /deleted', SIGNED_IN, () => ['/deleted']],

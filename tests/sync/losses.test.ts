@@ -7,7 +7,7 @@ import { dancerAndTeacher, phoneOf, startServer } from './support/studio';
 const unsentOf = (phone) =>
   phone
     .list('unsent')
-    .map(({ reason, text, video }) => `${reason}: ${text ?? video.id}`)
+    .map((item) => `${phone.app.obstacleOf(item)}: ${item.text ?? item.video.id}`)
     .sort();
 
 test('after a 401 the queue waits for its own account, whoever signs in meanwhile and wherever', async () => {
@@ -81,7 +81,7 @@ test('text for a run that someone deleted stays as not sent, drafts included', a
   await dancer.settle();
   teacher.setOnline(true);
   await eventually(() => expect(teacher.list('run', piece.id)).toEqual([]));
-  expect(teacher.texts('unsent')).toEqual(['Half writ', 'Noted', 'Pinned']);
+  expect(unsentOf(teacher)).toEqual(['deleted: Half writ', 'deleted: Noted', 'deleted: Pinned']);
   expect(teacher.list('write')).toEqual([]);
 });
 

@@ -1,4 +1,5 @@
 import { mediaPath } from '@/lib/storage/paths';
+import { findMembership } from '@/server/pieces/access';
 import { eventually } from '@/tests/support/relay';
 import { dancerAndTeacher, phoneOf } from './support/studio';
 
@@ -42,7 +43,8 @@ test('the others wait with their copies and queues until the owner’s device ha
   }
   await eventually(() => expect(demoted.find('link', piece).pause).toBeUndefined());
   await eventually(() => expect(demoted.find('piece', piece).me.permission).toBe('view'));
-  expect((await dancer.person(piece, 'Demoted')).permission).toBe('view');
+  const { userId } = await dancer.person(piece, 'Demoted');
+  expect((await findMembership(server.running.store.db, piece.id, userId)).permission).toBe('view');
   await eventually(() => expect(removed.status().pausedCount).toBe(0));
   expect(removed.list('piece')).toEqual([]);
   expect((await server.operate('deleted')).split('\n')).toHaveLength(2);
@@ -103,4 +105,25 @@ test('a video that only its importer has still goes up when the owner has sent i
   await dancer.open(piece, filmed);
   const path = mediaPath(piece.id, filmed.video);
   await eventually(() => expect(dancer.storage.files.get(path)).toEqual(teacher.storage.files.get(path)));
+});
+
+test('texts that their author’s device no longer has come back from the owner’s, under the author’s name', async () => {
+  const { server, dancer, teacher, piece, run } = await dancerAndTeacher();
+  await server.backUp();
+  await teacher.pin(run, 'Pinned');
+  await teacher.note(run, 'Noted');
+  await eventually(() => expect(dancer.texts('note', piece.id)).toEqual(['Noted']));
+  await teacher.settle();
+  await teacher.app.signOut();
+  await server.restore();
+  await dancer.signInAgain();
+  await isReleased(server);
+  const tablet = await phoneOf(server, 'Teacher');
+  await tablet.open(piece);
+  await eventually(() =>
+    expect([...tablet.list('correction', piece.id), ...tablet.list('note', piece.id)]).toMatchObject([
+      { text: 'Pinned', authorName: 'Teacher', authorRole: 'teacher' },
+      { text: 'Noted', authorName: 'Teacher' },
+    ]),
+  );
 });

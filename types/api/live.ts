@@ -19,7 +19,9 @@ export const liveMessageSchema = z.union([
 ]);
 
 /** As much of any message as the app needs, since it only pulls. */
-export const liveHintSchema = z.object({ event: z.string(), pieceId: idSchema, kind: z.string() }).partial();
+export const liveHintSchema = z
+  .object({ event: z.string(), pieceId: idSchema, kind: z.string(), seq: z.int() })
+  .partial();
 
 export type LiveHint = z.infer<typeof liveHintSchema>;
 export type LiveMessage = z.infer<typeof liveMessageSchema>;

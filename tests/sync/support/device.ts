@@ -9,7 +9,13 @@ export const newStorage = () => ({
   files: new Map<string, Uint8Array>(),
   secret: null as string | null,
   freeBytes: 64e9,
+  /** Then every write fails, as a browser's does: with an empty message. */
+  isFull: false,
 });
+
+function refuseIfFull(storage) {
+  if (storage.isFull) throw Object.assign(new Error(''), { name: 'QuotaExceededError' });
+}
 
 function filesIn(storage) {
   const under = (folder) => [...storage.files.keys()].filter((path) => path.startsWith(`${folder}/`));
@@ -20,7 +26,10 @@ function filesIn(storage) {
       read: async (start, end) => storage.files.get(path).slice(start, end),
       close() {},
     }),
-    write: async (path, bytes) => void storage.files.set(path, Uint8Array.from(bytes)),
+    async write(path, bytes) {
+      refuseIfFull(storage);
+      storage.files.set(path, Uint8Array.from(bytes));
+    },
     async writeInParts(path, fill) {
       const parts = [];
       await fill(async (bytes) => void parts.push(bytes));
@@ -57,7 +66,10 @@ export async function startApp(storage) {
       keyValue: whileAlive({
         keys: async (prefix) => [...storage.records.keys()].filter((key) => key.startsWith(prefix)),
         read: async (keys) => new Map(keys.map((key) => [key, storage.records.get(key) ?? null])),
-        write: async (entries) => entries.forEach(([key, text]) => storage.records.set(key, text)),
+        async write(entries) {
+          refuseIfFull(storage);
+          for (const [key, text] of entries) storage.records.set(key, text);
+        },
         remove: async (keys) => keys.forEach((key) => storage.records.delete(key)),
       }),
     },
@@ -92,7 +104,9 @@ export async function startApp(storage) {
     ...require('@/lib/sync/session'),
     ...require('@/lib/sync/sharing'),
     ...require('@/lib/sync/status'),
-    ...require('@/lib/sync/unsent'),
+    ...require('@/lib/sync/resend'),
+    ...require('@/lib/sync/deleted'),
+    ...require('@/lib/sync/standing'),
     ...require('@/stores/piece-actions'),
     ...require('@/stores/run-actions'),
     announceNetwork: () => networkListeners.forEach((listener) => listener()),

@@ -58,6 +58,7 @@ export async function phoneOf(server, name: string | null) {
     relay,
     app: await startApp(storage),
     status: () => phone.app.syncStatus.getState(),
+    standing: (pieceId?) => phone.app.standingOf(phone.status(), phone.app.library.getState(), pieceId),
     list: (kind, pieceId?) => Object.values<any>(phone.app.tableOf(kind, pieceId)),
     find: (kind, { id, pieceId = id }) => phone.app.tableOf(kind, pieceId)[id],
     texts: (kind, pieceId?) =>
