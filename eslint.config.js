@@ -8,7 +8,7 @@ const LAYERS = [
   ['app'],
   ['components'],
   ['stores'],
-  ['lib/import', 'lib/sync', 'lib/practice'],
+  ['lib/import', 'lib/sync', 'lib/practice', 'lib/piece-file'],
   ['lib/media'],
   ['lib/device', 'lib/storage', 'lib/theme'],
   ['lib/analysis'],

@@ -20,6 +20,7 @@ const SHIPPED_AS_SOURCE = [
   '@rn-primitives',
   'nativewind',
   'mediabunny',
+  'modern-tar',
 ];
 
 const onPhone = (platform) => ({

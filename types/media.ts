@@ -23,6 +23,8 @@ export const videoSchema = mediaFileSchema.extend({
   filmedAt: dateSchema.nullable(),
   /** The same for two picks of one video. */
   digest: z.string().max(128),
+  /** Its file was removed while no server had it. */
+  isGone: z.literal(true).optional(),
 });
 
 export type MediaFile = z.infer<typeof mediaFileSchema>;

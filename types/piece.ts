@@ -15,6 +15,8 @@ export const pieceSchema = z.object({
   isShared: z.boolean(),
   /** The person who holds this device. */
   me: memberSchema,
+  /** Of a piece that was opened from a file: the id that it had when it was first saved as one. */
+  originId: idSchema.optional(),
 });
 
 /** What the Pieces list shows, kept apart so that start-up reads no runs. `id` is the piece's. */

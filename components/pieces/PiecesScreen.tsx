@@ -8,6 +8,8 @@ import { EmptyState } from '@/components/shared/EmptyState';
 import { Screen } from '@/components/shared/Screen';
 import { AccountNotices } from '@/components/sharing/AccountNotices';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
+import { HomeScreenNotice } from '@/components/storage/HomeScreenNotice';
+import { OpenPieceFile } from '@/components/storage/OpenPieceFile';
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
@@ -46,6 +48,7 @@ export function PiecesScreen() {
         ListHeaderComponent={
           <View className="gap-3">
             <AccountNotices />
+            {pieces.length === 0 && <HomeScreenNotice hasWork={false} />}
             {unreadableCount > 0 && (
               <Notice
                 tone="warning"
@@ -63,6 +66,7 @@ export function PiecesScreen() {
             detail="A piece holds one routine: its song, and every run that you film."
           >
             <Button label="Create your first piece" onPress={openNewPiece} />
+            <OpenPieceFile variant="ghost" />
           </EmptyState>
         }
       />

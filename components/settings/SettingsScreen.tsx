@@ -1,5 +1,8 @@
+import { router } from 'expo-router';
+import HardDrive from 'lucide-react-native/icons/hard-drive';
 import { Screen, ScrollBody } from '@/components/shared/Screen';
 import { CloudSettings } from '@/components/sharing/CloudSettings';
+import { Button } from '@/components/ui/button';
 import { About } from './About';
 import { ClickVolume } from './ClickVolume';
 import { DisplayName } from './DisplayName';
@@ -12,6 +15,12 @@ export function SettingsScreen() {
         <Section title="On this device">
           <DisplayName />
           <ClickVolume />
+          <Button
+            variant="outline"
+            icon={HardDrive}
+            label="Storage"
+            onPress={() => router.navigate('/settings/storage')}
+          />
         </Section>
         <Section title="Cloud">
           <CloudSettings />

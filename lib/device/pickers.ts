@@ -99,3 +99,5 @@ export const pickVideos: Pickers['pickVideos'] = (source) =>
   source === 'photos' ? pickFromPhotos() : pickFiles(VIDEO_TYPES, true);
 
 export const pickSong: Pickers['pickSong'] = async () => (await pickFiles(SONG_TYPES, false))[0] ?? null;
+
+export const pickAnyFile: Pickers['pickAnyFile'] = async () => (await pickFiles(['*/*'], false))[0] ?? null;

@@ -27,6 +27,7 @@ export interface Pickers {
   /** Empty when the user cancels. */
   pickVideos(source: 'photos' | 'files'): Promise<Picked[]>;
   pickSong(): Promise<Picked | null>;
+  pickAnyFile(): Promise<Picked | null>;
 }
 
 export class PhotosDenied extends Error {

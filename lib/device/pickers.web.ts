@@ -33,3 +33,5 @@ export const pickVideos: Pickers['pickVideos'] = (source) =>
   pickFiles(source === 'photos' ? ['video/*'] : VIDEO_TYPES, true);
 
 export const pickSong: Pickers['pickSong'] = async () => (await pickFiles(SONG_TYPES, false))[0] ?? null;
+
+export const pickAnyFile: Pickers['pickAnyFile'] = async () => (await pickFiles(['*/*'], false))[0] ?? null;

@@ -9,6 +9,9 @@ const SHARED_FOLDER = `${TEMPORARY_FOLDER}/shared`;
 /** A name may take 255 bytes, and a letter four. */
 const MOST_LETTERS = 60;
 
+/** Where the file in that folder came from. */
+let sharedUri: string | undefined;
+
 function fileNameOf(name: string): string {
   const extension = /\.\w+$/.exec(name)?.[0] ?? '';
   const words = name.slice(0, name.length - extension.length).match(/[\p{L}\p{M}\p{N}'(),_-]+/gu);
@@ -23,9 +26,15 @@ export async function saveCopy(uri: string, name: string): Promise<void> {
   const folder = uriOf(SHARED_FOLDER);
   const [file, named] = [new File(uri), new File(folder, fileNameOf(name))];
   if (file.exists) {
+    sharedUri = uri;
     await removeUri(folder);
     await makeDirectoryAsync(folder, { intermediates: true });
     await (uri.startsWith(uriOf(TEMPORARY_FOLDER)) ? file.move(named) : file.copy(named));
   }
   await shareAsync(named.uri, { dialogTitle: name });
+}
+
+/** Removes what `saveCopy` keeps of a file, ahead of the next start. */
+export async function dropCopy(uri: string): Promise<void> {
+  if (uri === sharedUri) await removeUri(uriOf(SHARED_FOLDER));
 }

@@ -1,13 +1,10 @@
 import { files } from '@/lib/device/files';
 import { Refusal } from '@/lib/rules/errors';
+import { sizeText } from '@/lib/rules/size';
 import { LARGEST_MEDIA_BYTES } from '@/types/media';
 
 /** For the sound and the pictures that follow the copy. */
 const WORKING_BYTES = 30e6;
-
-/** Rounded up, so that freeing this much is enough. */
-const sizeText = (bytes: number) =>
-  bytes > 999e6 ? `${Math.ceil(bytes / 1e8) / 10} GB` : `${Math.ceil(bytes / 1e6)} MB`;
 
 export function refuseIfTooLarge(sizeBytes: number): void {
   if (sizeBytes <= LARGEST_MEDIA_BYTES) return;

@@ -4,8 +4,8 @@ import { tapFrame, videoSeconds } from './support/run-screen';
 import { becomeSafari } from './support/safari';
 import { fillAccount, invite, openPiece, openRun, operate, signIn, text } from './support/sharing';
 
-const HOME_SCREEN = 'Put the app on your Home Screen first';
-const MAY_ERASE = 'This browser may erase your work';
+const HOME_SCREEN = 'Put the app on your Home Screen';
+const MAY_ERASE = 'Your work may be erased';
 
 const app = withApp();
 const openSafari = async (options?) => becomeSafari(await app.open({ serviceWorkers: 'block' }), options);
@@ -22,6 +22,9 @@ async function expectPicturesAndVideo(page) {
 test('Safari suggests the Home Screen without blocking, and warns until the piece is shared', async () => {
   dancer = await openSafari();
   await signIn(dancer, 'Dancer D', { joinCode: operate(app.server, 'join-code') });
+  await button(dancer, 'How to keep them').click();
+  await dancer.getByText(/do not follow by themselves/).waitFor();
+  await button(dancer, 'Done').click();
   await createPiece(dancer, 'Friday Solo');
   await text(dancer, HOME_SCREEN).waitFor();
   await addSong(dancer, SAMPLE_SONG);

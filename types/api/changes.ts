@@ -5,7 +5,7 @@ import { pieceSchema, summarySchema } from '../piece';
 
 const MOST_CHANGES_A_PAGE = 500;
 
-export const sharedPieceSchema = pieceSchema.omit({ me: true, isShared: true });
+export const sharedPieceSchema = pieceSchema.omit({ me: true, isShared: true, originId: true });
 
 /**
  * A place in one piece's history. `seq` counts its changes from 1 with no gaps. `stamp` is random, and tells

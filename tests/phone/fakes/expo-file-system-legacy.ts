@@ -31,3 +31,12 @@ export async function moveAsync({ from, to }) {
 export const readDirectoryAsync = async (uri: string) => [...fs.readdirSync(pathOf(uri))];
 
 export const getFreeDiskStorageAsync = async () => phone.freeBytes;
+
+/** A folder's size is that of all that is in it. */
+export async function getInfoAsync(uri: string) {
+  const sizeOf = (file: string): number =>
+    fs.statSync(file).isFile()
+      ? fs.statSync(file).size
+      : fs.readdirSync(file).reduce((sum, name) => sum + sizeOf(`${file}/${name}`), 0);
+  return fs.existsSync(pathOf(uri)) ? { exists: true, size: sizeOf(pathOf(uri)) } : { exists: false };
+}
