@@ -37,6 +37,8 @@ export const importSchema = z.object({
   luggage: luggageSchema.nullable(),
   /** The other pieces whose song may play in it, best first. Null until it has been tried against them. */
   likelyPieceIds: z.array(idSchema).nullable(),
+  /** The one likely piece's song is clearly heard. */
+  isSure: z.boolean(),
   /** False once it is known to hold only talk or silence. */
   hasMusic: z.boolean(),
 });

@@ -29,14 +29,14 @@ import { runRoute } from './routes';
 import { StartPiece } from './StartPiece';
 import { WhatWasDanced } from './WhatWasDanced';
 
-function WrongPiece({ run, likely }: { run: Run; likely: Piece[] }) {
+function WrongPiece({ run, likely, isSure }: { run: Run; likely: Piece[]; isSure: boolean }) {
   const name = likely.length === 1 ? likely[0]!.title : 'another piece';
   return (
     <>
       <Notice
         tone="accent"
-        title={`This is ${name}. Move it?`}
-        detail="This piece's song does not play in it."
+        title={`This ${isSure ? 'is' : 'sounds like'} ${name}. Move it?`}
+        detail="This piece's song was not heard in it."
       />
       <PieceOptions
         pieces={likely}
@@ -85,7 +85,7 @@ export function ImportResult({ entry, run }: { entry: ShownImport; run: Run }) {
     <>
       <View testID="import-message" className="gap-3">
         {isElsewhere ? (
-          <WrongPiece run={run} likely={likely} />
+          <WrongPiece run={run} likely={likely} isSure={entry.isSure} />
         ) : (
           <Notice tone={tone} title={message} detail={detail} />
         )}
@@ -107,7 +107,7 @@ export function ImportResult({ entry, run }: { entry: ShownImport; run: Run }) {
       <OtherTakes run={run} />
       {hasEnded && (
         <View className="-mb-2 -mt-1 flex-row flex-wrap">
-          <MoveRun run={run} />
+          {!isElsewhere && <MoveRun run={run} />}
           <RemoveRun run={run} />
         </View>
       )}

@@ -11,9 +11,9 @@ import type { Piece } from '@/types/piece';
 import { PieceDialog, PieceOptions } from './PieceOptions';
 import { StartPiece } from './StartPiece';
 
-function questionOf({ likelyPieceIds, hasMusic }: Import, likely: Piece[], hasPieces: boolean) {
+function questionOf({ likelyPieceIds, isSure, hasMusic }: Import, likely: Piece[], hasPieces: boolean) {
   if (likely.length > 1) return { title: 'Which piece is this?', detail: 'Its music fits more than one.' };
-  if (likely[0]) return { title: `This sounds like ${likely[0].title}` };
+  if (likely[0]) return { title: `This ${isSure ? 'is' : 'sounds like'} ${likely[0].title}` };
   if (!hasMusic) {
     const detail = hasPieces ? 'Choose its piece, then place it by hand.' : 'A piece needs music to count.';
     return { title: NO_MUSIC, detail };

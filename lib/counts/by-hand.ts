@@ -5,10 +5,13 @@ import type { SongMap } from '@/types/song-map';
 import { COUNTS_PER_EIGHT } from './labels';
 import { partEndBeat, partIndexOfBeat } from './parts';
 import { placeAt, shifted } from './placement';
-import { longestStretch, songTimeOn, straight, videoTimeOn } from './time';
+import { songTimeOn, videoTimeOn } from './time';
 
 /** Two moments nearer than this say more about the finger that paused than about the music's speed. */
 const SHORTEST_SPAN_MS = 4000;
+
+/** A moment further beyond the take's end than this shows that the end was wrong. */
+const EDGE_MS = 1000;
 
 export type CountUnit = 'part' | 'eight' | 'count';
 
@@ -37,11 +40,22 @@ export function withMoment(moments: Moment[], moment: Moment): Moment[] {
   return [...moments.filter((each) => each !== replaced), { ...moment, isAfterBreak }];
 }
 
-/** What the moments correct. Where the song was not clearly heard, the edges that were found mean nothing. */
+const reaching = (stretch: Stretch, room: Span, isBack: boolean, isOn: boolean): Stretch => ({
+  ...stretch,
+  fromMs: isBack ? room.fromMs : stretch.fromMs,
+  toMs: isOn ? room.toMs : stretch.toMs,
+});
+
+/** What the moments correct. Where the song was not clearly heard, the take's two ends mean nothing. */
 function baseOf({ placement, alignment }: Run, room: Span): Place {
   if (placement.named) return shifted(placement.named.base, placement.nudgeMs);
-  if (alignment?.take && alignment.doubt !== 'faint') return { stretches: placement.stretches };
-  return straight({ ...longestStretch(placement), ...room });
+  const { stretches } = placement;
+  const isClear = alignment?.take && alignment.doubt !== 'faint';
+  return {
+    stretches: isClear
+      ? stretches
+      : stretches.map((stretch, at) => reaching(stretch, room, at === 0, at === stretches.length - 1)),
+  };
 }
 
 function rateBetween(first: Moment | undefined, second: Moment | undefined): number | undefined {
@@ -98,14 +112,11 @@ export function placeByHand(run: Run, named: Moment[], room: Span, id: string): 
   const stretches = base.stretches.flatMap((stretch, at) => {
     const own = moments.filter(({ videoTimeMs }) => nearestStretch(base, videoTimeMs) === stretch);
     const timesMs = own.map(({ videoTimeMs }) => videoTimeMs);
-    const fromMs = Math.min(stretch.fromMs, ...timesMs);
+    const fromMs = Math.max(0, Math.min(stretch.fromMs, ...timesMs));
     const toMs = Math.max(stretch.toMs, ...timesMs);
-    // A moment beyond the take's edge shows that the edge was wrong.
-    const widened = {
-      fromMs: at === 0 && fromMs < stretch.fromMs ? room.fromMs : fromMs,
-      toMs: stretch === last && toMs > stretch.toMs ? room.toMs : toMs,
-    };
-    return throughMoments({ ...stretch, ...widened }, own);
+    const startsEarlier = at === 0 && fromMs < stretch.fromMs - EDGE_MS;
+    const endsLater = stretch === last && toMs > stretch.toMs + EDGE_MS;
+    return throughMoments(reaching({ ...stretch, fromMs, toMs }, room, startsEarlier, endsLater), own);
   });
   return { ...placeAt({ stretches }, id, run.placement), isByHand: true, named: { moments, base } };
 }

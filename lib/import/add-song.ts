@@ -1,12 +1,24 @@
+import type { WorkOptions } from '@/lib/analysis/work';
 import { newId } from '@/lib/device/ids';
 import type { Picked } from '@/lib/device/pickers.types';
 import { keepSong } from '@/lib/media/keep';
 import { change } from '@/lib/storage/library';
+import type { Transaction } from '@/lib/storage/transaction';
+import { INBOX } from '@/types/import';
 import type { MediaFile } from '@/types/media';
 import { LONGEST_SONG_NAME, type Song } from '@/types/song';
 import { queueJob } from './jobs';
 
 const titleOf = (fileName: string) => fileName.replace(/\.[a-z0-9]{2,5}$/i, '').slice(0, LONGEST_SONG_NAME);
+
+/** The videos whose music had no piece may have one now, such as the rest of a batch. */
+function sortAgain(records: Transaction): void {
+  for (const { id, pieceId, name, halt, likelyPieceIds, hasMusic } of records.list('import')) {
+    if (pieceId !== INBOX || halt?.kind !== 'unsorted' || likelyPieceIds?.length !== 0 || !hasMusic) continue;
+    records.update('import', id, { halt: null });
+    queueJob(records, 'sort', id, { pieceId, importName: name });
+  }
+}
 
 /** Gives a piece the song that `keep` stores. An old one stays until the new one is known to play. */
 export async function giveSong(pieceId: string, name: string, keep: () => Promise<MediaFile>): Promise<void> {
@@ -22,6 +34,7 @@ export async function giveSong(pieceId: string, name: string, keep: () => Promis
       records.update('piece', pieceId, { songId: id });
       if (piece.songId) records.remove('song', piece.songId);
       queueJob(records, 'song', id);
+      sortAgain(records);
     });
   } finally {
     // The next start makes up for it.
@@ -30,8 +43,8 @@ export async function giveSong(pieceId: string, name: string, keep: () => Promis
 }
 
 /** What cannot be discarded now goes at the next start. */
-export const addSong = (pieceId: string, picked: Picked) =>
-  giveSong(pieceId, titleOf(picked.name), () => keepSong(picked, pieceId, {})).finally(() =>
+export const addSong = (pieceId: string, picked: Picked, options: WorkOptions = {}) =>
+  giveSong(pieceId, titleOf(picked.name), () => keepSong(picked, pieceId, options)).finally(() =>
     picked.discard().catch(() => undefined),
   );
 

@@ -18,6 +18,7 @@ export function putImport(records: Transaction, start: Start): Import {
     destination: null,
     luggage: null,
     likelyPieceIds: null,
+    isSure: false,
     hasMusic: true,
     ...start,
   };

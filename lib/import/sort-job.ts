@@ -12,12 +12,11 @@ import { takePoster } from './frames-stage';
 import { leaveMatch } from './head-start';
 import { haltImport } from './imports';
 import { sendToPiece, takesRuns } from './move';
-import { soundOf } from './run-sound';
+import { soundOf, type Filmed } from './run-sound';
 import { fingerprintOf } from './song-job';
 
-/** Tries a video's sound against the songs on this device. */
-async function findPieces(samples: Float32Array, ownPieceId: string, options: WorkOptions) {
-  const { signal } = options;
+/** The songs on this device that a video could be filed under. */
+async function songsBeside(ownPieceId: string, signal: AbortSignal | undefined) {
   const songs: { song: Song; fingerprint: Fingerprint }[] = [];
   for (const piece of Object.values(tableOf('piece')).filter(takesRuns)) {
     if (piece.id === ownPieceId) continue;
@@ -28,37 +27,38 @@ async function findPieces(samples: Float32Array, ownPieceId: string, options: Wo
     stopIfAborted(signal);
     if (fingerprint) songs.push({ song, fingerprint });
   }
-  if (songs.length === 0) return { isSure: false, found: [] };
-  const fingerprints = songs.map(({ fingerprint }) => fingerprint);
-  const { verdict, found } = await runInSlices(chooseSong(fingerprints, samples), options);
-  return {
-    isSure: verdict === 'sure',
-    found: found.map(({ song, match }) => ({ ...songs[song]!.song, match })),
-  };
+  return songs;
 }
 
-/** What the import's record keeps of a search. */
-const findingsOf = async (found: Song[], samples: Float32Array, signal: AbortSignal) => ({
-  likelyPieceIds: found.map(({ pieceId }) => pieceId),
-  hasMusic: found.length > 0 || (await runInSlices(findMusic(samples), { signal })) !== null,
-});
+/** Tries a video's sound against the other pieces' songs, and gives what its import's record keeps of that. */
+async function findPieces({ id, pieceId }: Filmed, samples: Float32Array, options: WorkOptions) {
+  const { signal } = options;
+  const songs = await songsBeside(pieceId, signal);
+  const fingerprints = songs.map(({ fingerprint }) => fingerprint);
+  const choice = songs.length > 0 ? await runInSlices(chooseSong(fingerprints, samples), options) : undefined;
+  const found = (choice?.found ?? []).map(({ song, match }) => ({ song: songs[song]!.song, match }));
+  if (found[0]) leaveMatch(id, found[0].song.id, Promise.resolve(found[0].match));
+  return {
+    likelyPieceIds: found.map(({ song }) => song.pieceId),
+    isSure: choice?.verdict === 'sure',
+    hasMusic: found.length > 0 || (await runInSlices(findMusic(samples), { signal })) !== null,
+  };
+}
 
 /** Files a video under the piece whose song plays in it. Where that is in doubt, or others would see it, asks. */
 export async function doSortJob({ id, pieceId }: Job, signal: AbortSignal): Promise<void> {
   const video = tableOf('import')[id]?.video;
   if (!video) return;
-  const samples = await soundOf({ id, pieceId, video }, { signal, onProgress: beginStage(id, 'sound') });
-  const onProgress = beginStage(id, 'alignment');
-  const { isSure, found } = await findPieces(samples, pieceId, { signal, onProgress });
-  const [best] = found;
-  if (best) leaveMatch(id, best.id, Promise.resolve(best.match));
-  const findings = await findingsOf(found, samples, signal);
-  const isSettled = () => isSure && tableOf('piece')[best!.pieceId]?.isShared === false;
-  if (!isSettled()) await takePoster({ id, pieceId, video }, signal);
+  const filmed = { id, pieceId, video };
+  const samples = await soundOf(filmed, { signal, onProgress: beginStage(id, 'sound') });
+  const findings = await findPieces(filmed, samples, { signal, onProgress: beginStage(id, 'alignment') });
+  const [likeliestId = ''] = findings.likelyPieceIds;
+  const isSettled = () => findings.isSure && tableOf('piece')[likeliestId]?.isShared === false;
+  if (!isSettled()) await takePoster(filmed, signal);
   await change(pieceId, (records) => {
     stopIfAborted(signal);
     records.update('import', id, findings);
-    if (isSettled()) sendToPiece(records, id, best!.pieceId);
+    if (isSettled()) sendToPiece(records, id, likeliestId);
     else haltImport(records, id, { kind: 'unsorted' });
   });
 }
@@ -68,7 +68,6 @@ export async function tryOtherPieces(run: Run, signal: AbortSignal): Promise<voi
   const { id, pieceId, alignment } = run;
   const isLost = alignment?.heardSound && alignState(run, alignment.songId) === 'failed';
   if (!isLost || tableOf('import')[id]?.likelyPieceIds !== null) return;
-  const samples = await soundOf(run, { signal });
-  const findings = await findingsOf((await findPieces(samples, pieceId, { signal })).found, samples, signal);
+  const findings = await findPieces(run, await soundOf(run, { signal }), { signal });
   await change(pieceId, (records) => records.update('import', id, findings));
 }

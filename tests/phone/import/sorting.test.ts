@@ -96,6 +96,13 @@ describe('videos picked without a piece', () => {
     expectOnlyWholeFiles(app, soloId, duetId);
   });
 
+  test('a piece that is started from one takes the others with that music', async () => {
+    const [entry] = await pick(INBOX, newVideo, studio.video('next.mp4', stretchOf(unknown, 3, 15)));
+    await app.startPieceFrom(entry, { title: 'New dance', role: 'side' });
+    await app.idle();
+    expect(runsOf(app.imports()[0].pieceId)).toHaveLength(2);
+  });
+
   test('one whose piece is deleted on the way waits for another', async () => {
     const [entry] = await pick(INBOX, newVideo);
     await Promise.all([app.fileImport(entry, duetId), app.deletePiece(duetId)]);

@@ -66,6 +66,16 @@ describe('named moments', () => {
     expect(labels).toEqual(['A · 1 · 5', 'B · 1 · 5', undefined, 'C · 3 · 5']);
   });
 
+  test('one on the first count leaves the time before the music without counts, and one far before it does not', () => {
+    expect(labelAt(named(run, moment(1950, 16_000)), 500)).toBeUndefined();
+    expect(labelAt(named(run, moment(500, 16_000)), 0)).toBe('A · 4 · 8');
+  });
+
+  test('a run that was only faintly heard keeps its seams', () => {
+    const faint = { ...run, alignment: { ...run.alignment, confidence: 0.6, doubt: 'faint' } };
+    expect(named(faint, moment(12_000, 18_000)).placement.stretches).toHaveLength(3);
+  });
+
   test('they can lay out a skip and a pause in a run that was not found', () => {
     const lost = makeRun(piece, { confidence: 0.1 });
     const placed = named(
