@@ -20,13 +20,13 @@ export async function fillAccount(page, name: string, password = PASSWORD) {
 }
 
 /** From a tab to Settings, and back to Pieces. */
-export async function signIn(page, name: string, { joinCode = '', password = PASSWORD }) {
+export async function signIn(page, name: string, { joinCode = '', password = PASSWORD, outcome = /^Up to date$/ }) {
   await page.getByRole('tab', { name: 'Settings' }).click();
   await fillAccount(page, name, password);
   await page.getByRole('textbox', { name: 'Join code' }).fill(joinCode);
   await button(page, 'Sign in').click();
   if (joinCode) await button(page, 'Make account').click();
-  await text(page, 'Up to date').waitFor();
+  await text(page, outcome).waitFor();
   await page.getByRole('tab', { name: 'Pieces' }).click();
 }
 
