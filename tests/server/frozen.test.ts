@@ -1,7 +1,9 @@
+import Database from 'libsql';
 import { cpSync, readFileSync } from 'node:fs';
 import pg from 'pg';
 import { upgradeRecords } from '@/lib/rules/upgrade';
 import { runCommand } from '@/server/operator/commands';
+import { sqliteFile } from '@/server/store/sqlite';
 import { frozen, frozenJson, PIECE_ID } from '@/tests/support/frozen';
 import { clientOf } from './support/client';
 import { ENGINES, makeSite } from './support/site';
@@ -31,6 +33,24 @@ function upgradeAnswer(answer) {
     answer[`${kind}s`] = answer[`${kind}s`].map((record) => upgraded(kind, record));
 }
 
+/** The fixture, with `statements` run on it before today's server has seen it. */
+async function frozenSite(engine, statements = '') {
+  const site = await makeSite(engine);
+  const { dataDir, databaseUrl } = site.settings;
+  cpSync(frozen('server'), dataDir, { recursive: true });
+  if (databaseUrl) {
+    const client = new pg.Client(databaseUrl);
+    await client.connect();
+    const dump = readFileSync(frozen('postgres.sql'), 'utf8');
+    await client.query(`${dump}; set search_path = public; ${statements}`).finally(() => client.end());
+  } else {
+    const database = new Database(sqliteFile(dataDir));
+    database.exec(statements);
+    database.close();
+  }
+  return site;
+}
+
 describe.each(ENGINES)('the database of 0.1.0 on %s', (engine) => {
   let site, server, people;
   const operate = (...words) => runCommand(site.settings, words);
@@ -48,14 +68,7 @@ describe.each(ENGINES)('the database of 0.1.0 on %s', (engine) => {
       now: FROZEN_AT,
       doNotFake: [...timers, 'nextTick', 'queueMicrotask', 'hrtime', 'performance'],
     });
-    site = await makeSite(engine);
-    const { dataDir, databaseUrl } = site.settings;
-    cpSync(frozen('server'), dataDir, { recursive: true });
-    if (databaseUrl) {
-      const client = new pg.Client(databaseUrl);
-      await client.connect();
-      await client.query(readFileSync(frozen('postgres.sql'), 'utf8')).finally(() => client.end());
-    }
+    site = await frozenSite(engine);
     server = await site.start();
     const { token } = await server.nobody.ok('POST /sessions', { name: 'Parent', password: PASSWORD });
     people = { Parent: clientOf(server.address, token), Teacher: clientOf(server.address, TEACHER_TOKEN) };
@@ -89,6 +102,26 @@ describe.each(ENGINES)('the database of 0.1.0 on %s', (engine) => {
     const facts = [await people.Parent.ok('GET /account'), await people.Teacher.ok('GET /account')];
     expect(facts).toMatchObject([{ mayOwn: true }, { mayOwn: false }]);
     expect(await operate('paused')).toBe('No piece is paused.');
+  });
+
+  test('keeps a video that is yet to come for its run’s maker, and forgets a date that broke the list', async () => {
+    const wild = `'+010000-01-01T13:59:59.000Z'`;
+    const other = await frozenSite(
+      engine,
+      `delete from uploads; update records set "runAt" = ${wild} where kind = 'run'; update pieces set "lastRunAt" = ${wild}`,
+    );
+    try {
+      const teacher = clientOf((await other.start()).address, TEACHER_TOKEN);
+      expect((await teacher.ok('GET /pieces')).pieces[0].summary.lastRunAt).toBeNull();
+      const { id } = await teacher.ok('GET /session');
+      const { video } = (await teacher.ok(`GET /pieces/${PIECE_ID}/runs`)).runs.find(
+        ({ createdBy }) => createdBy !== id,
+      );
+      const wanted = { ref: video.id, pieceId: PIECE_ID, sizeBytes: video.sizeBytes };
+      expect(await teacher.outcome('POST /uploads', wanted)).toBe('conflict');
+    } finally {
+      await other.remove();
+    }
   });
 
   test('brings back its deleted run, and serves every file', async () => {

@@ -20,7 +20,11 @@ export async function fillAccount(page, name: string, password = PASSWORD) {
 }
 
 /** From a tab to Settings, and back to Pieces. */
-export async function signIn(page, name: string, { joinCode = '', password = PASSWORD, outcome = /^Up to date$/ }) {
+export async function signIn(
+  page,
+  name: string,
+  { joinCode = '', password = PASSWORD, outcome = /^Up to date$/ },
+) {
   await page.getByRole('tab', { name: 'Settings' }).click();
   await fillAccount(page, name, password);
   await page.getByRole('textbox', { name: 'Join code' }).fill(joinCode);
