@@ -7,6 +7,7 @@ import { Badge } from '@/components/ui/badge';
 import { alignState, isPlaced } from '@/lib/counts/placement';
 import { formatConfidence, hasMuchForeignMusic, outcomeOf } from '@/lib/import/outcome';
 import { useJobFailure } from '@/stores/import-store';
+import { useRecord } from '@/stores/library-store';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
 
@@ -14,11 +15,12 @@ export function ConfidenceBadge({ song, run }: { song: Song | undefined; run: Ru
   const songId = song?.id ?? null;
   const state = alignState(run, songId);
   const hasStopped = useJobFailure(run.id) !== undefined;
+  const isQueued = useRecord('job', run.id) !== undefined;
   if (state === 'pending' || !run.alignment) {
     return hasStopped ? (
       <Badge tone="danger" icon={TriangleAlert} label="Aligning stopped" />
     ) : (
-      <Badge icon={Clock} label="Aligning" />
+      <Badge icon={Clock} label={isQueued ? 'Aligning' : 'Not aligned yet'} />
     );
   }
   if (outcomeOf(song, run).kind === 'too-short')

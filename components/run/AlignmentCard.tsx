@@ -22,6 +22,8 @@ import type { RunView } from './use-run-view';
 
 const ICONS = { neutral: Clock, success: CircleCheck, warning: TriangleAlert, danger: TriangleAlert };
 
+const AWAITING_VIDEO = 'Not aligned yet. That takes an editor’s device with the song and this video.';
+
 interface AlignmentCardProps {
   view: RunView;
   isOpen: boolean;
@@ -64,7 +66,7 @@ export function AlignmentCard({ view, isOpen, onOpenChange }: AlignmentCardProps
       >
         <Icon as={ICONS[tone]} color={color} size={18} />
         <Text numberOfLines={2} className={cn('flex-1 text-sm font-medium', text)}>
-          {message}
+          {kind === 'pending' && !job ? AWAITING_VIDEO : message}
         </Text>
         {aligned && <Icon as={isOpen ? ChevronUp : ChevronDown} color="muted-foreground" />}
       </Pressable>
