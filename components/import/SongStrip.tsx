@@ -3,6 +3,7 @@ import { cn } from '@/components/ui/cn';
 import { Text } from '@/components/ui/text';
 import { partsDanced, songSpanOf } from '@/lib/counts/danced';
 import { lengthMs } from '@/lib/counts/time';
+import { clamp } from '@/lib/rules/clamp';
 import { partColorName } from '@/lib/theme/palette';
 import { useColors } from '@/lib/theme/use-colors';
 import type { Place, Span } from '@/types/alignment';
@@ -10,7 +11,7 @@ import type { Song } from '@/types/song';
 
 /** Where `inner` lies in `outer`, as far as it does. */
 function positionIn(outer: Span, inner: Span): ViewStyle {
-  const share = (timeMs: number) => 100 * Math.max(0, Math.min(1, (timeMs - outer.fromMs) / lengthMs(outer)));
+  const share = (timeMs: number) => 100 * clamp((timeMs - outer.fromMs) / lengthMs(outer), 0, 1);
   return { left: `${share(inner.fromMs)}%`, right: `${100 - share(inner.toMs)}%` };
 }
 

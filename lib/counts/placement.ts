@@ -1,3 +1,4 @@
+import { clamp } from '@/lib/rules/clamp';
 import { ALIGNED_CONFIDENCE, LOW_CONFIDENCE, type Place } from '@/types/alignment';
 import { MOST_EARLIER_PLACEMENTS, type Placement, type Run } from '@/types/run';
 
@@ -43,7 +44,7 @@ export const shifted = ({ stretches }: Place, byMs: number): Place => ({
 });
 
 export function withNudge(placement: Placement, totalMs: number): Placement {
-  const nudgeMs = Math.max(-LONGEST_NUDGE_MS, Math.min(LONGEST_NUDGE_MS, totalMs));
+  const nudgeMs = clamp(totalMs, -LONGEST_NUDGE_MS, LONGEST_NUDGE_MS);
   return { ...placement, ...shifted(placement, nudgeMs - placement.nudgeMs), nudgeMs };
 }
 

@@ -1,3 +1,4 @@
+import { Mutex } from 'async-mutex';
 import type { Bytes } from './files.types';
 
 /** A read that starts within this of the last one goes on in the same stream. */
@@ -35,7 +36,7 @@ async function advance(cursor: Cursor, start: number, end: number): Promise<Uint
 /** A video's sound lies in thousands of scraps, and streaming past the rest is far cheaper than asking for each. */
 export function openBlob(blob: Blob): Bytes {
   let cursor: Cursor | undefined;
-  let lastRead: Promise<unknown> = Promise.resolve();
+  const turns = new Mutex();
   const close = () => void cursor?.reader.cancel().catch(() => {});
 
   function readScrap(start: number, end: number): Promise<Uint8Array> {
@@ -53,9 +54,7 @@ export function openBlob(blob: Blob): Bytes {
       if (end <= start) return new Uint8Array();
       if (end - start > LARGEST_SCRAP_BYTES)
         return new Uint8Array(await blob.slice(start, end).arrayBuffer());
-      const scrap = lastRead.then(() => readScrap(start, end));
-      lastRead = scrap.catch(() => {});
-      return scrap;
+      return turns.runExclusive(() => readScrap(start, end));
     },
     close,
   };

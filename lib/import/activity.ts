@@ -1,4 +1,5 @@
 import { createStore } from 'zustand/vanilla';
+import { entrySetter } from '@/lib/rules/set-entry';
 import type { Halt } from '@/types/import';
 
 export const STAGES = ['copy', 'sound', 'alignment', 'frames'] as const;
@@ -37,15 +38,7 @@ export const activity = createStore<Activity>(() => ({
   focus: null,
 }));
 
-export function setFor<Field extends 'halts' | 'progress' | 'failures' | 'pictureProblems'>(
-  field: Field,
-  id: string,
-  value: Activity[Field][string],
-): void {
-  const { [id]: before, ...others } = activity.getState()[field];
-  if (before !== value)
-    activity.setState({ [field]: value === undefined ? others : { ...others, [id]: value } });
-}
+export const setFor = entrySetter(activity);
 
 /** Starts a stage and gives its progress callback, which redraws in whole steps only. */
 export function beginStage(jobId: string, stage: ImportStage): (fraction: number) => void {

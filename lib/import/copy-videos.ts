@@ -1,3 +1,4 @@
+import { Mutex } from 'async-mutex';
 import { Cancelled } from '@/lib/analysis/work';
 import { stayAwake } from '@/lib/device/awake';
 import { newId } from '@/lib/device/ids';
@@ -16,11 +17,11 @@ import { queueJob } from './jobs';
 const SLOW_COPY_BYTES = 50e6;
 
 const cancellers = new Map<string, AbortController>();
-let lastCopy = Promise.resolve();
+const copying = new Mutex();
 
 /** Settles when no picked video is left to copy. Other work waits for it, as a picker's files do not last. */
 export async function copiesDone(): Promise<void> {
-  while (cancellers.size > 0) await lastCopy;
+  while (cancellers.size > 0) await copying.runExclusive(() => undefined);
 }
 
 export const abortCopy = (id: string) => cancellers.get(id)?.abort();
@@ -81,6 +82,6 @@ export async function importVideos(pieceId: string, picks: Picked[]): Promise<vo
   entries.forEach((entry, at) => {
     const canceller = new AbortController();
     cancellers.set(entry.id, canceller);
-    lastCopy = lastCopy.then(() => copyOrHalt(entry, picks[at]!, canceller.signal));
+    void copying.runExclusive(() => copyOrHalt(entry, picks[at]!, canceller.signal));
   });
 }

@@ -1,11 +1,11 @@
-import { stopIfAborted } from '@/lib/analysis/work';
 import { framesOfRun } from '@/lib/counts/frames';
 import { longestStretch } from '@/lib/counts/time';
-import { files } from '@/lib/device/files';
 import { takePictures } from '@/lib/media/pictures';
+import { prunePictures, storedPictures } from '@/lib/media/stored-pictures';
+import { clamp } from '@/lib/rules/clamp';
 import { Refusal } from '@/lib/rules/errors';
 import { announceFile } from '@/lib/storage/file-events';
-import { folderOf, mediaPath, picturePath, posterPath, soundPath } from '@/lib/storage/paths';
+import { mediaPath, picturePath, posterPath } from '@/lib/storage/paths';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import { activity, beginStage, setFor } from './activity';
@@ -15,7 +15,7 @@ import type { Filmed } from './run-sound';
 function posterTimeMs({ video, placement }: Run): number {
   const { fromMs, toMs } = longestStretch(placement);
   const middleMs = Math.round((fromMs + toMs) / 2);
-  return Math.max(video.pictureFromMs, Math.min(video.pictureToMs - 1, middleMs));
+  return clamp(middleMs, video.pictureFromMs, video.pictureToMs - 1);
 }
 
 /** A picture to know a video by, while it is no run. It can do without. */
@@ -44,7 +44,7 @@ export async function takeFrames(song: Song | undefined, run: Run, signal: Abort
     [posterPath(run), posterTimeMs(run)],
     ...framesOfRun(song, run).map(({ videoTimeMs }) => [picturePath(run, videoTimeMs), videoTimeMs] as const),
   ]);
-  const stored = new Set((await files.list(folderOf(run))).map((name) => `${folderOf(run)}/${name}`));
+  const stored = await storedPictures(run);
   const missing = new Map([...wanted].filter(([path]) => !stored.has(path)));
 
   let have = wanted.size - missing.size;
@@ -60,8 +60,5 @@ export async function takeFrames(song: Song | undefined, run: Run, signal: Abort
     if (!(error instanceof Refusal)) throw error;
     setFor('pictureProblems', run.id, error.message);
   }
-  for (const path of stored) {
-    stopIfAborted(signal);
-    if (!wanted.has(path) && path !== soundPath(run)) await files.remove(path);
-  }
+  await prunePictures(stored, new Set(wanted.keys()), signal);
 }

@@ -3,6 +3,7 @@ import { files } from '@/lib/device/files';
 import type { Player, PlayerListener } from '@/lib/device/player';
 import { openSound } from '@/lib/device/sound-player';
 import type { SoundOptions } from '@/lib/device/sound-player.types';
+import { fnv1a } from '@/lib/rules/fnv';
 import { tableOf } from '@/lib/storage/library';
 import type { Song } from '@/types/song';
 import { practiceFolder, readBlock, storeBlocks } from './blocks';
@@ -12,16 +13,9 @@ import { renderTrack } from './render';
 /** Of the progress bar. */
 const DECODING_SHARE = 0.8;
 
-/** FNV-1a. */
-function hashOf(text: string): string {
-  let hash = 0x811c9dc5;
-  for (let at = 0; at < text.length; at++) hash = Math.imul(hash ^ text.charCodeAt(at), 0x01000193);
-  return (hash >>> 0).toString(16);
-}
-
 /** The same for the same sound. */
 export const trackPath = (song: Song, recipe: Recipe) =>
-  `${practiceFolder(song)}/${hashOf(JSON.stringify(recipe))}.wav`;
+  `${practiceFolder(song)}/${fnv1a(new TextEncoder().encode(JSON.stringify(recipe)))}.wav`;
 
 /** Makes the file at `trackPath`, unless it is there. */
 export async function prepareTrack(

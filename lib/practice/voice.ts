@@ -1,4 +1,5 @@
 import { say } from '@/lib/device/speech';
+import { clamp } from '@/lib/rules/clamp';
 import { COUNT_IN, type Plan } from './plan';
 import { countInStep } from './timeline';
 
@@ -16,6 +17,6 @@ export function createCountInVoice() {
     if (step <= lastStep) return;
     lastStep = step;
     const beatMs = (plan.countInMs[1]! - plan.countInMs[0]!) / speed;
-    say(String(COUNT_IN[step]), Math.min(FASTEST_RATE, Math.max(1, WORD_MS / beatMs)));
+    say(String(COUNT_IN[step]), clamp(WORD_MS / beatMs, 1, FASTEST_RATE));
   };
 }

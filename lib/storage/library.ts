@@ -1,3 +1,4 @@
+import { Mutex } from 'async-mutex';
 import { createStore } from 'zustand/vanilla';
 import { isShared } from '@/lib/rules/synced-kinds';
 import { keepConsistent } from './consistency';
@@ -24,13 +25,7 @@ export const library = createStore<LibraryState>(() => ({ shelves: {}, unreadabl
 
 const followers = new Set<Follower>();
 let disk: Disk | undefined;
-let lastInLine: Promise<unknown> = Promise.resolve();
-
-function inTurn<Result>(task: () => Promise<Result>): Promise<Result> {
-  const result = lastInLine.then(task);
-  lastInLine = result.catch(() => undefined);
-  return result;
-}
+const turns = new Mutex();
 
 async function readShelves(pieceId: string): Promise<Disk> {
   disk ??= await openDisk();
@@ -47,7 +42,7 @@ async function readShelves(pieceId: string): Promise<Disk> {
 
 /** Reads the app's records and, given its id, a piece's, unless they have been read. */
 export async function load(pieceId = APP_SHELF): Promise<void> {
-  await inTurn(() => readShelves(pieceId));
+  await turns.runExclusive(() => readShelves(pieceId));
 }
 
 export function follow(follower: Follower): void {
@@ -64,7 +59,7 @@ export function change<Result>(
   edit: (records: Transaction) => Result,
   origin: Origin | 'move' = 'device',
 ): Promise<Result> {
-  return inTurn(async () => {
+  return turns.runExclusive(async () => {
     const opened = await readShelves(pieceId);
     const { shelves, unreadable } = library.getState();
     const records = new Transaction(pieceId, shelves);

@@ -3,9 +3,10 @@ import { framesOfRun } from '@/lib/counts/frames';
 import { files } from '@/lib/device/files';
 import { growingFile } from '@/lib/device/growing-file';
 import { refuseIfNoRoom } from '@/lib/media/room';
+import { prunePictures, storedPictures } from '@/lib/media/stored-pictures';
 import { announceFile } from '@/lib/storage/file-events';
 import { songOf, tableOf } from '@/lib/storage/library';
-import { folderOf, picturePath, posterPath } from '@/lib/storage/paths';
+import { picturePath, posterPath } from '@/lib/storage/paths';
 import { CHUNK_BYTES, type Pictures, type StoredMedia } from '@/types/api/media';
 import type { Api } from './api';
 import { setEntry } from './status';
@@ -68,7 +69,7 @@ export async function fetchPoster(api: Api, pack: Pictures): Promise<void> {
 /** Fetches the pictures that a run's frames lack, and removes those that they replace. */
 export async function fetchFrames(api: Api, pack: Pictures): Promise<void> {
   const { id, pieceId } = pack;
-  const stored = new Set((await files.list(folderOf(pack))).map((name) => `${folderOf(pack)}/${name}`));
+  const stored = await storedPictures(pack);
   const shownPaths = () => {
     const run = tableOf('run', pieceId)[id];
     return new Set(
@@ -81,6 +82,5 @@ export async function fetchFrames(api: Api, pack: Pictures): Promise<void> {
     .filter(({ path }) => shown.has(path) && !stored.has(path));
   if (lacking.length === 0) return;
   await fetchSlices(api, pack, lacking);
-  const kept = shownPaths().add(posterPath(pack));
-  for (const path of stored) if (path.endsWith('.jpg') && !kept.has(path)) await files.remove(path);
+  await prunePictures(stored, shownPaths().add(posterPath(pack)));
 }

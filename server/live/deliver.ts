@@ -1,3 +1,4 @@
+import { Mutex } from 'async-mutex';
 import { CLOSE_CODES, type LiveMessage } from '@/types/api/live';
 import { validSessions } from '../accounts/sessions';
 import { logFault } from '../errors';
@@ -39,7 +40,7 @@ async function deliverChange(db: Db, sockets: Sockets, notice: ChangeNotice): Pr
 
 /** Passes notices on to the sockets that may hear them: in order within a piece, and pieces side by side. */
 export function deliverNotices(db: Db, sockets: Sockets): Listener {
-  const lastInLine = new Map<string, Promise<void>>();
+  const lines = new Map<string, Mutex>();
   const miss = () => sockets.all().forEach(restart);
 
   async function deliver(notice: Notice): Promise<void> {
@@ -54,11 +55,9 @@ export function deliverNotices(db: Db, sockets: Sockets): Listener {
 
   function hear(notice: Notice): void {
     const line = notice.event === 'signed-out' ? notice.userId : notice.pieceId;
-    const turn = (lastInLine.get(line) ?? Promise.resolve()).then(async () => {
-      await deliver(notice);
-      if (lastInLine.get(line) === turn) lastInLine.delete(line);
-    });
-    lastInLine.set(line, turn);
+    const turns = lines.get(line) ?? new Mutex();
+    lines.set(line, turns);
+    void turns.runExclusive(() => deliver(notice)).then(() => turns.isLocked() || lines.delete(line));
   }
 
   return { hear, miss };

@@ -368,14 +368,17 @@ test('the files of a run whose record cannot be read are never tidied away', asy
   expect(storedFiles().join()).toContain(damaged.video.id);
 });
 
-test.each([0, 1001])('a run whose kept sound was cut to %i bytes is aligned from its video', async (sizeBytes) => {
-  await app.pick(pieceId, [first]);
-  await app.idle();
-  const [run] = runs();
-  const { files } = require('@/lib/device/files');
-  await files.write(require('@/lib/storage/paths').soundPath(run), new Uint8Array(sizeBytes));
-  await app.addSong(pieceId, song);
-  await app.idle();
-  expect(runs()[0].alignment).toMatchObject({ songId: app.songOf(pieceId).id, heardSound: true });
-  expect(runs()[0].placement.stretches).toEqual(run.placement.stretches);
-});
+test.each([0, 1001])(
+  'a run whose kept sound was cut to %i bytes is aligned from its video',
+  async (sizeBytes) => {
+    await app.pick(pieceId, [first]);
+    await app.idle();
+    const [run] = runs();
+    const { files } = require('@/lib/device/files');
+    await files.write(require('@/lib/storage/paths').soundPath(run), new Uint8Array(sizeBytes));
+    await app.addSong(pieceId, song);
+    await app.idle();
+    expect(runs()[0].alignment).toMatchObject({ songId: app.songOf(pieceId).id, heardSound: true });
+    expect(runs()[0].placement.stretches).toEqual(run.placement.stretches);
+  },
+);
