@@ -3,7 +3,8 @@ import { APP_SHELF } from '@/lib/storage/kinds';
 import { change, library, tableOf } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
 import type { Draft } from '@/types/draft';
-import { useRecord } from './library-store';
+import type { Run } from '@/types/run';
+import { useRecord, useRecords } from './library-store';
 
 /** Ahead of the stored drafts, so that a field shows a key at once and keeps its text when the disk is full. */
 const useTyped = create<Record<string, Draft | undefined>>(() => ({}));
@@ -16,6 +17,12 @@ library.subscribe((now, before) => {
 export function useDraft(pieceId: string, id: string): Draft | undefined {
   const stored = useRecord('draft', id, pieceId);
   return useTyped((typed) => typed[id]) ?? stored;
+}
+
+export function useDrafts({ pieceId, id }: Run): Draft[] {
+  const typed = Object.values(useTyped()).filter((draft) => draft !== undefined);
+  const latest = new Map([...useRecords('draft', pieceId), ...typed].map((draft) => [draft.id, draft]));
+  return [...latest.values()].filter(({ runId }) => runId === id);
 }
 
 export function typeDraft(draft: Draft): void {

@@ -5,7 +5,7 @@ import { openPlainSong } from '@/lib/practice/tracks';
 import { messageOf } from '@/lib/rules/errors';
 import type { Stretch } from '@/types/alignment';
 import type { Song } from '@/types/song';
-import type { RunPlayback } from './run-playback';
+import type { RunPlayback } from './transport';
 
 /** Well under a nudge's step, so that what sounds out of step is the alignment and not the players. */
 const MOST_DRIFT_MS = 35;
@@ -14,10 +14,13 @@ const SETTLE_MS = 400;
 const LONGEST_START_UP_MS = 400;
 /** One late report may be a busy screen, and every correction is heard as a skip. */
 const REPORTS_TO_BELIEVE = 5;
+/** Players refuse a slower one, and it would be no music. */
+const SLOWEST_RATE = 0.1;
 
 interface Start {
   atMs: number;
   stretch: Stretch;
+  rate: number;
 }
 
 /** Keeps the song playing where the run's placement says that the video is. Returns how to stop. */
@@ -37,9 +40,9 @@ export function playSongOverVideo(
 
   const fail = (error: unknown) => stopping.signal.aborted || onProblem(messageOf(error));
 
-  function hasDrifted(songTimeMs: number, { atMs, stretch }: Start): boolean {
+  function hasDrifted(songTimeMs: number, { atMs, rate }: Start): boolean {
     if (!heard || heard.atMs - atMs < SETTLE_MS) return false;
-    const lateMs = songTimeMs - heard.positionMs - stretch.rate * (Date.now() - heard.atMs);
+    const lateMs = songTimeMs - heard.positionMs - rate * (Date.now() - heard.atMs);
     driftedReports = Math.abs(lateMs) > MOST_DRIFT_MS ? driftedReports + 1 : 0;
     if (driftedReports < REPORTS_TO_BELIEVE) return false;
     // Any further out, and it was the video that jumped.
@@ -48,20 +51,21 @@ export function playSongOverVideo(
   }
 
   function follow(): void {
-    const { timeMs, isPlaying } = playback.store.getState();
+    const { timeMs, isPlaying, rate: videoRate } = playback.store.getState();
     const stretch = stretchAt(timeline.current, timeMs);
     if (!player) return;
-    if (!isPlaying || !stretch) {
+    const rate = videoRate * (stretch?.rate ?? 0);
+    if (!isPlaying || !stretch || rate < SLOWEST_RATE) {
       if (start) player.set({ isPlaying: false }).catch(fail);
       start = undefined;
       return;
     }
     const songTimeMs = songTimeOn(stretch, timeMs);
-    if (start?.stretch === stretch && !hasDrifted(songTimeMs, start)) return;
-    start = { atMs: Date.now(), stretch };
+    if (start?.stretch === stretch && start.rate === rate && !hasDrifted(songTimeMs, start)) return;
+    start = { atMs: Date.now(), stretch, rate };
     driftedReports = 0;
     const positionMs = Math.max(0, songTimeMs + startUpMs);
-    player.set({ positionMs, rate: stretch.rate, isPlaying: true }).catch(fail);
+    player.set({ positionMs, rate, isPlaying: true }).catch(fail);
   }
 
   openPlainSong(

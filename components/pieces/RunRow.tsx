@@ -10,12 +10,15 @@ import { Picture } from '@/components/shared/Picture';
 import { NotSynced } from '@/components/sharing/NotSynced';
 import { Icon } from '@/components/ui/icon';
 import { Text } from '@/components/ui/text';
+import { describeParts, describeSpeed } from '@/lib/counts/danced';
+import { isPlaced } from '@/lib/counts/placement';
 import { formatSeconds, spanOf } from '@/lib/counts/time';
 import { runDate } from '@/lib/rules/run-date';
 import { posterPath } from '@/lib/storage/paths';
 import { MOST_HEARTS, type Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import { OpenCorrections } from './OpenCorrections';
+import { runTitle } from './run-names';
 import { formatDay } from './wording';
 
 function Hearts({ count }: { count: number }) {
@@ -51,6 +54,10 @@ export const RunRow = memo(function RunRow({ song, run, openCount, sharesVideo, 
   const length = sharesVideo
     ? `${formatSeconds(fromMs)} to ${formatSeconds(toMs)}`
     : `${formatSeconds(run.video.durationMs)} long`;
+  const danced =
+    song?.map && isPlaced(run, song.id)
+      ? [describeParts(song.map, run.placement), describeSpeed(run.placement)]
+      : [];
   const swipeable = useRef<SwipeableMethods>(null);
   // A browser ends a mouse's drag with a click, which must not open the run.
   const isSwiping = useRef(false);
@@ -77,10 +84,9 @@ export const RunRow = memo(function RunRow({ song, run, openCount, sharesVideo, 
           <View className="flex-row items-center gap-3 pr-8">
             <Picture path={posterPath(run)} className="h-[72px] w-1/3 max-w-32 rounded-md" />
             <View className="flex-1 gap-1">
-              <Text className="font-semibold">{formatDay(date)}</Text>
-              <Text variant="muted">
-                {format(date, 'p')} · {length}
-              </Text>
+              <Text className="font-semibold">{runTitle(run)}</Text>
+              <Text variant="muted">{`${run.name ? formatDay(date) : format(date, 'p')} · ${length}`}</Text>
+              {danced.some(Boolean) && <Text variant="muted">{danced.filter(Boolean).join(' · ')}</Text>}
               <Hearts count={run.hearts} />
             </View>
           </View>

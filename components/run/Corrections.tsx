@@ -1,33 +1,19 @@
-import { useMemo, useState } from 'react';
+import { useCallback, useState } from 'react';
 import { View } from 'react-native';
 import { Badge } from '@/components/ui/badge';
 import { Choice } from '@/components/ui/choice';
 import { Text } from '@/components/ui/text';
-import { locateCorrection } from '@/lib/counts/corrections';
-import { countAt, formatCount } from '@/lib/counts/labels';
-import { formatTenths } from '@/lib/counts/time';
 import { may } from '@/lib/rules/permissions';
-import { authorColors } from '@/lib/theme/author-colors';
-import { useDraft } from '@/stores/draft-store';
-import { useRecords } from '@/stores/library-store';
-import { correctionDraftId } from '@/types/draft';
-import type { Correction } from '@/types/feedback';
+import { draftOfCorrection, useCorrectionDrafts, type Located } from '@/stores/corrections';
+import type { CorrectionDraft } from '@/types/draft';
 import { CorrectionRow } from './CorrectionRow';
 import { UnsavedDraft } from './UnsavedDraft';
 import type { RunView } from './use-run-view';
 
 const FILTERS = { open: 'Open', all: 'All' };
 
-/** Where its moment has no count, as after a new song, a correction goes by its time in the video. */
-function locate(correction: Correction, { song, run }: RunView) {
-  const { videoTimeMs, songTimeMs } = locateCorrection(song, { [run.id]: run }, correction);
-  const hasCount = song?.map && songTimeMs !== undefined;
-  const label = hasCount ? formatCount(countAt(song.map!, songTimeMs)) : formatTenths(videoTimeMs);
-  return { correction, videoTimeMs, label };
-}
-
-function emptyMessage({ piece, timeline }: RunView, hasFixed: boolean): string {
-  if (hasFixed) return 'Every correction is fixed.';
+function emptyMessage({ piece, timeline, corrections }: RunView): string {
+  if (corrections.length > 0) return 'Every correction is fixed.';
   if (!may(piece.me, 'pin-correction')) return 'No corrections on this run yet.';
   return timeline
     ? 'None yet. Pause the video on a count, and pin one.'
@@ -36,28 +22,31 @@ function emptyMessage({ piece, timeline }: RunView, hasFixed: boolean): string {
 
 interface CorrectionsProps {
   view: RunView;
-  isPinning: boolean;
-  onPin: (videoTimeMs: number) => void;
+  onWrite: (draft: CorrectionDraft) => void;
 }
 
-export function Corrections({ view, isPinning, onPin }: CorrectionsProps) {
-  const { piece, run, timeline, playback } = view;
+export function Corrections({ view, onWrite }: CorrectionsProps) {
+  const { piece, run, corrections, playback } = view;
   const [filter, setFilter] = useState<keyof typeof FILTERS>('all');
-  const draft = useDraft(piece.id, correctionDraftId(run.id));
-  const inPiece = useRecords('correction', piece.id);
-  const colorOf = useMemo(() => authorColors(inPiece), [inPiece]);
-  const all = inPiece.filter(({ runId }) => runId === run.id);
-  const open = all.filter(({ isFixed }) => !isFixed);
-  const rows = (filter === 'open' ? open : all)
-    .map((correction) => locate(correction, view))
-    .sort(
-      (a, b) => a.videoTimeMs - b.videoTimeMs || a.correction.createdAt.localeCompare(b.correction.createdAt),
-    );
-  const mayPin = timeline && may(piece.me, 'pin-correction');
+  const drafts = useCorrectionDrafts(run);
+  const open = corrections.filter(({ correction }) => !correction.isFixed);
+  const rows = filter === 'open' ? open : corrections;
+
+  const write = useCallback(
+    (draft: CorrectionDraft, videoTimeMs: number) => {
+      playback.pauseAt(draft.drawing?.videoTimeMs ?? videoTimeMs);
+      onWrite(draft);
+    },
+    [playback, onWrite],
+  );
+  const edit = useCallback(
+    ({ correction, videoTimeMs }: Located) => write(draftOfCorrection(correction), videoTimeMs),
+    [write],
+  );
 
   return (
     <View className="gap-2">
-      <View className="flex-row flex-wrap items-center justify-between gap-2">
+      <View className="min-h-11 flex-row flex-wrap items-center justify-between gap-2">
         <View className="flex-row items-center gap-2">
           <Text role="heading" variant="heading">
             Corrections
@@ -66,7 +55,7 @@ export function Corrections({ view, isPinning, onPin }: CorrectionsProps) {
             <Badge tone={open.length > 0 ? 'accent' : 'neutral'} label={`${open.length} open`} />
           </View>
         </View>
-        {all.length > 0 && (
+        {corrections.length > 0 && (
           <Choice
             label="Corrections to show"
             isLabelHidden
@@ -76,23 +65,25 @@ export function Corrections({ view, isPinning, onPin }: CorrectionsProps) {
           />
         )}
       </View>
-      {draft && !isPinning && (
+      {drafts.map(({ draft, label, videoTimeMs }) => (
         <UnsavedDraft
+          key={draft.id}
           draft={draft}
           noun="correction"
-          onContinue={mayPin ? () => onPin(draft.videoTimeMs ?? 0) : undefined}
+          at={label}
+          onContinue={may(piece.me, 'pin-correction') ? () => write(draft, videoTimeMs) : undefined}
         />
-      )}
+      ))}
       {rows.map((row) => (
         <CorrectionRow
           key={row.correction.id}
-          {...row}
-          color={colorOf(row.correction)}
-          mayCheckOff={may(piece.me, 'check-off')}
+          located={row}
+          me={piece.me}
           onPress={playback.pauseAt}
+          onEdit={edit}
         />
       ))}
-      {rows.length === 0 && <Text variant="muted">{emptyMessage(view, all.length > 0)}</Text>}
+      {rows.length === 0 && <Text variant="muted">{emptyMessage(view)}</Text>}
     </View>
   );
 }

@@ -11,7 +11,7 @@ import { useRunPictures } from '@/stores/import-store';
 import { FrameTile } from './FrameTile';
 import type { RunView } from './use-run-view';
 
-const TILES = { landscape: { width: 132, pictureHeight: 74 }, portrait: { width: 88, pictureHeight: 146 } };
+const TILES = { landscape: { width: 132, pictureHeight: 74 }, portrait: { width: 80, pictureHeight: 104 } };
 const MARGIN = 12;
 
 interface FrameListProps {
@@ -19,7 +19,7 @@ interface FrameListProps {
   onInView: (videoTimesMs: number[]) => void;
 }
 
-function FrameList({ view: { run, frames, playback }, onInView }: FrameListProps) {
+function FrameList({ view: { run, frames, corrections, playback }, onInView }: FrameListProps) {
   const { width: windowWidth } = useWindowDimensions();
   const [stripWidth, setStripWidth] = useState(windowWidth);
   const tile = TILES[run.video.height > run.video.width ? 'portrait' : 'landscape'];
@@ -31,6 +31,10 @@ function FrameList({ view: { run, frames, playback }, onInView }: FrameListProps
   const countInView = Math.ceil(stripWidth / width) + 1;
   const timesMs = useMemo(() => frames.map((frame) => frame.videoTimeMs), [frames]);
   const current = useStore(playback.store, ({ timeMs }) => lastAtOrBefore(timesMs, timeMs));
+
+  const markedFrames = corrections
+    .filter(({ correction, songTimeMs }) => !correction.isFixed && songTimeMs !== undefined)
+    .map(({ videoTimeMs }) => Math.max(0, lastAtOrBefore(timesMs, videoTimeMs)));
 
   useEffect(() => {
     const offset = Math.max(0, MARGIN + (current + 0.5) * width - stripWidth / 2);
@@ -66,6 +70,7 @@ function FrameList({ view: { run, frames, playback }, onInView }: FrameListProps
           width={width}
           pictureHeight={tile.pictureHeight * scale}
           isCurrent={index === current}
+          openCorrections={markedFrames.filter((at) => at === index).length}
           onPress={playback.pauseAt}
         />
       )}

@@ -4,7 +4,7 @@ import { Switch } from '@/components/ui/switch';
 import type { Timeline } from '@/lib/counts/timeline';
 import { mediaPath } from '@/lib/storage/paths';
 import { useFileUri } from '@/stores/file-store';
-import type { RunPlayback } from '@/stores/run-playback';
+import type { RunPlayback } from '@/stores/transport';
 import { playSongOverVideo } from '@/stores/song-over-video';
 import type { Song } from '@/types/song';
 

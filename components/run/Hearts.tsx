@@ -1,6 +1,7 @@
 import Heart from 'lucide-react-native/icons/heart';
 import { Pressable, View } from 'react-native';
 import { attempt } from '@/components/shared/toasts';
+import { ignoreSecondTap } from '@/components/ui/double-tap';
 import { Icon } from '@/components/ui/icon';
 import { Text } from '@/components/ui/text';
 import { may } from '@/lib/rules/permissions';
@@ -10,7 +11,7 @@ import type { RunView } from './use-run-view';
 
 const RATINGS = Array.from({ length: MOST_HEARTS }, (_, at) => at + 1);
 
-/** A second tap on the last filled heart clears them all. */
+/** A tap on the last filled heart clears them all. */
 export function Hearts({ view: { piece, run } }: { view: RunView }) {
   const mayRate = may(piece.me, 'set-hearts');
   const rated = `${run.hearts} of ${MOST_HEARTS} hearts`;
@@ -34,7 +35,10 @@ export function Hearts({ view: { piece, run } }: { view: RunView }) {
               aria-label={
                 rating === run.hearts ? `Clear ${rated}` : `Give ${rating} of ${MOST_HEARTS} hearts`
               }
-              onPress={() => void attempt(setHearts(run, rating === run.hearts ? 0 : rating))}
+              onPress={() => {
+                ignoreSecondTap();
+                void attempt(setHearts(run, rating === run.hearts ? 0 : rating));
+              }}
               className="h-11 w-11 items-center justify-center rounded-full active:bg-muted"
             >
               {heart(rating)}

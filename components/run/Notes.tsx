@@ -20,7 +20,7 @@ function NoteCard({ view: { piece, run }, role }: { view: RunView; role: Role })
   const note = useRecord('note', id, piece.id);
   const draft = useDraft(piece.id, id);
   const [isWriting, setIsWriting] = useState(false);
-  const text = note?.text ?? '';
+  const text = note?.text.trim() ?? '';
   const write = may(piece.me, `write-${role}-note`) ? () => setIsWriting(true) : undefined;
 
   return (

@@ -1,94 +1,114 @@
-import { format } from 'date-fns';
-import Download from 'lucide-react-native/icons/download';
 import { useState } from 'react';
-import { ScrollView, useWindowDimensions, View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
+import Animated, {
+  useAnimatedScrollHandler,
+  useAnimatedStyle,
+  useSharedValue,
+} from 'react-native-reanimated';
 import { OtherTakes } from '@/components/import/OtherTakes';
-import { formatDay } from '@/components/pieces/wording';
+import { formatRunDay, runTitle } from '@/components/pieces/run-names';
+import { useFullScreen } from '@/components/player/use-full-screen';
 import { Missing } from '@/components/shared/PieceGate';
 import { Screen } from '@/components/shared/Screen';
-import { attempt } from '@/components/shared/toasts';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
-import { Button } from '@/components/ui/button';
 import { cn } from '@/components/ui/cn';
-import { saveCopy } from '@/lib/device/save-copy';
 import { needsPlacing } from '@/lib/import/outcome';
-import { runDate } from '@/lib/rules/run-date';
-import { mediaPath } from '@/lib/storage/paths';
-import { useFileUri } from '@/stores/file-store';
-import { useRecord } from '@/stores/library-store';
-import { useWatch } from '@/stores/sync-store';
+import { may } from '@/lib/rules/permissions';
+import { useRecord, useSong } from '@/stores/library-store';
+import type { CorrectionDraft } from '@/types/draft';
 import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
 import { AlignmentCard } from './AlignmentCard';
+import { CorrectionEditor } from './CorrectionEditor';
 import { Corrections } from './Corrections';
 import { FrameStrip } from './FrameStrip';
 import { Hearts } from './Hearts';
+import { NameRun } from './NameRun';
 import { Notes } from './Notes';
-import { PinDialog } from './PinDialog';
-import { Stage } from './Stage';
-import { Transport } from './Transport';
+import { RunControls, RunTools } from './RunControls';
+import { RunVideo } from './RunVideo';
+import { SaveCopy } from './SaveCopy';
+import { videoLayout } from './video-layout';
 import { useRunView } from './use-run-view';
 
-/** Below this height, as on a phone on its side, the video and the lists stand side by side. */
-const SHORTEST_STACK = 520;
-/** The video leaves this much height to the rest, unless it would get less than its share. */
-const HEIGHT_OF_THE_REST = 470;
-const LEAST_SHARE = 0.36;
-
-function RunReview({ piece, run }: { piece: Piece; run: Run }) {
-  const view = useRunView(piece, run);
-  useWatch(piece.id, run.id);
-  const videoUri = useFileUri(mediaPath(piece.id, run.video));
-  const [pinningAtMs, setPinningAtMs] = useState<number>();
-  const [isPlacing, setIsPlacing] = useState(() => needsPlacing(view.song, run));
-  const { width, height } = useWindowDimensions();
-  const isSideBySide = width > height && height < SHORTEST_STACK;
-  const tallestStage = Math.max(height - HEIGHT_OF_THE_REST, height * LEAST_SHARE);
-  const stageHeight = Math.min((width * run.video.height) / run.video.width, tallestStage);
-  const copyName = `${piece.title} ${format(runDate(run), 'yyyy-MM-dd')}.${run.video.extension}`;
-
-  function startPinning(timeMs: number): void {
-    view.playback.pauseAt(timeMs);
-    setPinningAtMs(timeMs);
+/** The alignment opens by itself when it turns out unsure, and only the user closes it. */
+function usePlacing(run: Run) {
+  const isUnsure = needsPlacing(useSong(run.pieceId), run);
+  const [wasUnsure, setWasUnsure] = useState(isUnsure);
+  const [isOpen, setIsOpen] = useState(isUnsure);
+  if (isUnsure !== wasUnsure) {
+    setWasUnsure(isUnsure);
+    if (isUnsure) setIsOpen(true);
   }
+  return [isOpen, setIsOpen] as const;
+}
+
+/** One tree for every layout, so that the video plays on through a turn or into full screen. */
+function RunReview({ piece, run }: { piece: Piece; run: Run }) {
+  const [isPlacing, setIsPlacing] = usePlacing(run);
+  const view = useRunView(piece, run, isPlacing);
+  const [writing, setWriting] = useState<CorrectionDraft>();
+  const fullScreen = useFullScreen(run.video.width > run.video.height);
+  const isBare = fullScreen.isOn || writing !== undefined;
+  const { height, extraHeight, hasToolColumn } = videoLayout(run.video, useWindowDimensions(), fullScreen);
+  const isFilling = isBare || fullScreen.isTurned;
+  const overlap = isFilling ? 0 : extraHeight;
+
+  // A tall video shrinks as the list scrolls. It lies over the list's top, which so keeps its place.
+  const scrolled = useSharedValue(0);
+  const onScroll = useAnimatedScrollHandler(({ contentOffset }) =>
+    scrolled.set(Math.max(0, contentOffset.y)),
+  );
+  const playerStyle = useAnimatedStyle(() => ({ marginBottom: -Math.max(0, overlap - scrolled.get()) }));
+  const videoStyle = useAnimatedStyle(() => ({ height: height + Math.max(0, overlap - scrolled.get()) }));
+  const fill = isFilling && { flex: 1 };
 
   return (
     <Screen
-      title={formatDay(runDate(run))}
-      headerAction={
-        videoUri ? (
-          <Button
-            variant="ghost"
-            isIconOnly
-            icon={Download}
-            label="Save a copy of the video"
-            onPress={() => void attempt(saveCopy(videoUri, copyName), 'No copy was saved')}
-          />
-        ) : undefined
-      }
+      title={runTitle(run)}
+      subtitle={run.name ? `${piece.title} · ${formatRunDay(run)}` : piece.title}
+      isBare={isBare}
+      headerAction={may(piece.me, 'edit-runs') && <NameRun run={run} />}
     >
-      <View className={cn('flex-1', isSideBySide && 'flex-row')}>
-        <View className={cn('border-border', isSideBySide ? 'flex-1 border-r' : 'border-b')}>
-          <View style={isSideBySide ? { flex: 1 } : { height: stageHeight }}>
-            <Stage view={view} videoUri={videoUri} />
+      <View className={cn('flex-1', fullScreen.isTurned && 'flex-row')}>
+        <Animated.View style={[{ zIndex: 1 }, playerStyle, fill]}>
+          <View className={cn('bg-stage', isFilling && 'flex-1')}>
+            <Animated.View style={[{ flexDirection: 'row' }, videoStyle, fill]}>
+              <RunVideo view={view} writing={writing} />
+              {hasToolColumn && !writing && <RunTools view={view} isColumn />}
+            </Animated.View>
+            {!writing && <RunControls view={view} fullScreen={fullScreen} onWrite={setWriting} />}
+            {!hasToolColumn && !writing && <RunTools view={view} isColumn={false} />}
           </View>
-          <Transport view={view} onPin={startPinning} />
-        </View>
-        <ScrollView className="flex-1" contentContainerClassName="gap-3 pb-8 pt-3">
-          <FrameStrip view={view} />
-          <View className="gap-6 px-4">
-            <AlignmentCard view={view} isOpen={isPlacing} onOpenChange={setIsPlacing} />
-            <OtherTakes run={run} />
-            <UnsentItems pieceId={piece.id} runId={run.id} />
-            <Corrections view={view} isPinning={pinningAtMs !== undefined} onPin={startPinning} />
-            <Hearts view={view} />
-            <Notes view={view} />
+        </Animated.View>
+        {writing && (
+          <CorrectionEditor
+            view={view}
+            start={writing}
+            isBeside={fullScreen.isTurned}
+            onClose={() => setWriting(undefined)}
+          />
+        )}
+        <Animated.ScrollView
+          testID="run-list"
+          onScroll={onScroll}
+          scrollEventThrottle={16}
+          style={{ flex: 1, display: isBare ? 'none' : 'flex' }}
+        >
+          <View className="gap-3 pb-8" style={{ paddingTop: overlap + 8 }}>
+            <FrameStrip view={view} />
+            <View className="gap-6 px-4">
+              <Corrections view={view} onWrite={setWriting} />
+              <UnsentItems pieceId={piece.id} runId={run.id} />
+              <AlignmentCard view={view} isOpen={isPlacing} onOpenChange={setIsPlacing} />
+              <OtherTakes run={run} />
+              <Hearts view={view} />
+              <Notes view={view} />
+              <SaveCopy view={view} />
+            </View>
           </View>
-        </ScrollView>
+        </Animated.ScrollView>
       </View>
-      {pinningAtMs !== undefined && (
-        <PinDialog view={view} videoTimeMs={pinningAtMs} onClose={() => setPinningAtMs(undefined)} />
-      )}
     </Screen>
   );
 }

@@ -11,14 +11,16 @@ import type { Draft } from '@/types/draft';
 interface UnsavedDraftProps {
   draft: Draft;
   noun: 'correction' | 'note';
+  /** A correction's count. */
+  at?: string;
   /** Absent where the text can no longer be saved. It can still be read and copied. */
   onContinue?: () => void;
 }
 
-export function UnsavedDraft({ draft, noun, onContinue }: UnsavedDraftProps) {
+export function UnsavedDraft({ draft, noun, at, onContinue }: UnsavedDraftProps) {
   const [isAsking, setIsAsking] = useState(false);
   return (
-    <Notice tone="warning" title={`This ${noun} is not saved yet`}>
+    <Notice tone="warning" title={`${at ? `The ${noun} at ${at}` : `This ${noun}`} is not saved yet`}>
       <Text selectable>{draft.text}</Text>
       <View className="flex-row flex-wrap gap-2">
         <Button

@@ -1,10 +1,12 @@
-import { useFocusEffect } from 'expo-router';
-import { useCallback, useEffect, useMemo, useState } from 'react';
+import { useLayoutEffect, useMemo, useState } from 'react';
+import { useTransportLife } from '@/components/player/use-transport-life';
 import { framesOfRun, type Frame } from '@/lib/counts/frames';
+import { AROUND_THE_MUSIC_MS } from '@/lib/counts/time';
 import { timelineOf, type Timeline } from '@/lib/counts/timeline';
-import { stayAwake } from '@/lib/device/awake';
+import { useRunCorrections, type Located } from '@/stores/corrections';
 import { useSong } from '@/stores/library-store';
-import { createRunPlayback, type RunPlayback } from '@/stores/run-playback';
+import { createTransport, openingTimeMs, type RunPlayback } from '@/stores/transport';
+import { createVideoPlayback, type VideoPlayback } from '@/stores/video-playback';
 import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
@@ -16,28 +18,30 @@ export interface RunView {
   song: Song | undefined;
   timeline: Timeline | undefined;
   frames: Frame[];
+  corrections: Located[];
+  video: VideoPlayback;
   playback: RunPlayback;
 }
 
-export function useRunView(piece: Piece, run: Run): RunView {
+/** While the run is being placed, all of its video can be played. Otherwise its take can. */
+export function useRunView(piece: Piece, run: Run, isPlacing: boolean): RunView {
   const song = useSong(piece.id);
   const timeline = useMemo(() => timelineOf(song, run), [song, run]);
   const frames = useMemo(() => framesOfRun(song, run), [song, run]);
-  const [playback] = useState(() => createRunPlayback(run.video.durationMs, timeline?.fromMs ?? 0));
+  const corrections = useRunCorrections(piece.id, run.id);
+  const { durationMs } = run.video;
 
-  useFocusEffect(useCallback(() => playback.pause, [playback]));
-  useEffect(() => {
-    let allowSleep: (() => void) | undefined;
-    const unsubscribe = playback.store.subscribe(({ isPlaying }, before) => {
-      if (isPlaying === before.isPlaying) return;
-      allowSleep?.();
-      allowSleep = isPlaying ? stayAwake('run') : undefined;
-    });
-    return () => {
-      unsubscribe();
-      allowSleep?.();
-    };
-  }, [playback]);
+  const bounds = useMemo(() => {
+    if (!timeline || isPlacing) return { course: timeline, range: { fromMs: 0, toMs: durationMs } };
+    const pinnedMs = corrections.map(({ shownAtMs }) => shownAtMs);
+    const fromMs = Math.max(0, Math.min(timeline.fromMs - AROUND_THE_MUSIC_MS, ...pinnedMs));
+    const toMs = Math.min(durationMs, Math.max(timeline.toMs + AROUND_THE_MUSIC_MS, ...pinnedMs));
+    return { course: timeline, range: { fromMs, toMs } };
+  }, [timeline, isPlacing, corrections, durationMs]);
+  const [video] = useState(() => createVideoPlayback(durationMs, openingTimeMs(bounds)));
+  const [playback] = useState(() => createTransport(video, bounds));
+  useLayoutEffect(() => playback.setBounds(bounds), [playback, bounds]);
+  useTransportLife(playback);
 
-  return { piece, run, song, timeline, frames, playback };
+  return { piece, run, song, timeline, frames, corrections, video, playback };
 }

@@ -16,6 +16,8 @@ interface ToastProps {
 export function showToast(tone: Tone, title: string, detail?: string, onUndo?: () => void): void {
   Toast.show({
     type: 'notice',
+    // Undo belongs where the thumb is.
+    position: onUndo ? 'bottom' : 'top',
     text1: title,
     text2: detail,
     props: { tone, onUndo },
@@ -35,26 +37,29 @@ export async function attempt(save: Promise<unknown>, failure = 'Not saved'): Pr
   }
 }
 
+function Undo({ onUndo }: { onUndo: () => void }) {
+  function undo(): void {
+    Toast.hide();
+    onUndo();
+  }
+  return <Button variant="outline" label="Undo" onPress={undo} />;
+}
+
 const config = {
   notice: ({ text1 = '', text2, props, isVisible }: ToastConfigParams<ToastProps>) =>
     isVisible && (
       <View className="w-11/12 max-w-md rounded-lg border border-border bg-card">
-        <Notice tone={props.tone} title={text1} detail={text2}>
-          {props.onUndo && (
-            <Button
-              variant="outline"
-              label="Undo"
-              onPress={() => {
-                Toast.hide();
-                props.onUndo?.();
-              }}
-            />
-          )}
-        </Notice>
+        <Notice
+          tone={props.tone}
+          title={text1}
+          detail={text2}
+          action={props.onUndo && <Undo onUndo={props.onUndo} />}
+        />
       </View>
     ),
 };
 
 export function ToastHost() {
-  return <Toast config={config} topOffset={useSafeAreaInsets().top + 68} />;
+  const { top, bottom } = useSafeAreaInsets();
+  return <Toast config={config} topOffset={top + 68} bottomOffset={bottom + 16} />;
 }

@@ -6,13 +6,25 @@ import { Text } from './text';
 
 interface FieldProps extends TextInputProps {
   label: string;
+  /** Where a heading says the same. */
+  isLabelHidden?: boolean;
   hint?: string;
   error?: string;
   /** A button beside the input. */
   beside?: ReactNode;
 }
 
-export function Field({ label, hint, error, beside, className, value, onChangeText, ...props }: FieldProps) {
+export function Field({
+  label,
+  isLabelHidden,
+  hint,
+  error,
+  beside,
+  className,
+  value,
+  onChangeText,
+  ...props
+}: FieldProps) {
   // On phones a dialog's props arrive one render late, and an input that is handed its old text drops the key.
   const [text, setText] = useState({ given: value, shown: value });
   if (text.given !== value) setText({ given: value, shown: value });
@@ -24,7 +36,7 @@ export function Field({ label, hint, error, beside, className, value, onChangeTe
 
   return (
     <View className="gap-1.5">
-      <Text variant="label">{label}</Text>
+      {!isLabelHidden && <Text variant="label">{label}</Text>}
       <View className="flex-row items-center gap-2">
         <TextInput
           aria-label={label}

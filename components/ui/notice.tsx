@@ -22,14 +22,16 @@ interface NoticeProps {
   title: string;
   /** What to do next. */
   detail?: string;
+  /** One short button, beside the words. */
+  action?: ReactNode;
   children?: ReactNode;
 }
 
-export function Notice({ tone, title, detail, children }: NoticeProps) {
+export function Notice({ tone, title, detail, action, children }: NoticeProps) {
   const { ground, text, color } = TONES[tone];
   return (
     <View role={tone === 'danger' ? 'alert' : 'status'} className={cn('gap-3 rounded-lg p-3', ground)}>
-      <View className="flex-row gap-2">
+      <View className={cn('flex-row gap-2', action && 'items-center')}>
         <View className="pt-0.5">
           <Icon as={ICONS[tone]} color={color} />
         </View>
@@ -37,6 +39,7 @@ export function Notice({ tone, title, detail, children }: NoticeProps) {
           <Text className={cn('font-semibold', text)}>{title}</Text>
           {detail ? <Text className="text-sm">{detail}</Text> : null}
         </View>
+        {action}
       </View>
       {children}
     </View>

@@ -1,9 +1,10 @@
 import type { Correction } from '@/types/feedback';
 import type { Placement, Run } from '@/types/run';
 import type { Song } from '@/types/song';
+import { countAt, formatCount } from './labels';
 import { withEdgeSlack, withNudge } from './placement';
-import { stretchAt, toVideoTimeMs } from './time';
-import { countedOf, pinAt, type Pin } from './timeline';
+import { formatTenths, stretchAt, toVideoTimeMs } from './time';
+import { countedOf, pinAt, type Pin, type Timeline } from './timeline';
 
 export interface CorrectionTimes {
   /** In the video of the run that it was pinned on. */
@@ -49,3 +50,13 @@ export function locateCorrection(
     songTimeMs: pin?.songTimeMs,
   };
 }
+
+/** On the nearest count. A moment with none, such as the bow, names no placement and so keeps to the video. */
+export const pinMoment = (run: Run, timeline: Timeline | undefined, videoTimeMs: number): Pin =>
+  (timeline && pinAt(timeline, videoTimeMs)) ?? { songTimeMs: 0, videoTimeMs, placementId: run.id };
+
+/** "B · 3 · 5", or "0:48.2" where there is no count. */
+export const labelOfMoment = (song: Song | undefined, { songTimeMs, videoTimeMs }: CorrectionTimes) =>
+  song?.map && songTimeMs !== undefined
+    ? formatCount(countAt(song.map, songTimeMs))
+    : formatTenths(videoTimeMs);

@@ -1,5 +1,8 @@
 import type { Place, Span, Stretch } from '@/types/alignment';
 
+/** The walk on and the bow belong to a take. */
+export const AROUND_THE_MUSIC_MS = 5000;
+
 type Line = Pick<Stretch, 'offsetMs' | 'rate'>;
 
 /** Along one line, whether or not the music plays there. */

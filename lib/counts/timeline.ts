@@ -3,7 +3,7 @@ import type { Correction } from '@/types/feedback';
 import type { Placement, Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import type { SongMap } from '@/types/song-map';
-import { lastAtOrBefore, nearestBeat } from './beats';
+import { lastAtOrBefore } from './beats';
 import { countAt, type Count } from './labels';
 import { isPlaced, withEdgeSlack } from './placement';
 import { seekTimeOn, spanOf, toSongTimeMs, toVideoTimeMs } from './time';
@@ -17,11 +17,15 @@ interface Counted extends Place {
   placement: Placement;
 }
 
-/** A song's counts laid over a run's video. Its span runs from the first label to the last. */
-export interface Timeline extends Counted, Span {
+/** A song's counts laid over what a player plays. Its span runs from the first label to the last. */
+export interface Course extends Place, Span {
+  map: SongMap;
   /** Where to seek for each beat that was filmed, in order. */
   countTimesMs: number[];
 }
+
+/** The course of a run's video. */
+export type Timeline = Course & Counted;
 
 /** Undefined until the song has counts and the run has a place in it. */
 export function countedOf(song: Song | undefined, run: Run, placement = run.placement): Counted | undefined {
@@ -35,23 +39,26 @@ export function countedOf(song: Song | undefined, run: Run, placement = run.plac
   return { map: song.map, placement, stretches };
 }
 
+export function withCountTimes<Laid extends Place & Pick<Course, 'map'>>(laid: Laid): Laid & Course {
+  const countTimesMs = laid.map.beatsMs
+    .flatMap((beatMs) => toVideoTimeMs(laid, beatMs) ?? [])
+    .sort((a, b) => a - b);
+  return { ...laid, ...spanOf(laid), countTimesMs };
+}
+
 export function timelineOf(song: Song | undefined, run: Run): Timeline | undefined {
   const counted = countedOf(song, run);
-  if (!counted) return undefined;
-  const countTimesMs = counted.map.beatsMs
-    .flatMap((beatMs) => toVideoTimeMs(counted, beatMs) ?? [])
-    .sort((a, b) => a - b);
-  return { ...counted, ...spanOf(counted), countTimesMs };
+  return counted && withCountTimes(counted);
 }
 
 /** Undefined where the music does not play. */
-export function countInVideo(timeline: Timeline, timeMs: number): Count | undefined {
+export function countInVideo(timeline: Course, timeMs: number): Count | undefined {
   const songTimeMs = toSongTimeMs(timeline, timeMs);
   return songTimeMs === undefined ? undefined : countAt(timeline.map, songTimeMs);
 }
 
 /** The time of the nearest count before or after a moment, if there is one. */
-export function neighbourCountMs({ countTimesMs }: Timeline, timeMs: number, direction: 1 | -1) {
+export function neighbourCountMs({ countTimesMs }: Course, timeMs: number, direction: 1 | -1) {
   const atOrBefore = lastAtOrBefore(countTimesMs, timeMs);
   const isBetween = direction < 0 && countTimesMs[atOrBefore] !== timeMs;
   return countTimesMs[isBetween ? atOrBefore : atOrBefore + direction];
@@ -75,10 +82,4 @@ export function pinAt(counted: Counted, timeMs: number): Pin | undefined {
       placementId: placement.id,
     }))
     .find((pin): pin is Pin => pin.videoTimeMs !== undefined);
-}
-
-/** Snaps to the nearest count that the video shows, however far that is. */
-export function pinInVideo(timeline: Timeline, timeMs: number): Pin | undefined {
-  const { countTimesMs } = timeline;
-  return pinAt(timeline, countTimesMs[nearestBeat(countTimesMs, timeMs)] ?? timeMs);
 }

@@ -10,3 +10,9 @@ export function runDate({ video, createdAt }: Pick<Run, 'video' | 'createdAt'>):
   const isPlausible = filmedMs >= 0 && filmedMs <= importedMs + LATEST_FILMING_AFTER_IMPORT_MS;
   return new Date(Math.max(0, Math.min(isPlausible ? filmedMs : importedMs, LAST_WRITABLE_MS)));
 }
+
+/** Oldest first. Takes of one video share a date, and the later take is the newer. */
+export const byRunDate = (a: Run, b: Run) =>
+  runDate(a).getTime() - runDate(b).getTime() ||
+  a.placement.stretches[0]!.fromMs - b.placement.stretches[0]!.fromMs ||
+  a.createdAt.localeCompare(b.createdAt);

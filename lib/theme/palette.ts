@@ -23,6 +23,8 @@ const light = {
   'danger-text': '0 74% 41%',
   /** Behind video and dialogs, in both schemes. */
   stage: '240 10% 3.9%',
+  /** For drawing on a picture. */
+  ink: '54 100% 55%',
   dancer: '262 84% 52%',
   side: '201 96% 30%',
   teacher: '335 78% 42%',

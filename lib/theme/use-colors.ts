@@ -10,5 +10,8 @@ const toColors = (palette: Colors) =>
 
 const colors = { light: toColors(palettes.light), dark: toColors(palettes.dark) };
 
+/** For the player, which is dark in both schemes. */
+export const stageColors = colors.dark;
+
 /** For what takes no class name: icons, drawings and the navigator. */
 export const useColors = () => colors[useColorScheme() === 'dark' ? 'dark' : 'light'];

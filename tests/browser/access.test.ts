@@ -23,8 +23,9 @@ test('with text at 200% the controls stay on the screen, and the beat grid grows
   await button(page, /^Friday Solo/).click();
   await page.getByTestId('run-row').getByRole('button').first().click();
   await page.getByTestId('alignment-line').click();
-  for (const words of ['Pin correction', '+0.1 s', 'Hear the song']) {
-    const { x, width } = await page.getByText(words, { exact: true }).boundingBox();
+  const words = ['+0.1 s', 'Hear the song'].map((text) => page.getByText(text, { exact: true }));
+  for (const control of [button(page, 'Pin correction'), ...words]) {
+    const { x, width } = await control.boundingBox();
     expect(x + width).toBeLessThanOrEqual(page.viewportSize().width);
   }
   await button(page, 'Back').click();

@@ -40,6 +40,7 @@ beforeAll(async () => {
 });
 // Each test starts from what is stored.
 beforeEach(() => page.reload());
+const openAlignment = () => page.getByTestId('alignment-line').click();
 
 test('acceptance 5: a run filmed with the song is confident, with a frame on every 1, 5, hit and stop', async () => {
   const result = await page.getByText(/^Aligned at 0:12\.4 in song, confidence \d+%$/).textContent();
@@ -85,10 +86,12 @@ test('the scrubber goes through the video by finger and by keyboard', async () =
 test('acceptance 7: two nudges of +0.1 s show +200 ms, and the labels follow', async () => {
   await tapFrame(page, 'B · 3 · 5');
   const before = await videoSeconds(page);
+  await openAlignment();
   await button(page, 'Nudge +0.1 s').dblclick();
   await reads(page, 'nudge-offset', '+200 ms');
 
   await page.reload();
+  await openAlignment();
   await reads(page, 'nudge-offset', '+200 ms');
   await tapFrame(page, 'B · 3 · 5');
   expect(await videoSeconds(page)).toBeCloseTo(before - 0.2, 2);
@@ -102,6 +105,7 @@ test('acceptance 7: two nudges of +0.1 s show +200 ms, and the labels follow', a
 });
 
 test('the song plays over the video at the place where the run lies, and stops with it', async () => {
+  await openAlignment();
   await page.getByRole('switch', { name: 'Hear the song' }).click();
   await button(page, 'Play').click();
   await page.waitForFunction((startS) => {
@@ -144,6 +148,7 @@ test('a half-written note outlives a reload', async () => {
   await page.getByRole('textbox', { name: 'Teacher note' }).pressSequentially(text);
   await button(page, 'Close').click();
   // Changes are stored in turn, so the draft is stored once a later change shows.
+  await openAlignment();
   await button(page, 'Nudge −0.1 s').click();
   await reads(page, 'nudge-offset', '−100 ms');
 

@@ -8,6 +8,11 @@ export const format2: FormatStep = {
   correction: (correction: object) => ({ ...correction, drawing: null, fixedByName: '' }),
   // Why it was not sent is now read from how things stand.
   unsent: ({ reason: _reason, ...item }: { reason: string }) => item,
+  // Its pin names no placement, and so takes the count of its moment in the video.
+  draft: ({ videoTimeMs, ...draft }: { runId: string; videoTimeMs?: number }) =>
+    videoTimeMs === undefined
+      ? draft
+      : { ...draft, pin: { songTimeMs: 0, videoTimeMs, placementId: draft.runId } },
   // One whole pull gives the device each record's revision.
   link: (link: object) => ({ ...link, isStale: true }),
 };

@@ -67,5 +67,5 @@ export async function pin(page, text: string) {
   await button(page, 'Pin correction').click();
   await page.getByRole('textbox', { name: 'Correction' }).fill(text);
   await button(page, 'Pin').click();
-  await page.getByRole('alertdialog').waitFor({ state: 'detached' });
+  await page.getByTestId('correction-editor').waitFor({ state: 'detached' });
 }

@@ -109,6 +109,7 @@ export async function startApp(storage) {
     ...require('@/lib/sync/standing'),
     ...require('@/stores/piece-actions'),
     ...require('@/stores/run-actions'),
+    ...require('@/stores/correction-actions'),
     announceNetwork: () => networkListeners.forEach((listener) => listener()),
     kill() {
       isKilled = true;

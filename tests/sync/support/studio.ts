@@ -8,7 +8,6 @@ import { runCommand } from '@/server/operator/commands';
 import { makeSite } from '@/tests/server/support/site';
 import { makePiece, makeRun, makeSong } from '@/tests/support/records';
 import { eventually, startRelay } from '@/tests/support/relay';
-import { correctionDraftId } from '@/types/draft';
 import { newStorage, startApp } from './device';
 
 export const PASSWORD = 'five six seven eight';
@@ -126,8 +125,10 @@ export async function phoneOf(server, name: string | null) {
       for (const path of phone.picturesOf(run)) if (!storage.files.has(path)) file(path, 200);
       await phone.app.change(run.pieceId, (records) => records.remove('job', run.id));
     },
-    pin: ({ id, pieceId }, text) =>
-      phone.app.pinCorrection({ id: correctionDraftId(id), pieceId, runId: id, text }, 2000),
+    pin({ id, pieceId, placement }, text) {
+      const pin = { songTimeMs: 2000, videoTimeMs: 2000, placementId: placement.id };
+      return phone.app.saveCorrection({ id: 'new', pieceId, runId: id, text, pin });
+    },
     note({ id, pieceId }, text) {
       const { role } = phone.find('piece', { id: pieceId }).me;
       return phone.app.saveNote({ id: `${id}.${role}`, pieceId, runId: id, text }, role);

@@ -2,10 +2,11 @@ import fc from 'fast-check';
 import { placeByHand, stepBeat } from '@/lib/counts/by-hand';
 import { locateCorrection } from '@/lib/counts/corrections';
 import { planFrames } from '@/lib/counts/frames';
+import { nearestBeat } from '@/lib/counts/beats';
 import { countAt, countOfBeat, formatCount } from '@/lib/counts/labels';
 import { placeAt, withNudge } from '@/lib/counts/placement';
 import { straight, toSongTimeMs, toVideoTimeMs } from '@/lib/counts/time';
-import { countInVideo, neighbourCountMs, pinInVideo, timelineOf } from '@/lib/counts/timeline';
+import { countInVideo, neighbourCountMs, pinAt, timelineOf } from '@/lib/counts/timeline';
 import { Refusal } from '@/lib/rules/errors';
 import { placementSchema } from '@/types/run';
 
@@ -82,7 +83,7 @@ describe('placing by hand', () => {
     fc.assert(
       fc.property(fc.integer({ min: 10_000, max: 30_000 }), beats, (timeMs, beat) => {
         const before = runAt({ ...byHand(guess, moment(0, 0)), id: 'before' });
-        const pin = { runId: 'run', ...pinInVideo(timelineOf(song, before), timeMs) };
+        const pin = { runId: 'run', ...pinAt(timelineOf(song, before), timeMs) };
         const { videoTimeMs } = locateCorrection(
           song,
           { run: runAt(byHand(before, moment(timeMs, beat))) },
@@ -171,7 +172,10 @@ describe('the counts over a video', () => {
     fc.assert(
       fc.property(placements, videoTimes, (placement, timeMs) => {
         const timeline = timelineOf(song, runAt(placement));
-        const { songTimeMs } = pinInVideo(timeline, timeMs);
+        const { songTimeMs } = pinAt(
+          timeline,
+          timeline.countTimesMs[nearestBeat(timeline.countTimesMs, timeMs)],
+        );
         const goneToMs = toVideoTimeMs(timeline, songTimeMs);
         expect(readAt(placement, goneToMs)).toEqual(countAt(map, songTimeMs));
         expect(toSongTimeMs(timeline, goneToMs) - songTimeMs).toBeLessThan(2);

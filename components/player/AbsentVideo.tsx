@@ -8,7 +8,7 @@ import { syncNow } from '@/lib/sync/session';
 import { useRecord } from '@/stores/library-store';
 import { usePieceStanding, useSyncStatus } from '@/stores/sync-store';
 import type { Run } from '@/types/run';
-import { StageMessage } from './StageMessage';
+import { VideoMessage } from './VideoMessage';
 
 /** In place of a video that someone else imported, until its file is on this device. */
 export function AbsentVideo({ run: { pieceId, video } }: { run: Run }) {
@@ -21,25 +21,25 @@ export function AbsentVideo({ run: { pieceId, video } }: { run: Run }) {
   );
   const absent = `This video (${formatSeconds(video.durationMs)}) is not on this device yet.`;
 
-  if (!isSyncing) return <StageMessage icon={CloudOff} message={absent} />;
-  if (isOffline) return <StageMessage icon={CloudOff} message={`${absent} It comes when you are online.`} />;
+  if (!isSyncing) return <VideoMessage icon={CloudOff} message={absent} />;
+  if (isOffline) return <VideoMessage icon={CloudOff} message={`${absent} It comes when you are online.`} />;
   if (!isOnServer)
-    return <StageMessage icon={CloudOff} message={`${absent} Whoever added it has yet to send all of it.`} />;
+    return <VideoMessage icon={CloudOff} message={`${absent} Whoever added it has yet to send all of it.`} />;
   if (problem) {
     return (
-      <StageMessage icon={CloudOff} message={problem}>
+      <VideoMessage icon={CloudOff} message={problem}>
         <Button label="Try again" onPress={syncNow} />
-      </StageMessage>
+      </VideoMessage>
     );
   }
   return (
-    <StageMessage
+    <VideoMessage
       icon={CloudDownload}
-      message={`Downloading the video (${Math.ceil(video.sizeBytes / 1e6)} MB)`}
+      message={`Downloading the video (${Math.ceil(video.sizeBytes / 1e6)} MB). Keep the app open: the screen stays on until it is here.`}
     >
       <View className="w-48">
         <Progress label="Video download" value={share} />
       </View>
-    </StageMessage>
+    </VideoMessage>
   );
 }

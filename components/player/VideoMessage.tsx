@@ -4,14 +4,14 @@ import { ScrollView } from 'react-native';
 import { Icon } from '@/components/ui/icon';
 import { Text } from '@/components/ui/text';
 
-interface StageMessageProps {
+interface VideoMessageProps {
   icon: LucideIcon;
   message: string;
   children?: ReactNode;
 }
 
 /** Stands where the picture would be. */
-export function StageMessage({ icon, message, children }: StageMessageProps) {
+export function VideoMessage({ icon, message, children }: VideoMessageProps) {
   return (
     <ScrollView
       className="absolute inset-0 bg-stage"

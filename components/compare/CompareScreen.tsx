@@ -1,0 +1,62 @@
+import { useState } from 'react';
+import { describeRun, runTitle } from '@/components/pieces/run-names';
+import { Missing } from '@/components/shared/PieceGate';
+import { Button } from '@/components/ui/button';
+import { Dialog } from '@/components/ui/dialog';
+import { useSong } from '@/stores/library-store';
+import { usePlacedRuns } from '@/stores/placed-runs';
+import type { Piece } from '@/types/piece';
+import type { Run } from '@/types/run';
+import { Comparison } from './Comparison';
+
+interface Chosen {
+  runId: string;
+  /** The run before it, unless given. */
+  otherId: string | undefined;
+  startMs: number | undefined;
+}
+
+export function CompareScreen({ piece, ...first }: Chosen & { piece: Piece }) {
+  const song = useSong(piece.id);
+  const runs = usePlacedRuns(piece.id);
+  const [{ runId, otherId, startMs }, setChosen] = useState(first);
+  const [changing, setChanging] = useState<{ run: Run; atMs: number }>();
+  const at = runs.findIndex(({ id }) => id === runId);
+  const heard = runs[at];
+  const other = runs.find(({ id }) => id === otherId && id !== runId) ?? runs[at - 1] ?? runs[at + 1];
+  if (!song || !heard || !other) {
+    return (
+      <Missing title="Nothing to compare" detail="It takes two runs that have their place in the song." />
+    );
+  }
+
+  function replace({ run, atMs }: NonNullable<typeof changing>, byId: string): void {
+    const [nextRunId, nextOtherId] = [heard!, other!].map(({ id }) => (id === run.id ? byId : id));
+    setChosen({ runId: nextRunId!, otherId: nextOtherId, startMs: atMs });
+    setChanging(undefined);
+  }
+
+  return (
+    <Comparison
+      key={heard.id + other.id}
+      {...{ piece, song, heard, other, startMs }}
+      onChange={runs.length > 2 ? (run, atMs) => setChanging({ run, atMs }) : undefined}
+    >
+      {changing && (
+        <Dialog title={`Show instead of ${runTitle(changing.run)}`} onClose={() => setChanging(undefined)}>
+          {runs
+            .filter((run) => run !== heard && run !== other)
+            .reverse()
+            .map((run) => (
+              <Button
+                key={run.id}
+                variant="outline"
+                label={describeRun(run)}
+                onPress={() => replace(changing, run.id)}
+              />
+            ))}
+        </Dialog>
+      )}
+    </Comparison>
+  );
+}

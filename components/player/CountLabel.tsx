@@ -1,0 +1,32 @@
+import { View } from 'react-native';
+import { useStore } from 'zustand';
+import { cn } from '@/components/ui/cn';
+import { Text } from '@/components/ui/text';
+import { formatCount } from '@/lib/counts/labels';
+import { countInVideo } from '@/lib/counts/timeline';
+import type { Transport } from '@/stores/transport';
+
+/** A longer label, as of a renamed part, would cover the dancer. */
+const LONGEST_LARGE_LABEL = 16;
+
+export function CountLabel({ transport }: { transport: Transport }) {
+  const course = useStore(transport.settings, (state) => state.course);
+  const label = useStore(transport.store, ({ timeMs }) => {
+    const count = course && countInVideo(course, timeMs);
+    return count && formatCount(count);
+  });
+  if (!label) return null;
+  return (
+    <View className="shrink rounded-lg bg-primary px-2.5 py-1">
+      <Text
+        testID="count-overlay"
+        className={cn(
+          'font-bold tabular-nums text-on-fill',
+          label.length > LONGEST_LARGE_LABEL ? 'text-base' : 'text-xl',
+        )}
+      >
+        {label}
+      </Text>
+    </View>
+  );
+}

@@ -1,0 +1,127 @@
+import { memo, useRef } from 'react';
+import { View, type GestureResponderEvent } from 'react-native';
+import { useStore } from 'zustand';
+import { Text } from '@/components/ui/text';
+import { partSpansOf } from '@/lib/counts/course';
+import { formatTenths, lengthMs } from '@/lib/counts/time';
+import { clamp } from '@/lib/rules/clamp';
+import { partColorName, type ColorName } from '@/lib/theme/palette';
+import { stageColors } from '@/lib/theme/use-colors';
+import type { Transport } from '@/stores/transport';
+import type { Span } from '@/types/alignment';
+
+const SKIP_MS = 5000;
+/** For a keyboard's keys and a screen reader's actions. */
+const SKIPS: Record<string, number> = {
+  ArrowLeft: -SKIP_MS,
+  ArrowRight: SKIP_MS,
+  decrement: -SKIP_MS,
+  increment: SKIP_MS,
+};
+const ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
+
+/** A correction on the scrubber. */
+export interface Mark {
+  id: string;
+  timeMs: number;
+  color: ColorName;
+}
+
+const shareOf = (range: Span, timeMs: number) =>
+  clamp((timeMs - range.fromMs) / Math.max(1, lengthMs(range)), 0, 1);
+const leftOf = (range: Span, timeMs: number) => `${100 * shareOf(range, timeMs)}%` as const;
+const edgesOf = (range: Span, { fromMs, toMs }: Span) =>
+  ({ left: leftOf(range, fromMs), right: `${100 * (1 - shareOf(range, toMs))}%` }) as const;
+
+interface ScrubberProps {
+  transport: Transport;
+  marks: Mark[];
+}
+
+const SongTrack = memo(function SongTrack({ transport, marks }: ScrubberProps) {
+  const { course, range, loop } = useStore(transport.settings);
+  return (
+    <>
+      {loop && (
+        <View
+          testID="loop"
+          className="absolute -bottom-2 -top-2 rounded bg-on-fill/30"
+          style={edgesOf(range, loop)}
+        />
+      )}
+      <View className="h-2 overflow-hidden rounded-full bg-on-fill/25">
+        {(course ? partSpansOf(course) : []).map((span) => (
+          <View
+            key={span.fromMs}
+            testID="scrubber-part"
+            className="absolute h-2 border-l border-stage"
+            style={{ ...edgesOf(range, span), backgroundColor: stageColors[partColorName(span.partIndex)] }}
+          />
+        ))}
+      </View>
+      {marks.map(({ id, timeMs, color }) => (
+        <View
+          key={id}
+          testID="scrubber-mark"
+          className="absolute -top-3 -ml-1 size-2 rounded-full"
+          style={{ left: leftOf(range, timeMs), backgroundColor: stageColors[color] }}
+        />
+      ))}
+    </>
+  );
+});
+
+/** The song as it was danced: a colour for each part, and a dot for each open correction. */
+export function Scrubber({ transport, marks }: ScrubberProps) {
+  const { store, settings, scrubTo } = transport;
+  const timeMs = useStore(store, (state) => Math.round(state.timeMs / 100) * 100);
+  const range = useStore(settings, (state) => state.range);
+  const track = useRef({ left: 0, width: 1 });
+
+  const drag = ({ nativeEvent }: GestureResponderEvent) =>
+    scrubTo(
+      Math.round(
+        range.fromMs + ((nativeEvent.pageX - track.current.left) / track.current.width) * lengthMs(range),
+      ),
+    );
+  const skip = (name: string) => SKIPS[name] && scrubTo(store.getState().timeMs + SKIPS[name]);
+  const keyboard = { onKeyDown: ({ key }: { key: string }) => skip(key) };
+
+  return (
+    <View className="flex-1 flex-row items-center gap-3 px-3">
+      <Text testID="video-time" className="text-xs font-medium tabular-nums text-on-fill">
+        {formatTenths(timeMs)}
+      </Text>
+      <View
+        accessible
+        tabIndex={0}
+        role="slider"
+        aria-label="Position in the video"
+        aria-valuemin={Math.floor(range.fromMs)}
+        aria-valuemax={Math.ceil(range.toMs)}
+        aria-valuenow={Math.round(clamp(timeMs, range.fromMs, range.toMs))}
+        aria-valuetext={formatTenths(timeMs)}
+        accessibilityActions={ACTIONS}
+        onAccessibilityAction={({ nativeEvent }) => skip(nativeEvent.actionName)}
+        {...keyboard}
+        onLayout={({ nativeEvent }) => (track.current.width = nativeEvent.layout.width)}
+        onStartShouldSetResponder={() => true}
+        onResponderTerminationRequest={() => false}
+        onResponderGrant={(event) => {
+          track.current.left = event.nativeEvent.pageX - event.nativeEvent.locationX;
+          drag(event);
+        }}
+        onResponderMove={drag}
+        className="h-11 flex-1 justify-center web:cursor-pointer web:touch-none web:select-none"
+      >
+        <View className="pointer-events-none h-2">
+          <SongTrack transport={transport} marks={marks} />
+          <View
+            className="absolute -top-1 -ml-2 size-4 rounded-full border-2 border-stage bg-on-fill"
+            style={{ left: leftOf(range, timeMs) }}
+          />
+        </View>
+      </View>
+    </View>
+  );
+}
