@@ -87,6 +87,8 @@ export function drive(startEngine: (events: EngineEvents) => Engine, listener: P
       stop();
     },
     onEnd() {
+      // It has stopped just as it was sent elsewhere, as by a loop, and must be started again.
+      if (sending) applied.isPlaying = undefined;
       if (!isRunning()) return;
       hasEnded = true;
       // Android's player would start again at the next seek.
