@@ -69,7 +69,7 @@ export const useIsUnsynced = ({ id, pieceId, video }: Run) =>
     library,
     (state) =>
       pieceId in tableOf('link', pieceId, state) &&
-      (!(video.id in tableOf('media', pieceId, state)) ||
+      (!(video.isGone || video.id in tableOf('media', pieceId, state)) ||
         Object.values(tableOf('write', pieceId, state)).some(({ recordId }) => recordId === id)),
   );
 

@@ -56,7 +56,7 @@ export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: st
     (hasUnread ? NEEDS_UPDATE : undefined);
   const videoIds =
     pieceId && links.length > 0
-      ? Object.values(tableOf('run', pieceId, state)).map(({ video }) => video.id)
+      ? Object.values(tableOf('run', pieceId, state)).flatMap(({ video }) => (video.isGone ? [] : video.id))
       : [];
 
   const lacks = {

@@ -58,4 +58,8 @@ test('a piece with a removed video and another’s words can be shared, and keep
   ]);
   expect(dancer.list('correction', piece.id)).toMatchObject([{ authorName: theirs.authorName }]);
   expect([dancer.find('piece', piece).originId, dancer.list('unsent')]).toEqual([piece.originId, []]);
+
+  await dancer.app.setFixed(theirs, true);
+  await eventually(() => expect(dancer.standing(piece.id).isUpToDate).toBe(true));
+  expect(dancer.find('correction', theirs).isFixed).toBe(true);
 });

@@ -4,6 +4,7 @@ import { framesOfRun } from '@/lib/counts/frames';
 import { mediaPath, picturePath, posterPath } from '@/lib/storage/paths';
 import { parseInvitation } from '@/lib/sync/invitation-link';
 import { readJoinCode } from '@/server/accounts/join-code';
+import { backUp } from '@/server/operator/backup';
 import { runCommand } from '@/server/operator/commands';
 import { makeSite } from '@/tests/server/support/site';
 import { makePiece, makeRun, makeSong } from '@/tests/support/records';
@@ -30,7 +31,8 @@ export async function startServer() {
       server.running = await site.start();
     },
     operate: (...words) => runCommand(site.settings, words),
-    backUp: () => server.operate('backup', backup),
+    // The command would open the database a second time, and wait for a lock that this very thread holds.
+    backUp: () => backUp(server.running.store, backup),
     wipe: () => server.restart(() => rmSync(data, { recursive: true })),
     /** Ends every session, so each phone must `signInAgain`. */
     restore: () =>
