@@ -21,28 +21,46 @@ function NoteCard({ view: { piece, run }, role }: { view: RunView; role: Role })
   const draft = useDraft(piece.id, id);
   const [isWriting, setIsWriting] = useState(false);
   const text = note?.text.trim() ?? '';
+  const { userId } = piece.me;
+  const otherName = text && note?.authorId !== userId ? note?.authorName || 'Someone' : undefined;
+  const replacedText = note?.earlier?.find(({ authorId }) => authorId === userId)?.text;
   const write = may(piece.me, `write-${role}-note`) ? () => setIsWriting(true) : undefined;
 
   return (
     <Card testID={`${role}-note`} className="gap-1 p-3">
       <Author name={text && note?.authorName} role={role} />
       {text ? <Text selectable>{text}</Text> : <Text variant="muted">No note yet.</Text>}
+      {replacedText && (
+        <View className="mt-1 gap-1 border-l-2 border-border pl-3">
+          <Text variant="muted">Your note, which was replaced</Text>
+          <Text selectable>{replacedText}</Text>
+        </View>
+      )}
       {draft && !isWriting && <UnsavedDraft draft={draft} noun="note" onContinue={write} />}
       {write && (!draft || isWriting) && (
         <Button
           variant="outline"
           icon={Pencil}
-          label={text ? 'Edit note' : 'Write note'}
+          label={otherName ? 'Replace with my note' : text ? 'Edit note' : 'Write note'}
           onPress={write}
           className="mt-1"
         />
       )}
       {isWriting && (
         <DraftDialog
-          title="Your note on this run"
+          title={otherName ? `Replace ${otherName}’s note?` : 'Your note on this run'}
+          description={
+            otherName &&
+            `A role has one note. Yours takes its place, and ${otherName} can still read their own.`
+          }
           label={`${ROLE_NAMES[role]} note`}
-          saveLabel="Save note"
-          start={{ id, pieceId: piece.id, runId: run.id, text }}
+          saveLabel={otherName ? 'Replace note' : 'Save note'}
+          start={{
+            id,
+            pieceId: piece.id,
+            runId: run.id,
+            text: otherName || !text ? (replacedText ?? '') : text,
+          }}
           schema={noteTextSchema}
           onSave={(typed) => saveNote(typed, role)}
           onClose={() => setIsWriting(false)}

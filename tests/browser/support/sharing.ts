@@ -23,7 +23,7 @@ export async function fillAccount(page, name: string, password = PASSWORD) {
 export async function signIn(
   page,
   name: string,
-  { joinCode = '', password = PASSWORD, outcome = /^Up to date$/ },
+  { joinCode = '', password = PASSWORD, outcome = /^(Connected|Up to date|Shared pieces are up to date)$/ },
 ) {
   await page.getByRole('tab', { name: 'Settings' }).click();
   await fillAccount(page, name, password);
