@@ -135,7 +135,7 @@ describe.each(ENGINES)('on %s', (engine) => {
         expect([write[0], await owner.outcome(...write)]).toEqual([write[0], 'deleted']);
       expect(await owner.ok('GET /pieces')).toEqual({
         pieces: [],
-        gone: [{ pieceId: piece.id, reason: 'deleted' }],
+        gone: [{ pieceId: piece.id, reason: 'deleted', wasOwn: true }],
       });
     });
 
