@@ -1,7 +1,7 @@
 import { files } from './files';
 import { partPath, type GrowingFile } from './growing-file.types';
 
-// A browser copies a whole file to append to it, so each chunk is a file, named by where it ends.
+// Each chunk is a file, named by where it ends, so that a tab that is closed leaves only whole ones.
 const chunkEnds = async (path: string) =>
   (await files.list(partPath(path))).map(Number).sort((a, b) => a - b);
 const sizeBytes = async (path: string) => (await chunkEnds(path)).at(-1) ?? 0;
