@@ -1,10 +1,12 @@
 import { useStore } from 'zustand';
 import { files } from '@/lib/device/files';
+import { isFullStorage } from '@/lib/media/room';
 import { Refusal } from '@/lib/rules/errors';
 import { announceFile } from '@/lib/storage/file-events';
 import { change, library, tableOf } from '@/lib/storage/library';
 import { mediaPath } from '@/lib/storage/paths';
 import type { Run } from '@/types/run';
+import { pictureOpenCorrections } from './correction-pictures';
 
 /** What removing a run's video from this device would mean. In the last two cases it must stay. */
 export type Fate = 'on-server' | 'gone-for-good' | 'not-sent' | 'in-use';
@@ -25,6 +27,12 @@ export const useFate = (run: Run) => useStore(library, (state) => fateOf(run, st
 
 /** Removes the video of a run and of its other takes, if that still means what the user was told. */
 export async function removeVideo(run: Run, told: Fate): Promise<void> {
+  for (const take of takesOf(run)) {
+    // The correction sheet needs these, but making room must work on a device that has none.
+    await pictureOpenCorrections(take).catch((error: unknown) => {
+      if (!isFullStorage(error)) throw error;
+    });
+  }
   if (fateOf(run) !== told) throw new Refusal('This video is needed just now. Try again in a moment.');
   const path = mediaPath(run.pieceId, run.video);
   await files.remove(path);

@@ -24,3 +24,7 @@ export const ROLE_NAMES: Record<Role, string> = {
   side: 'Side-watcher',
   teacher: 'Teacher',
 };
+
+/** "Ana · Teacher". The role is written out, since its colour alone says nothing to some. */
+export const signature = (name: string | undefined, role: Role) =>
+  [...new Set([name, ROLE_NAMES[role]].filter(Boolean))].join(' · ');

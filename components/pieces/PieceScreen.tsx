@@ -3,6 +3,7 @@ import { useMemo, useState } from 'react';
 import { FlatList, View } from 'react-native';
 import { ImportBar } from '@/components/import/ImportBar';
 import { SongCard } from '@/components/import/SongCard';
+import { CorrectionSheet } from '@/components/sheet/CorrectionSheet';
 import { EmptyState } from '@/components/shared/EmptyState';
 import { Screen } from '@/components/shared/Screen';
 import { Losses } from '@/components/sharing/Losses';
@@ -10,25 +11,18 @@ import { RecentlyDeletedLink } from '@/components/sharing/RecentlyDeletedLink';
 import { StandingNotice } from '@/components/sharing/StandingNotice';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
 import { HomeScreenNotice } from '@/components/storage/HomeScreenNotice';
+import { SavePieceFile } from '@/components/storage/SavePieceFile';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
-import { spanOf } from '@/lib/counts/time';
 import { may } from '@/lib/rules/permissions';
-import { runDate } from '@/lib/rules/run-date';
+import { byRunDate } from '@/lib/rules/run-date';
 import { useRecords, useSong } from '@/stores/library-store';
 import type { Piece } from '@/types/piece';
-import type { Run } from '@/types/run';
 import { DeleteRunDialog } from './DeleteRunDialog';
 import { EditPiece } from './EditPiece';
 import { PieceActions } from './PieceActions';
 import { RunRow } from './RunRow';
 import { counted } from './wording';
-
-/** Takes of one video share a date, and the later take is the newer. */
-const newestFirst = (a: Run, b: Run) =>
-  runDate(b).getTime() - runDate(a).getTime() ||
-  spanOf(b.placement).fromMs - spanOf(a.placement).fromMs ||
-  b.createdAt.localeCompare(a.createdAt);
 
 function nextStep({ me, songId }: Piece): string {
   if (!may(me, 'edit-runs')) return 'Runs appear here as the others add them.';
@@ -51,7 +45,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
       if (!isFixed) openCounts.set(runId, (openCounts.get(runId) ?? 0) + 1);
     }
     return [...runs]
-      .sort(newestFirst)
+      .sort((a, b) => byRunDate(b, a))
       .map((run) => ({ key: run.id, run, openCount: openCounts.get(run.id) ?? 0 }));
   }, [runs, corrections]);
 
@@ -85,6 +79,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
             {!piece.isShared && <HomeScreenNotice hasWork={piece.songId !== null} />}
             <SongCard piece={piece} />
             <PieceActions piece={piece} />
+            <CorrectionSheet piece={piece} />
             {runs.length > 0 && (
               <Text role="heading" aria-level={2} variant="heading">
                 {counted(runs.length, 'run')}
@@ -93,7 +88,10 @@ export function PieceScreen({ piece }: { piece: Piece }) {
           </View>
         }
         ListFooterComponent={
-          piece.isShared && may(piece.me, 'manage-piece') ? <RecentlyDeletedLink pieceId={piece.id} /> : null
+          <View className="gap-2">
+            <SavePieceFile piece={piece} />
+            {piece.isShared && may(piece.me, 'manage-piece') && <RecentlyDeletedLink pieceId={piece.id} />}
+          </View>
         }
         ListEmptyComponent={<EmptyState icon={Video} title="No runs yet" detail={nextStep(piece)} />}
       />

@@ -1,5 +1,6 @@
 import { useCallback, useState } from 'react';
 import { View } from 'react-native';
+import { CorrectionSheet } from '@/components/sheet/CorrectionSheet';
 import { Badge } from '@/components/ui/badge';
 import { Choice } from '@/components/ui/choice';
 import { Text } from '@/components/ui/text';
@@ -84,6 +85,7 @@ export function Corrections({ view, onWrite }: CorrectionsProps) {
         />
       ))}
       {rows.length === 0 && <Text variant="muted">{emptyMessage(view)}</Text>}
+      <CorrectionSheet piece={piece} run={run} />
     </View>
   );
 }

@@ -1,7 +1,7 @@
 import { FlatList, View } from 'react-native';
-import { newestFirst } from '@/components/pieces/run-order';
 import { counted } from '@/components/pieces/wording';
 import { Screen } from '@/components/shared/Screen';
+import { byRunDate } from '@/lib/rules/run-date';
 import { folderOf } from '@/lib/storage/paths';
 import { useRecords } from '@/stores/library-store';
 import { useFolderBytes, useHasVideo, usePieceBytes } from '@/stores/storage-store';
@@ -11,7 +11,7 @@ import { SavePieceFile } from './SavePieceFile';
 import { Total } from './Total';
 
 export function PieceStorageScreen({ piece }: { piece: Piece }) {
-  const runs = [...useRecords('run', piece.id)].sort(newestFirst);
+  const runs = [...useRecords('run', piece.id)].sort((a, b) => byRunDate(b, a));
   const hasVideo = useHasVideo(piece.id);
   const pictureSizes = useFolderBytes(runs.map(folderOf));
   const bytes = usePieceBytes(piece.id);

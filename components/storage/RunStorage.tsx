@@ -1,14 +1,13 @@
 import VideoOff from 'lucide-react-native/icons/video-off';
 import { useState } from 'react';
 import { View } from 'react-native';
-import { formatDay } from '@/components/pieces/wording';
+import { describeRun, formatRunDay } from '@/components/pieces/run-names';
 import { Picture } from '@/components/shared/Picture';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Dialog } from '@/components/ui/dialog';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
-import { runDate } from '@/lib/rules/run-date';
 import { sizeText } from '@/lib/rules/size';
 import { posterPath } from '@/lib/storage/paths';
 import { removeVideo, takesOf, useFate, type Fate } from '@/stores/remove-video';
@@ -29,7 +28,7 @@ function RemoveDialog({ run, fate, onClose }: { run: Run; fate: Fate; onClose: (
   const stays = takes > 1 ? `${takes} runs share it. Their` : 'The run’s';
   return (
     <Dialog
-      title={`Remove the video of ${formatDay(runDate(run))}?`}
+      title={`Remove the video of ${formatRunDay(run)}?`}
       description={`This frees ${sizeText(run.video.sizeBytes)}. ${stays} pictures, notes and corrections stay.`}
       action={{
         label: isForGood ? 'Remove for good' : 'Remove video',
@@ -67,14 +66,14 @@ export function RunStorage({ run, hasVideo, pictureBytes }: RunStorageProps) {
   const fate = useFate(run);
   /** As it was when the dialog opened, so that its words do not change under the reader. */
   const [told, setTold] = useState<Fate>();
-  const day = formatDay(runDate(run));
+  const name = describeRun(run);
   const absence = run.video.isGone ? 'Video removed for good' : 'Video not on this device';
   return (
     <Card testID="run-storage" className="gap-3 p-3">
       <View className="flex-row items-center gap-3">
         <Picture path={posterPath(run)} className="size-16 rounded-md" />
         <View className="flex-1">
-          <Text className="font-semibold">{day}</Text>
+          <Text className="font-semibold">{name}</Text>
           <View className="flex-row flex-wrap gap-x-3">
             {hasVideo && <Text className="text-sm">Video {sizeText(run.video.sizeBytes)}</Text>}
             {typeof pictureBytes === 'number' && (
@@ -89,7 +88,7 @@ export function RunStorage({ run, hasVideo, pictureBytes }: RunStorageProps) {
           variant="outline"
           icon={VideoOff}
           label="Remove video"
-          aria-label={`Remove video of ${day}`}
+          aria-label={`Remove video of ${name}`}
           onPress={() => setTold(fate)}
         />
       )}

@@ -1,3 +1,4 @@
+import { rename } from 'node:fs/promises';
 import type { Page } from 'playwright-core';
 
 /** What a user does, for the browser tests, the benchmark and `npm run measure` alike. */
@@ -40,4 +41,21 @@ export async function importRun(page: Page, file: string, source = /^Files/): Pr
   await button(page, 'Add run').click();
   await pickFiles(page, source, file);
   await page.getByTestId('import-ended').first().waitFor({ timeout: 1_800_000 });
+}
+
+/** On the Piece screen. Resolves to the name that the browser would give the file. */
+export async function savePieceFile(page: Page, to: string): Promise<string> {
+  await button(page, 'Save piece as a file').click();
+  const downloading = page.waitForEvent('download', { timeout: 1_800_000 });
+  await button(page, 'Make the file').click();
+  const download = await downloading;
+  await rename(await download.path(), to);
+  await button(page, 'Done').click();
+  return download.suggestedFilename();
+}
+
+/** From an empty Pieces list, or from Storage, to the piece's screen. */
+export async function openPieceFile(page: Page, file: string): Promise<void> {
+  await pickFiles(page, 'Open a piece file', file);
+  await button(page, 'Add run').waitFor({ timeout: 1_800_000 });
 }

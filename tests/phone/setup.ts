@@ -12,6 +12,7 @@ jest.mock(
 );
 jest.mock('expo-audio', () => require('./fakes/expo-audio'));
 jest.mock('expo-video', () => require('./fakes/expo-video'));
+jest.mock('expo-print', () => require('./fakes/expo-print'));
 jest.mock('expo-speech', () => require('./fakes/expo-speech'));
 jest.mock('expo-file-system', () => require('./fakes/expo-file-system'));
 jest.mock('expo-file-system/legacy', () => require('./fakes/expo-file-system-legacy'));

@@ -104,6 +104,10 @@ export class File {
     copyFile(source, pathOf(to.uri));
   }
 
+  async base64() {
+    return fs.readFileSync(pathOf(this.uri), 'base64');
+  }
+
   open() {
     return new FileHandle(pathOf(this.uri));
   }
