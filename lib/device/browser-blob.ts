@@ -4,6 +4,8 @@ import type { Bytes } from './files.types';
 /** A read that starts within this of the last one goes on in the same stream. */
 const NEARBY_BYTES = 4 << 20;
 const LARGEST_SCRAP_BYTES = 1 << 19;
+/** Safari reads a stream into memory however slowly it is used, so none is longer than this. */
+export const LONGEST_STREAM_BYTES = 32 << 20;
 
 interface Cursor {
   reader: ReadableStreamDefaultReader<Uint8Array>;
@@ -11,6 +13,8 @@ interface Cursor {
   chunks: Uint8Array[];
   start: number;
   end: number;
+  /** Where its stream ends. */
+  limit: number;
 }
 
 async function advance(cursor: Cursor, start: number, end: number): Promise<Uint8Array> {
@@ -40,9 +44,16 @@ export function openBlob(blob: Blob): Bytes {
   const close = () => void cursor?.reader.cancel().catch(() => {});
 
   function readScrap(start: number, end: number): Promise<Uint8Array> {
-    if (!cursor || start < cursor.start || start > cursor.end + NEARBY_BYTES) {
+    if (!cursor || start < cursor.start || start > cursor.end + NEARBY_BYTES || end > cursor.limit) {
       close();
-      cursor = { reader: blob.slice(start).stream().getReader(), chunks: [], start, end: start };
+      const limit = start + LONGEST_STREAM_BYTES;
+      cursor = {
+        reader: blob.slice(start, limit).stream().getReader(),
+        chunks: [],
+        start,
+        end: start,
+        limit,
+      };
     }
     return advance(cursor, start, end);
   }

@@ -2,7 +2,7 @@ import { manipulateAsync } from 'expo-image-manipulator';
 import { getThumbnailAsync } from 'expo-video-thumbnails';
 import { backInForeground } from './foreground';
 import { moveIntoPlace, removeUri, uriOf } from './phone-disk';
-import { JPEG_QUALITY, Undecodable, type OpenCamera, type Shot, type Size } from './pictures.types';
+import { JPEG_QUALITY, Undecodable, type OpenStills, type Shot, type Size } from './pictures.types';
 
 /** Android's code and iOS's for a frame that the system did not hand over. */
 const NO_FRAME = ['ERR_GENERATE_THUMBNAIL', 'ERR_UNEXPECTED'];
@@ -38,7 +38,7 @@ async function takeOne(videoUri: string, size: Size, { frameSeconds, path }: Sho
   }
 }
 
-export const openCamera: OpenCamera = (videoPath, size, signal) => ({
+export const openStills: OpenStills = (videoPath, size, signal) => ({
   // Phones have few hardware decoders, and the player needs one.
   lanes: 2,
   async take(shots, onTaken) {

@@ -12,18 +12,19 @@ export interface Shot {
   path: string;
 }
 
-export interface Camera {
+/** Takes pictures from one stored video. */
+export interface Stills {
   /** How many calls of `take` suit the device at once. */
   lanes: number;
   /**
    * Stores an upright JPEG for each shot, whole or not at all. The shots are in order of time and follow
-   * one key frame. Once the camera's signal is aborted, it leaves the rest out.
+   * one key frame. Once the signal is aborted, it leaves the rest out.
    */
   take(shots: Shot[], onTaken: (path: string) => void): Promise<void>;
   close(): void;
 }
 
-export type OpenCamera = (videoPath: string, size: Size, signal: AbortSignal | undefined) => Camera;
+export type OpenStills = (videoPath: string, size: Size, signal: AbortSignal | undefined) => Stills;
 
 /** The platform could not decode the picture, as opposed to failing to store it. */
 export class Undecodable extends Error {

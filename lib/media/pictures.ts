@@ -1,8 +1,8 @@
 import type { InputVideoTrack } from 'mediabunny';
 import { stopIfAborted } from '@/lib/analysis/work';
 import { files } from '@/lib/device/files';
-import { openCamera } from '@/lib/device/pictures';
-import { isUndecodable, type Camera, type Shot, type Size } from '@/lib/device/pictures.types';
+import { openStills } from '@/lib/device/pictures';
+import { isUndecodable, type Stills, type Shot, type Size } from '@/lib/device/pictures.types';
 import { Refusal } from '@/lib/rules/errors';
 import { DeviceFailure, withContainer } from './containers/container';
 import { shotsByKeyFrame, type PictureRequest } from './frame-finder';
@@ -36,8 +36,8 @@ async function codecRefusal(track: InputVideoTrack): Promise<Refusal> {
   return new Refusal(`This video’s picture is in ${name}, and it could not be decoded here. ${advice}`);
 }
 
-/** Keeps every lane of the camera busy, and returns only once all have stopped. */
-async function shoot(camera: Camera, groups: Generator<Shot[], void>, { signal, onTaken }: Options) {
+/** Keeps every lane busy, and returns only once all have stopped. */
+async function shoot(stills: Stills, groups: Generator<Shot[], void>, { signal, onTaken }: Options) {
   const tally = { taken: 0, undecodable: 0 };
   const errors: unknown[] = [];
   const isOver = () =>
@@ -52,14 +52,14 @@ async function shoot(camera: Camera, groups: Generator<Shot[], void>, { signal, 
     while (!isOver()) {
       const { value: shots, done } = groups.next();
       if (done) return;
-      await camera.take(shots, count).catch((error: unknown) => {
+      await stills.take(shots, count).catch((error: unknown) => {
         if (!isUndecodable(error)) throw new DeviceFailure(error);
         tally.undecodable++;
       });
     }
   }
 
-  await Promise.all(Array.from({ length: camera.lanes }, () => lane().catch((error) => errors.push(error))));
+  await Promise.all(Array.from({ length: stills.lanes }, () => lane().catch((error) => errors.push(error))));
   stopIfAborted(signal);
   if (errors.length > 0) throw errors[0];
   return tally;
@@ -78,9 +78,9 @@ export async function takePictures(
   await withContainer(await files.open(videoPath), async (container) => {
     const track = await pictureTrackOf(container.input);
     const index = await frameIndexOf(container, track, options.signal);
-    const camera = openCamera(videoPath, await pictureSize(track), options.signal);
-    const { taken, undecodable } = await shoot(camera, shotsByKeyFrame(index, next), options).finally(
-      camera.close,
+    const stills = openStills(videoPath, await pictureSize(track), options.signal);
+    const { taken, undecodable } = await shoot(stills, shotsByKeyFrame(index, next), options).finally(
+      stills.close,
     );
     if (undecodable === 0) return;
     if (taken === 0) throw await codecRefusal(track);

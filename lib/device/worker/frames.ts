@@ -1,5 +1,11 @@
 import {
+  BlobSource,
   EncodedPacketSink,
+  Input,
+  MATROSKA,
+  MP4,
+  QTFF,
+  WEBM,
   VideoSampleSink,
   type EncodedPacket,
   type InputVideoTrack,
@@ -48,22 +54,48 @@ async function hasFourByteH264Units(track: InputVideoTrack): Promise<boolean> {
 const isStorageError = (error: unknown) =>
   error instanceof DOMException && ['NotReadableError', 'NotFoundError'].includes(error.name);
 
-/** The frames that start at `times`, in one pass of one decoder that goes no further than the last. */
-export async function* decodeFrames(track: InputVideoTrack, times: number[]): AsyncGenerator<VideoSample> {
+/** No frame lies here, so asking for it makes the sink hand over all that its decoder still holds. */
+const BEFORE_ALL_SECONDS = -1e9;
+
+export interface FrameDecoder {
+  /** The frames that start at `times`, in one pass that goes no further than the last. One call at a time. */
+  decode(times: number[]): AsyncGenerator<VideoSample>;
+  close(): void;
+}
+
+/** One decoder for many passes, since a new one spends a frame's time or two on setting its buffers up. */
+export async function openDecoder(video: Blob): Promise<FrameDecoder> {
+  // A stream would read megabytes past each wanted frame. Decoders that shared a source would queue for it.
+  const source = new BlobSource(video, { useStreamReader: false });
+  const input = new Input({ source, formats: [MP4, QTFF, MATROSKA, WEBM] });
+  const track = await input.getPrimaryVideoTrack();
+  if (!track) throw new Undecodable();
   // The lanes fill the cores already, and this keeps each decoder from starting threads and buffers of its own.
   const sink = new VideoSampleSink(track, { optimizeForLatency: true });
-  if (await hasFourByteH264Units(track)) {
-    // The sink knows each browser's quirks, but offers no public way to choose its packets.
-    Object.assign(sink, {
-      _createPacketSink: () => Object.assign(new NeededPackets(track), { wanted: times }),
-    });
+  const packets = new NeededPackets(track);
+  // The sink knows each browser's quirks, but offers no public way to choose its packets.
+  if (await hasFourByteH264Units(track)) Object.assign(sink, { _createPacketSink: () => packets });
+  const asked = new TransformStream<number[], number[]>();
+  const [asking, reader] = [asked.writable.getWriter(), asked.readable.getReader()];
+  async function* askedTimes() {
+    for (let next = await reader.read(); !next.done; next = await reader.read())
+      yield* [...next.value, BEFORE_ALL_SECONDS];
   }
-  try {
-    for await (const frame of sink.samplesAtTimestamps(times)) {
-      if (!frame) throw new Undecodable();
-      yield frame;
+  const frames = sink.samplesAtTimestamps(askedTimes());
+
+  async function* decode(times: number[]): AsyncGenerator<VideoSample> {
+    packets.wanted = times;
+    void asking.write(times);
+    try {
+      for (let left = times.length; left > 0; left--) {
+        const { value: frame } = await frames.next();
+        if (!frame) throw new Undecodable();
+        yield frame;
+      }
+      await frames.next();
+    } catch (error) {
+      throw isStorageError(error) ? error : new Undecodable();
     }
-  } catch (error) {
-    throw isStorageError(error) ? error : new Undecodable();
   }
+  return { decode, close: () => input.dispose() };
 }

@@ -1,10 +1,10 @@
 // There must be only one worker: Metro moves what two would share into a file that neither loads.
 import { messageOf } from '@/lib/rules/errors';
 import { copy } from './copy';
-import { closeCamera, take } from './pictures';
+import { closeStills, take } from './pictures';
 import { write } from './write-directly';
 
-const JOBS = { write, copy, take, closeCamera };
+const JOBS = { write, copy, take, closeStills };
 
 export type Jobs = typeof JOBS;
 export type Reply<News> = { news: News } | { error: { name: string; message: string } | null };

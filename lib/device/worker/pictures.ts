@@ -1,23 +1,18 @@
-import { BlobSource, Input, MATROSKA, MP4, QTFF, WEBM, type VideoSample } from 'mediabunny';
+import type { VideoSample } from 'mediabunny';
 import { fileAt } from '../browser-disk';
-import { JPEG_QUALITY, Undecodable, type Shot, type Size } from '../pictures.types';
-import { decodeFrames } from './frames';
+import { JPEG_QUALITY, type Shot, type Size } from '../pictures.types';
+import { openDecoder, type FrameDecoder } from './frames';
 import { writeDirectly } from './write-directly';
 
 interface PictureOrder {
-  cameraId: string;
+  stillsId: string;
   videoPath: string;
   size: Size;
   shots: Shot[];
 }
 
-/** Each camera's video, so that its index is read once. */
-const opened = new Map<string, Promise<Input>>();
-
-async function open(videoPath: string): Promise<Input> {
-  const source = new BlobSource(await fileAt(videoPath), { maxCacheSize: 32 << 20 });
-  return new Input({ source, formats: [MP4, QTFF, MATROSKA, WEBM] });
-}
+/** By stills: the decoders that wait for their next shots. */
+const idleDecoders = new Map<string, FrameDecoder[]>();
 
 function toJpeg(frame: VideoSample, { width, height }: Size): Promise<Blob> {
   const canvas = new OffscreenCanvas(width, height);
@@ -29,30 +24,29 @@ function toJpeg(frame: VideoSample, { width, height }: Size): Promise<Blob> {
 }
 
 export async function take(
-  { cameraId, videoPath, size, shots }: PictureOrder,
+  { stillsId, videoPath, size, shots }: PictureOrder,
   onTaken: (path: string) => void,
   signal: AbortSignal,
 ): Promise<void> {
-  const input = opened.get(cameraId) ?? open(videoPath);
-  opened.set(cameraId, input);
-  const track = await (await input).getPrimaryVideoTrack();
-  if (!track) throw new Undecodable();
+  const idle = idleDecoders.get(stillsId) ?? [];
+  idleDecoders.set(stillsId, idle);
+  const decoder = idle.pop() ?? (await openDecoder(await fileAt(videoPath)));
   const waiting = [...shots];
-  const times = shots.map((shot) => shot.frameSeconds);
-  for await (const frame of decodeFrames(track, times)) {
-    const shot = waiting.shift();
-    if (signal.aborted || !shot) return frame.close();
-    const jpeg = new Uint8Array(await (await toJpeg(frame, size)).arrayBuffer());
-    await writeDirectly(shot.path, async (write) => write(jpeg, 0));
-    onTaken(shot.path);
+  try {
+    for await (const frame of decoder.decode(shots.map((shot) => shot.frameSeconds))) {
+      if (signal.aborted) return frame.close();
+      const { path } = waiting.shift()!;
+      const jpeg = new Uint8Array(await (await toJpeg(frame, size)).arrayBuffer());
+      await writeDirectly(path, async (write) => write(jpeg, 0));
+      onTaken(path);
+    }
+    idle.push(decoder);
+  } finally {
+    if (!idle.includes(decoder)) decoder.close();
   }
 }
 
-export async function closeCamera(cameraId: string): Promise<void> {
-  const input = opened.get(cameraId);
-  opened.delete(cameraId);
-  await input?.then(
-    (video) => video.dispose(),
-    () => {},
-  );
+export async function closeStills(stillsId: string): Promise<void> {
+  for (const decoder of idleDecoders.get(stillsId) ?? []) decoder.close();
+  idleDecoders.delete(stillsId);
 }

@@ -8,7 +8,7 @@ import { stopIfAborted } from '@/lib/analysis/work';
 import { isStraight, shownAt, type Cut } from '../containers/edits';
 import { MOST_FRAMES_AHEAD } from '../frame-index';
 import { pace } from '../pace';
-import { packetsOf } from '../soundtrack/pieces';
+import { packetsOf } from '../soundtrack/segments';
 import { isPcm } from './mux';
 
 /** Two ticks of the muxer's clock. */

@@ -78,6 +78,7 @@ export async function mux(
     if (heads.length > 1) heads.sort((a, b) => b.packet.timestamp - a.packet.timestamp);
   }
   for (const feed of feeds) await advance(feed, true);
+  if (!heads.some(({ feed }) => feed === feeds[0])) throw new Error('The first track has no packets.');
   for (let head = heads.pop(); head; head = heads.pop()) {
     await head.feed.add(head.packet, head.isFirst);
     onPacket?.(head.packet.timestamp);

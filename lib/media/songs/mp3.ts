@@ -2,7 +2,7 @@ import type { InputAudioTrack } from 'mediabunny';
 import type { Bytes } from '@/lib/device/files.types';
 import { concat, textOf } from '../containers/bytes';
 import { storeParts, WRITE_BYTES } from '../rewrite/store';
-import { packetsOf } from '../soundtrack/pieces';
+import { packetsOf } from '../soundtrack/segments';
 
 /** As far as mediabunny looks for the first frame, and two frames more. */
 const HEAD_BYTES = 8192;

@@ -1,12 +1,12 @@
 import type { InputAudioTrack } from 'mediabunny';
 import { stopIfAborted, type WorkOptions } from '@/lib/analysis/work';
 import type { Container } from '../containers/container';
-import { decodePiece, type Decoded } from './decode-piece';
+import { decodeSegment, type Decoded } from './decode-segment';
 import { mixInto } from './mono';
-import { piecesOf } from './pieces';
+import { segmentsOf } from './segments';
 
-/** The decoder works on its own threads while the next piece is read. */
-const PIECES_IN_FLIGHT = 2;
+/** The decoder works on its own threads while the next segment is read. */
+const SEGMENTS_IN_FLIGHT = 2;
 
 interface Wanted {
   fromSeconds: number;
@@ -22,7 +22,7 @@ export async function soundTracksOf({ input }: Container): Promise<InputAudioTra
   });
 }
 
-/** A stretch of one track as mono samples, silent where it has none. Null if no piece of it decodes. */
+/** A stretch of one track as mono samples, silent where it has none. Null if no segment of it decodes. */
 export async function decodeTrack(
   track: InputAudioTrack,
   { fromSeconds, toSeconds, sampleRate }: Wanted,
@@ -48,11 +48,11 @@ export async function decodeTrack(
     stopIfAborted(signal);
   }
 
-  for await (const piece of piecesOf(track, fromSeconds, toSeconds, signal)) {
-    if (inFlight.length >= PIECES_IN_FLIGHT) await placeOldest();
+  for await (const segment of segmentsOf(track, fromSeconds, toSeconds, signal)) {
+    if (inFlight.length >= SEGMENTS_IN_FLIGHT) await placeOldest();
     inFlight.push({
-      usableFromSeconds: piece.usableFromSeconds,
-      stretches: decodePiece(track, piece, sampleRate),
+      usableFromSeconds: segment.usableFromSeconds,
+      stretches: decodeSegment(track, segment, sampleRate),
     });
   }
   while (inFlight.length > 0) await placeOldest();

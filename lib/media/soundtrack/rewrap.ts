@@ -14,7 +14,7 @@ import { isPcm, mux, soundFeed } from '../rewrite/mux';
 
 /**
  * A phone decodes MP4 with an FFmpeg that knows few codecs, and all else with miniaudio. MP3 goes the first
- * way, since miniaudio drops frames at the start of a piece without saying how many.
+ * way, since miniaudio drops frames at the start of a segment without saying how many.
  */
 export function soundFormatFor(codec: AudioCodec | null, fastStart: false | 'in-memory'): OutputFormat {
   if (isPcm(codec)) return new WavOutputFormat();

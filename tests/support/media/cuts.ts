@@ -6,7 +6,7 @@ import { AAC, expectOnTime, ffmpeg, fileOf, film, H264, lateMs, readPicture } fr
 
 const PCM = `${H264} -c:a pcm_s16be -ar 48000`;
 const WEB =
-  '-c:v libvpx -threads 1 -deadline realtime -pix_fmt yuv420p -g 30 -keyint_min 30 -c:a libopus -ar 48000 -avoid_negative_ts disabled';
+  '-c:v libvpx -threads 1 -deadline realtime -pix_fmt yuv420p -g 30 -keyint_min 30 -c:a libopus -ar 48000';
 
 /** Key frames are a second apart. */
 const filmed = (name: string, codecs = `${H264} ${AAC}`) =>
@@ -16,7 +16,7 @@ const filmed = (name: string, codecs = `${H264} ${AAC}`) =>
 function framesHeld(bytes: Buffer, extension: string): number[] {
   const all = extension === 'webm' ? '' : '-ignore_editlist 1';
   const shades = ffmpeg(
-    `${all} -i % -an -vsync passthrough -vf scale=2:2:flags=neighbor -pix_fmt gray -f rawvideo -`,
+    `${all} -i % -an -vsync passthrough -vf setpts=N/TB,scale=2:2:flags=neighbor -pix_fmt gray -f rawvideo -`,
     undefined,
     fileOf(`held.${extension}`, bytes),
   );
@@ -86,8 +86,10 @@ export function describeCuts(device: () => Device) {
     ['mp4', `${H264} ${AAC}`],
     ['mov', PCM],
     ['webm', WEB],
-  ])('a take of an %s file holds only the take, from the key frame before it', async (extension, codecs) => {
-    const path = await device().cutTake(await keep(filmed(`class.${extension}`, codecs)), {
+  ])('a take in %s holds only the take, from the key frame before it', async (extension, codecs) => {
+    const whole = await keep(filmed(`class.${extension}`, codecs));
+    const keyMs = Math.round((await device().frameTimes(whole))[90]);
+    const path = await device().cutTake(whole, {
       fromMs: 3400,
       toMs: 5500,
     });
@@ -97,7 +99,7 @@ export function describeCuts(device: () => Device) {
     expect(held.at(-1)).toBeLessThan(169);
     expect(await frameAt(path, 1000)).toBe(120);
     const samples = await device().sound(path);
-    expectOnTime(samples, 1000, 4000);
+    expectOnTime(samples, 1000, keyMs + 1000);
     expect(Math.abs(samples.length / 8 - 2500)).toBeLessThan(40);
   });
 
@@ -106,7 +108,7 @@ export function describeCuts(device: () => Device) {
     ['wav', 'class.mov', PCM],
     ['ogg', 'class.webm', WEB],
   ])(
-    'a stretch of a video’s sound becomes an %s song that starts with it',
+    'a stretch of a video’s sound becomes a song in %s that starts with it',
     async (extension, name, codecs) => {
       const kept = await device().keepSoundAsSong(await keep(filmed(name, codecs)), {
         fromMs: 2345,

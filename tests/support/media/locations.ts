@@ -54,7 +54,7 @@ const streamsOf = (file: string) =>
   String(ffmpeg('-i % -map 0:v -map 0:a -c copy -f streamhash -', undefined, file));
 
 /** A song with the place in its tags, and in the EXIF of its cover where the format holds one. */
-function taggedSong(name: string, options: string) {
+export function taggedSong(name: string, options: string) {
   const jpeg = ffmpeg('-f lavfi -i testsrc=s=64x64 -frames:v 1 -f mjpeg -');
   const cover = fileOf('cover.jpg', Buffer.concat([jpeg, Buffer.from(PLACE)]));
   const file = fileOf(name, '');

@@ -3,7 +3,7 @@ import { mediaFileSchema } from '@/types/media';
 import type { Device } from './device';
 import { edited, expectOnTime, ffmpeg, fileOf, film, H264, rewrapped, song } from './make';
 
-/** Long enough for three pieces. */
+/** Long enough for three segments. */
 const SECONDS = 62;
 
 function withCover() {
@@ -63,7 +63,7 @@ export function describeSongs(device: () => Device) {
 
       const path = mediaPath('piece', kept);
       const samples = await device().sound(path);
-      // The middle three lie across the first seam between pieces.
+      // The middle three lie across the first seam between segments.
       for (const atMs of [0, 29_750, 29_850, 29_950, 45_000, 61_800])
         expectOnTime(samples, atMs + lateMs, atMs);
 

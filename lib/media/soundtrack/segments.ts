@@ -2,10 +2,10 @@ import { EncodedPacketSink, type EncodedPacket, type InputAudioTrack } from 'med
 import { stopIfAborted } from '@/lib/analysis/work';
 import { pace } from '../pace';
 
-const PIECE_SECONDS = 30;
+const SEGMENT_SECONDS = 30;
 /** A decoder needs this much to settle: an MP3 frame may keep its data in the frames before it. */
 const LEAD_IN_SECONDS = 0.5;
-/** Resampling spoils a piece's last moment, so the next piece covers it. */
+/** Resampling spoils a segment's last moment, so the next segment covers it. */
 const TAIL_SECONDS = 0.1;
 /** Decoders play packets back to back, while players follow their times. */
 const LARGEST_SLIP_SECONDS = 0.02;
@@ -14,7 +14,7 @@ const FRAME_LENGTHS = [576, 960, 1024, 1152, 1536, 2048];
 const CODECS_OF_EQUAL_FRAMES = ['aac', 'mp3', 'ac3'];
 
 /** Packets that play back to back. */
-export interface Piece {
+export interface Segment {
   packets: EncodedPacket[];
   /** What comes before this only settles the decoder. */
   usableFromSeconds: number;
@@ -51,20 +51,20 @@ async function frameSecondsOf(track: InputAudioTrack): Promise<number | undefine
   return FRAME_LENGTHS.reduce((a, b) => (Math.abs(a - usual) < Math.abs(b - usual) ? a : b)) / sampleRate;
 }
 
-/** Cuts a stretch of a track into pieces that decode by themselves: at every gap, and else with an overlap. */
-export async function* piecesOf(
+/** Cuts a stretch of a track into segments that decode by themselves: at every gap, and else with an overlap. */
+export async function* segmentsOf(
   track: InputAudioTrack,
   fromSeconds: number,
   toSeconds: number,
   signal?: AbortSignal,
-): AsyncGenerator<Piece> {
+): AsyncGenerator<Segment> {
   const frameSeconds = await frameSecondsOf(track);
   const lengthOf = (packet: EncodedPacket) => frameSeconds ?? packet.duration;
   let held: EncodedPacket[] = [];
   let heldSeconds = 0;
   let usableFromSeconds = -Infinity;
 
-  function piece(): Piece {
+  function segment(): Segment {
     let elapsed = 0;
     const impliedStarts = held.map((packet) => {
       const start = packet.timestamp - elapsed;
@@ -89,8 +89,8 @@ export async function* piecesOf(
   )) {
     const slipSeconds = packet.timestamp - (held[0] ?? packet).timestamp - heldSeconds;
     const isGap = Math.abs(slipSeconds) > LARGEST_SLIP_SECONDS;
-    if (isGap || heldSeconds >= PIECE_SECONDS) {
-      yield piece();
+    if (isGap || heldSeconds >= SEGMENT_SECONDS) {
+      yield segment();
       usableFromSeconds = isGap ? -Infinity : packet.timestamp - TAIL_SECONDS;
       const leadInFrom = isGap ? Infinity : usableFromSeconds - LEAD_IN_SECONDS;
       held = held.filter((each) => each.timestamp + each.duration > leadInFrom);
@@ -99,5 +99,5 @@ export async function* piecesOf(
     held.push(packet);
     heldSeconds += lengthOf(packet);
   }
-  if (held.length > 0) yield piece();
+  if (held.length > 0) yield segment();
 }
