@@ -1,11 +1,11 @@
-import { lengthMs } from '@/lib/counts/time';
+import { lengthMs, songTimeOn } from '@/lib/counts/time';
 import { ALIGNED_CONFIDENCE, type Match, type Span } from '@/types/alignment';
 import { within, type Work } from '../work';
 import { searchOtherPitch, searchSlowMotion } from './altered';
 import { excerptOf } from './excerpts';
 import type { Fingerprint } from './fingerprint';
 import { middleMs, totalMs } from './line';
-import { findMusicSpans } from './music';
+import { findMusicSpans } from './music-spans';
 import { ALL_RATES } from './legs';
 import { inVideoOrder, isHeard, search } from './search';
 import type { Found } from './settle';
@@ -18,7 +18,20 @@ const SHORTEST_OTHER_TAKE_MS = 4000;
 /** No music is known for what it is in less time than this. */
 const SHORTEST_MUSIC_MS = 8000;
 
+/** Changes of speed that a pitch control may have made, and the confidence that needs no other pitch tried. */
+const PITCH_CONTROL = { least: 0.004, most: 0.13 };
+const BEYOND_DOUBT = 0.9;
+
 const isSure = ({ isSong }: Found) => isSong >= ALIGNED_CONFIDENCE;
+
+/** With a pitch control that is moved just a little, the lowest notes still fit, and so does a wrong place. */
+function isAtOwnPitch(found: Found): boolean {
+  const change = Math.abs(found.place.rate - 1);
+  return (
+    isSure(found) &&
+    (found.isSong >= BEYOND_DOUBT || change < PITCH_CONTROL.least || change > PITCH_CONTROL.most)
+  );
+}
 
 /** What some stretches, in video order, leave of a span. */
 function leftOf(span: Span, stretches: Found[]): Span[] {
@@ -42,17 +55,23 @@ function merge(stretches: Found[], altered: Found[]): Found[] {
 function* explainGaps(song: Fingerprint, video: Recording, plain: Found[]) {
   const whole = { fromMs: 0, toMs: durationMs(video.samples) };
   let all = plain;
-  for (const gap of leftOf(whole, all.filter(isSure))) {
+  const sure = plain.filter(isSure);
+  for (const gap of leftOf(whole, sure)) {
+    const before = sure.find(({ place }) => place.toMs === gap.fromMs)?.place;
+    const after = sure.find(({ place }) => place.fromMs === gap.toMs)?.place;
+    const songMs =
+      (after ? songTimeOn(after, gap.toMs) : durationMs(song.waveform)) -
+      (before ? songTimeOn(before, gap.fromMs) : 0);
     const progress = gap.fromMs / whole.toMs / 3;
-    all = merge(all, yield* within(progress, progress, searchSlowMotion(song, video, gap)));
+    all = merge(all, yield* within(progress, progress, searchSlowMotion(song, video, gap, songMs)));
   }
 
   let foreignMs = 0;
-  for (const gap of leftOf(whole, all.filter(isSure))) {
+  for (const gap of leftOf(whole, all.filter(isAtOwnPitch))) {
     const progress = (1 + (2 * gap.fromMs) / whole.toMs) / 3;
     const music = yield* within(progress, progress, musicIn(video, gap));
     // Faint music passes for noise, so a video with no other answer is searched in any case.
-    if (music.length > 0 || !all.some(isSure))
+    if (music.length > 0 || !all.some(isAtOwnPitch))
       all = merge(all, yield* within(progress, progress, searchOtherPitch(song, video, gap)));
     const unknown = music.flatMap((span) => leftOf(span, all.filter(isHeard)));
     foreignMs += totalMs(unknown.filter((span) => lengthMs(span) >= SHORTEST_MUSIC_MS));
@@ -87,7 +106,7 @@ export function* alignRecording(song: Fingerprint, video: Recording): Work<Match
       .slice(0, MOST_OTHER_TAKES)
       .map(({ place, confidence }) => ({ place, confidence }))
       .sort((one, other) => one.place.stretches[0]!.fromMs - other.place.stretches[0]!.fromMs),
-    foreignMs,
+    foreignMs: Math.round(foreignMs),
   };
 }
 

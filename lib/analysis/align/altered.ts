@@ -5,6 +5,7 @@ import type { Work } from '../work';
 import { excerptOf, glimpsesOf } from './excerpts';
 import type { Fingerprint } from './fingerprint';
 import { ALL_RATES, gainAt } from './legs';
+import { middleMs } from './line';
 import { findPitch, transposed } from './pitch';
 import { isHeard, search } from './search';
 import type { Found } from './settle';
@@ -14,7 +15,9 @@ import { createTable } from './table';
 /** Phones film slow motion at 60, 120 or 240 frames a second, and share it at 30. */
 const SLOWDOWNS = [4, 8, 2];
 const SHORTEST_SLOWED_SONG_MS = 1500;
-/** Chance seldom gains this much at any of the pitches or slowdowns. */
+/** A slowdown is first tried on this much music. */
+const TRIED_SONG_MS = 6000;
+/** Chance seldom gains this much at any of the pitches. */
 const WORTH_A_SEARCH = 5;
 
 /** What was heard in a part of the video that starts at `startMs` and was sped up, on the video's own clock. */
@@ -42,14 +45,29 @@ function* spedUp(samples: Float32Array, times: number): Work<Float32Array> {
   return faster;
 }
 
-/** Slow motion lowers the sound with its speed, so played faster again it is the song as it was. */
-export function* searchSlowMotion(song: Fingerprint, video: Recording, span: Span): Work<Found[]> {
-  const part = excerptOf(video, span);
-  for (const slowdown of SLOWDOWNS.filter((times) => lengthMs(span) / times >= SHORTEST_SLOWED_SONG_MS)) {
+/**
+ * Slow motion lowers the sound with its speed, so played faster again it is the song as it was. `songMs` is
+ * how much of the song is left for it.
+ */
+export function* searchSlowMotion(
+  song: Fingerprint,
+  video: Recording,
+  span: Span,
+  songMs: number,
+): Work<Found[]> {
+  function* hear(heard: Span, slowdown: number) {
+    const part = excerptOf(video, heard);
     const { samples, notes } = yield* listenTo(yield* spedUp(part.samples, slowdown));
-    const table = yield* createTable(song, notes);
-    if ((yield* gainAt(table, [1])) < 0) continue;
-    const found = inWholeVideo(yield* search({ song, samples, pitch: 1 }, table, [1]), part.fromMs, slowdown);
+    return { samples, table: yield* createTable(song, notes), fromMs: part.fromMs };
+  }
+
+  for (const slowdown of SLOWDOWNS) {
+    if (Math.min(songMs, lengthMs(span) / slowdown) < SHORTEST_SLOWED_SONG_MS) continue;
+    const halfMs = Math.min(lengthMs(span), slowdown * TRIED_SONG_MS) / 2;
+    const middle = yield* hear({ fromMs: middleMs(span) - halfMs, toMs: middleMs(span) + halfMs }, slowdown);
+    if ((yield* gainAt(middle.table, [1])) < 0) continue;
+    const { samples, table, fromMs } = yield* hear(span, slowdown);
+    const found = inWholeVideo(yield* search({ song, samples, pitch: 1 }, table, [1]), fromMs, slowdown);
     if (found.length > 0) return found;
   }
   return [];

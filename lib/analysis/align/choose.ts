@@ -3,15 +3,16 @@ import { within, type Work } from '../work';
 import { alignRecording } from './align';
 import { glimpsesOf } from './excerpts';
 import type { Fingerprint } from './fingerprint';
-import type { NoteFrames } from './notes';
 import { ALL_RATES, gainAt } from './legs';
+import type { NoteFrames } from './notes';
 import { findPitch } from './pitch';
 import { listenTo } from './sounds';
 import { createTable } from './table';
 
-/** A song is aligned in full if a glimpse gains this share of the best song's. */
-const CLOSE_SHARE = 0.4;
-/** After this many that are not heard, a round tries no more. */
+/** A song is aligned if a glance gains more than other songs mostly do, and this share of the best one's. */
+const CHANCE_GAIN = 8;
+const CLOSE_SHARE = 0.3;
+/** A song that is not there takes longest to align, so a round gives up after this many. */
 const MOST_MISSES = 3;
 
 export interface Choice {
@@ -21,57 +22,52 @@ export interface Choice {
   found: { song: number; match: Match }[];
 }
 
-type Glance = (song: NoteFrames, video: NoteFrames) => Work<number>;
+/** Ways to tell how much of a video a song may explain, from the cheapest and likeliest on. */
+function glancesAt(video: NoteFrames): ((song: NoteFrames) => Work<number>)[] {
+  const glimpses = glimpsesOf(video);
+  const at = (heard: NoteFrames, rates: number[]) =>
+    function* (song: NoteFrames) {
+      return yield* gainAt(yield* createTable(song, heard), rates);
+    };
+  function* atOtherPitch(song: NoteFrames) {
+    return (yield* findPitch(song, glimpses)).gain;
+  }
+  const betweenGlimpses = glimpses === video ? [] : [at(video, [1])];
+  return [at(glimpses, [1]), at(glimpses, ALL_RATES), ...betweenGlimpses, atOtherPitch];
+}
 
-const glanceAt = (rates: number[]): Glance =>
-  function* (song, video) {
-    return yield* gainAt(yield* createTable(song, video), rates);
-  };
-
-/** From the cheapest and likeliest on. */
-const GLANCES: Glance[] = [
-  glanceAt([1]),
-  glanceAt(ALL_RATES),
-  function* (song, video) {
-    return (yield* findPitch(song, video)).gain;
-  },
-];
-
-const isFound = (match?: Match | null): match is Match => !!match && match.confidence >= LOW_CONFIDENCE;
 /** A place that the song repeats leaves no doubt about the song. */
 const isSure = ({ confidence, doubt }: Match) => confidence >= ALIGNED_CONFIDENCE || doubt === 'repeats';
 
-/** Finds which of many songs a video holds. Glimpses of it rank them, and only the best are aligned. */
+/** Finds which of many songs a video holds. Glances rank them, and only the best are aligned. */
 export function* chooseSong(songs: Fingerprint[], samples: Float32Array): Work<Choice> {
   const video = yield* within(0, 0.2, listenTo(samples));
-  const glimpses = glimpsesOf(video.notes);
-  const matches = new Map<number, Match | null>();
+  const found: Choice['found'] = [];
+  const missed = new Set<number>();
 
-  for (const [round, glance] of GLANCES.entries()) {
+  for (const [round, glance] of glancesAt(video.notes).entries()) {
     // The first round is mostly the last, so it fills most of the progress.
     const progressAt = (share: number) => 1 - 0.8 * 0.2 ** (round + share);
     const gains: number[] = [];
     for (const [at, song] of songs.entries()) {
       const progress = progressAt(at / songs.length / 2);
-      gains.push(yield* within(progress, progress, glance(song, glimpses)));
+      gains.push(missed.has(at) ? 0 : yield* within(progress, progress, glance(song)));
     }
-    const ranked = [...songs.keys()].sort((one, other) => gains[other]! - gains[one]!);
-    const close = ranked.filter(
-      (song, rank) => rank === 0 || gains[song]! > CLOSE_SHARE * gains[ranked[0]!]!,
-    );
-    let misses = 0;
+    const bar = Math.max(CHANCE_GAIN, CLOSE_SHARE * Math.max(...gains));
+    const close = [...songs.keys()]
+      .filter((song) => gains[song]! > bar)
+      .sort((one, other) => gains[other]! - gains[one]!);
+    const missedBefore = missed.size;
     for (const [at, song] of close.entries()) {
       const [from, to] = [at, at + 1].map((done) => progressAt(0.5 + done / close.length / 2));
-      if (!matches.has(song))
-        matches.set(song, yield* within(from!, to!, alignRecording(songs[song]!, video)));
-      if (!isFound(matches.get(song)) && ++misses === MOST_MISSES) break;
+      const match = yield* within(from!, to!, alignRecording(songs[song]!, video));
+      if (match && match.confidence >= LOW_CONFIDENCE) found.push({ song, match });
+      else if (missed.add(song).size - missedBefore === MOST_MISSES) break;
     }
-    if ([...matches.values()].some((match) => match && isSure(match))) break;
+    if (found.length > 0) break;
   }
 
-  const found = [...matches]
-    .flatMap(([song, match]) => (isFound(match) ? [{ song, match }] : []))
-    .sort((one, other) => other.match.confidence - one.match.confidence);
+  found.sort((one, other) => other.match.confidence - one.match.confidence);
   if (found.length === 0) return { verdict: 'none', found };
   return { verdict: found.length === 1 && isSure(found[0]!.match) ? 'sure' : 'ask', found };
 }

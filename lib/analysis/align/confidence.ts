@@ -1,14 +1,16 @@
 import { lengthMs } from '@/lib/counts/time';
 import { ALIGNED_CONFIDENCE, LOW_CONFIDENCE, type Match } from '@/types/alignment';
 import { clamp } from '../dsp/series';
-import type { Rival } from './rivals';
+import { OUT_OF_REACH, type Rival } from './rivals';
 import type { Timed } from './timing';
 import { CHANCE_CLARITY } from './waveform';
 
 /** A lead of this many standard deviations settles which of two places is meant. */
 export const CLEAR_LEAD = 3;
+/** The best place in another song may lead by this much. */
+const CHANCE_LEAD = 4;
 /** The prominence from which a take is offered, and from which it counts as aligned. */
-const HEARD = 10;
+export const HEARD = 10;
 export const CLEARLY_HEARD = 13;
 /** Where neither waveform nor onsets give a sharp timing, the notes alone must be clear enough for it. */
 const HEARD_UNTIMED = 30;
@@ -46,7 +48,9 @@ export function isTheSong(evidence: Evidence): number {
   const excess = Math.max(0, ...rivals.map(({ fitShare, sameness }) => fitShare - sameness));
   const trust = between(excess, TRUSTED_EXCESS, 2 * TRUSTED_EXCESS, 1, 0);
   const trusted = trust * clamp((waveformClarity - CHANCE_CLARITY) / 2, 0, 0.75 * notes);
-  const heard = notes + Math.max(trusted, (byLength * waveformLead) / 2);
+  // A song's own loops lower its prominence, but in another song no place would lead all others.
+  const notesLead = Math.min(OUT_OF_REACH, rivals[0]?.lead ?? Infinity) - CHANCE_LEAD;
+  const heard = notes + Math.max(trusted, (byLength * waveformLead) / 2, byLength * notesLead);
   const unlike = rivals.find(({ sameness }) => sameness < DIFFERENT_PASSAGE);
   if (unlike && unlike.lead < (2 / 3) * CLEAR_LEAD)
     return between(heard, 0, CLEARLY_HEARD, 0, 0.9 * LOW_CONFIDENCE);

@@ -48,13 +48,14 @@ export function* noiseOf(pair: Pair, place: Stretch): Work<number> {
 export const audibility = (level: number, usualLevel: number) =>
   clamp(1.3 + (level - usualLevel) / INAUDIBLE_DB, 0, 1);
 
-/** How many of `gains` to take for the greatest sum; all of them if that loses no more than `benefit`. */
-export function bestReach(gains: Float32Array, benefit: number): number {
+/** How many of `gains` to take for the greatest sum; all of them if that loses no more than `benefit`. It looks no further than a loss of `hopeless`. */
+export function bestReach(gains: Float32Array, benefit: number, hopeless = Infinity): number {
   let sum = 0;
   let best = 0;
   let reach = 0;
   for (let at = 0; at < gains.length; at++) {
     sum += gains[at]!;
+    if (best - sum > hopeless) return reach;
     if (sum > best) {
       best = sum;
       reach = at + 1;

@@ -36,7 +36,7 @@ export function excerptOf(
   { samples, notes }: Recording,
   { fromMs, toMs }: Span,
 ): Recording & { fromMs: number } {
-  const [from, to] = [Math.floor(fromMs / ROW_MS), Math.min(notes.levels.length, rowAt(toMs))];
+  const [from, to] = [Math.max(0, Math.floor(fromMs / ROW_MS)), Math.min(notes.levels.length, rowAt(toMs))];
   const sampleAt = (row: number) => (row * ROW_MS * SAMPLE_RATE) / 1000;
   return {
     samples: samples.subarray(sampleAt(from), sampleAt(to)),

@@ -1,7 +1,7 @@
 import { songTimeOn } from '@/lib/counts/time';
 import type { Stretch } from '@/types/alignment';
 import { inSteps } from '../steps';
-import { within, type Work } from '../work';
+import type { Work } from '../work';
 import { FULL_LIKENESS, likeness, NOTE_BINS, SONG, VIDEO, type NoteFrames } from './notes';
 
 /** The notes of a song and of a video. A frame of the video is called a row. */
@@ -41,12 +41,11 @@ function* likenessTo(mean: Float64Array, notes: NoteFrames, less: number): Work<
 }
 
 /** Notes that sound all the time, as those of a shared key do, must not count as a match. */
-export function* pairUp(song: NoteFrames, video: NoteFrames): Work<Pair> {
-  const songMean = yield* within(0, 0.25, meanFrame(song));
-  const videoMean = yield* within(0.25, 0.5, meanFrame(video));
+export function* pairUp(song: NoteFrames, songMean: Float64Array, video: NoteFrames): Work<Pair> {
+  const videoMean = yield* meanFrame(video);
   const shared = songMean.reduce((sum, weight, bin) => sum + weight * videoMean[bin]!, 0);
-  const songChance = yield* within(0.5, 0.75, likenessTo(videoMean, song, shared));
-  const videoChance = yield* within(0.75, 1, likenessTo(songMean, video, 0));
+  const songChance = yield* likenessTo(videoMean, song, shared);
+  const videoChance = yield* likenessTo(songMean, video, 0);
   return { song, video, songChance, videoChance };
 }
 

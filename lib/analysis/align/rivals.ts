@@ -25,7 +25,7 @@ const GRID_BIAS = 0.05;
  * rival.
  */
 const FAR_BEHIND = 0.7;
-const OUT_OF_REACH = 10;
+export const OUT_OF_REACH = 10;
 const GLANCE_ROWS = 500;
 
 /** Another place for the same stretch of video. */

@@ -24,6 +24,7 @@ const SURE = 3;
 /** The odds for music that reaches an end of the song or the video, and those at which a walk gives up. */
 const BENEFIT_OF_DOUBT = 4;
 const HOPELESS = 20;
+/** However unsure, an edge lies no further than this within the likeliest one. */
 const MOST_RETREAT_ROWS = 12;
 /** Beside a waveform that is usually this many standard deviations strong, the notes count by half. */
 const STRONG_WAVEFORM = 1.5;
@@ -124,7 +125,7 @@ function edgeOf(
   // The music may fill only a part of its last row.
   const emptyShare = 1 - clamp((evidence[rows - 1] ?? 0) / usualEvidence || 0, 0, 1);
   const blurMs = emptyShare * ROW_MS + notesShare * (step > 0 ? NOTES_LATE_MS : NOTES_EARLY_MS);
-  return (firstRow + step * (rows - 1)) * ROW_MS - step * blurMs;
+  return Math.round((firstRow + step * (rows - 1)) * ROW_MS - step * blurMs);
 }
 
 /**
@@ -139,8 +140,9 @@ export function* findSeams(sounds: Sounds, pair: Pair, stretches: Found[]): Work
     ends.push(yield* walk(sounds, pair, found, 1, stretches[at + 1]));
   }
   const spans = [];
-  for (const at of stretches.keys()) {
-    spans.push({ fromMs: edgeOf(starts[at]!, ends[at - 1]), toMs: edgeOf(ends[at]!, starts[at + 1]) });
+  for (const [at, { place }] of stretches.entries()) {
+    const span = { fromMs: edgeOf(starts[at]!, ends[at - 1]), toMs: edgeOf(ends[at]!, starts[at + 1]) };
+    spans.push(span.fromMs < span.toMs ? span : place);
   }
   return spans;
 }

@@ -1,6 +1,6 @@
-import { LOW_CONFIDENCE, type Span } from '@/types/alignment';
+import { ALIGNED_CONFIDENCE, LOW_CONFIDENCE, type Span } from '@/types/alignment';
 import { within, type Work } from '../work';
-import { CLEARLY_HEARD } from './confidence';
+import { CLEARLY_HEARD, HEARD } from './confidence';
 import { cutTo } from './edges';
 import { joinLegs, type Candidate } from './join';
 import { middleMs, over } from './line';
@@ -9,6 +9,7 @@ import { findSeams } from './seams';
 import { settle, type Found } from './settle';
 import { durationMs, type Sounds } from './sounds';
 import { BLOCK_MS, type ScoreTable } from './table';
+import { hasClearWaveform } from './timing';
 
 const MOST_CANDIDATES = 90;
 const FITS_ABOUT_AS_WELL = 0.5;
@@ -21,13 +22,15 @@ function* settleAll(sounds: Sounds, table: ScoreTable, candidates: Candidate[]):
   const waiting = [...candidates].sort((one, other) => other.prominence - one.prominence);
   const settled: Found[] = [];
   while (waiting.length > 0 && settled.length < MOST_CANDIDATES) {
-    const { place } = waiting.shift()!;
+    const { place, prominence } = waiting.shift()!;
     const atMs = middleMs(place);
     const taken = settled.filter((found) => isHeard(found) || found.hasWaveform).map((found) => found.place);
     if (taken.some(({ fromMs, toMs }) => fromMs <= atMs && atMs < toMs)) continue;
+    // Talk and other music give many faint candidates, and settling one takes long.
+    if (settled.length > 0 && prominence < HEARD && !(yield* hasClearWaveform(sounds, place))) continue;
     // A candidate's edges are known only to a block.
     const claimed = waiting
-      .filter(({ prominence }) => prominence > CLEARLY_HEARD)
+      .filter((other) => other.prominence > CLEARLY_HEARD)
       .map(({ place: { fromMs, toMs } }) => ({ fromMs: fromMs + BLOCK_MS, toMs: toMs - BLOCK_MS }));
     const others: Span[] = [...taken, ...claimed];
     const room = {
@@ -43,9 +46,12 @@ function* settleAll(sounds: Sounds, table: ScoreTable, candidates: Candidate[]):
   return settled;
 }
 
-/** Once the song is known to play, its waveform is proof enough in a stretch whose notes fit about as well. */
+/**
+ * Once the song is known to play, its waveform is proof enough in another stretch. Drums that another song
+ * shares would fit at many places, and with other notes.
+ */
 const vouchFor = (found: Found, surest: Found) =>
-  found.hasWaveform && found.fit > FITS_ABOUT_AS_WELL * surest.fit
+  found.hasWaveform && (found.isOnly >= ALIGNED_CONFIDENCE || found.fit > FITS_ABOUT_AS_WELL * surest.fit)
     ? { ...found, isSong: surest.isSong }
     : found;
 

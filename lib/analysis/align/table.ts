@@ -1,7 +1,7 @@
 import { inSteps } from '../steps';
 import type { Work } from '../work';
 import { FULL_LIKENESS, NOTE_BINS, type NoteFrames } from './notes';
-import { pairUp, ROW_MS, type Pair } from './pair';
+import { meanFrame, pairUp, ROW_MS, type Pair } from './pair';
 import { spreadOf } from './spread';
 
 /** The video is searched in blocks of rows, and the song in columns that are as long as a row. */
@@ -51,13 +51,21 @@ function* indexByBin({ starts, bins, weights, levels }: NoteFrames): Work<number
   return index;
 }
 
+/** One song meets many excerpts and pitches of a video. */
+const prepared = new WeakMap<NoteFrames, { mean: Float64Array; index: number[][] }>();
+
 export function* createTable(song: NoteFrames, video: NoteFrames): Work<ScoreTable> {
+  const { mean, index } = prepared.get(song) ?? {
+    mean: yield* meanFrame(song),
+    index: yield* indexByBin(song),
+  };
+  prepared.set(song, { mean, index });
   const length = Math.ceil(video.levels.length / BLOCK_ROWS);
   return {
-    pair: yield* pairUp(song, video),
+    pair: yield* pairUp(song, mean, video),
     columns: LEAD + Math.ceil(song.levels.length / 2),
     blocks: Array.from({ length }, () => ({ scale: 0, bySpan: [] })),
-    index: yield* indexByBin(song),
+    index,
     chanceBySpan: [],
   };
 }

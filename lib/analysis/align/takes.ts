@@ -96,11 +96,13 @@ function judgeTake(all: Found[]): JudgedTake {
   const stretches = members.map(({ place }) => place);
   const options = members.map(({ place, others }) => [place, ...others]);
 
-  const alternatives = members.flatMap(({ others }, at) =>
-    others
-      .map((other) => choose(options.map((places, each) => (each === at ? [other] : places))))
-      .filter(isChain),
-  );
+  const alternatives = members
+    .flatMap(({ others }, at) =>
+      others.map((other) => options.map((places, each) => (each === at ? [other] : places))),
+    )
+    .slice(0, 2 * MOST_OTHER_PLACES)
+    .map(choose)
+    .filter(isChain);
   const nameOf = (chain: Stretch[]) => chain.map(({ offsetMs }) => offsetMs).join();
   const distinct = [...new Map(alternatives.map((chain) => [nameOf(chain), chain])).values()];
   const longest = members.reduce((best, each) => (lengthMs(each.place) > lengthMs(best.place) ? each : best));

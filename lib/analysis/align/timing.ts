@@ -5,7 +5,7 @@ import type { Work } from '../work';
 import { atFullSpeed, middleMs } from './line';
 import { timeByOnsets } from './onsets';
 import type { Sounds } from './sounds';
-import { CHANCE_CLARITY, timeByWaveform } from './waveform';
+import { CHANCE_CLARITY, FIRST_ROUND, timeByWaveform } from './waveform';
 
 /**
  * How far a line may stray from full speed at its ends: to be taken for full speed, and to be tried at
@@ -50,6 +50,11 @@ export function* holdsAtBothEnds(sounds: Sounds, place: Stretch): Work<boolean> 
     if (end.clarity < LIKELY_WAVEFORM || Math.abs(aheadMs(place, end.place)) > AGREEMENT_MS) return false;
   }
   return true;
+}
+
+export function* hasClearWaveform(sounds: Sounds, rough: Stretch): Work<boolean> {
+  if (!mayKeepWaveform(sounds, rough)) return false;
+  return (yield* timeByWaveform(sounds, atFullSpeed(rough), FIRST_ROUND)).clarity > SURE_WAVEFORM;
 }
 
 /** The exact line of music that surely keeps the song's waveform from end to end; else null. */

@@ -38,6 +38,11 @@ describe('choosing among songs', () => {
     expect(step.value.found).toEqual([{ song: 2, match: alignWhole(fingerprints[2], video) }]);
   });
 
+  test('finds a short take that is quieter than the rest of a long video', () => {
+    const take = inRoom(excerpt(songs[1], 5, 13)).map((sample) => sample / 4);
+    expect(choose(sequence(inRoom(40), take, inRoom(60)))).toEqual(['sure', 1]);
+  });
+
   test('asks where pieces share the song, however many they are', () => {
     const shared = [fingerprints[0], ...Array(6).fill(fingerprints[1])];
     expect(choose(inRoom(excerpt(songs[1], 3, 18)), shared)).toEqual(['ask', 1, 2, 3, 4, 5, 6]);

@@ -1,4 +1,4 @@
-import { composeSong } from '../../support/music';
+import { composeSong, seededRandom } from '../../support/music';
 import { excerpt, recordInRoom, sequence } from '../../support/room';
 import { align, errorMs, fingerprintOf } from './aligning';
 
@@ -32,6 +32,18 @@ describe('a part that repeats sample for sample', () => {
       expect(errorMs(match.place, 1000 * (32 + bridgeS))).toBeLessThan(5);
     });
   });
+});
+
+test('a part that is played again with the same notes is told apart by its waveform', () => {
+  const notes = excerpt(composeSong({ seed: 2, seconds: 20, drums: false }), 0, 20);
+  const withBreath = (seed) => {
+    const random = seededRandom(seed);
+    return notes.map((sample) => sample + 0.08 * (random() - 0.5));
+  };
+  const repeating = sequence(withBreath(1), withBreath(2), withBreath(3));
+  const match = align(fingerprintOf(repeating), recordInRoom(excerpt(repeating, 27, 38), { seed: 1 }));
+  expect(match).toMatchObject({ doubt: null, otherPlaces: [] });
+  expect(errorMs(match.place, 27_000)).toBeLessThan(5);
 });
 
 describe('a song that is one loop throughout', () => {
