@@ -11,6 +11,7 @@ import { ImportToasts } from '@/components/import/ImportToasts';
 import { useUnsentToast } from '@/components/sharing/use-unsent-toast';
 import { Button } from '@/components/ui/button';
 import { useIsDialogOpen } from '@/components/ui/dialog';
+import { TOUCH_WATCH } from '@/lib/device/touches';
 import { appWindow } from '@/lib/device/window';
 import { useColors } from '@/lib/theme/use-colors';
 import { useAwakeWhileFilesMove } from '@/stores/moving-files';
@@ -29,7 +30,7 @@ export function AppShell({ children }: { children: ReactNode }) {
   useAwakeWhileFilesMove();
 
   return (
-    <GestureHandlerRootView style={{ flex: 1 }}>
+    <GestureHandlerRootView style={{ flex: 1 }} {...TOUCH_WATCH}>
       <ThemeProvider value={{ ...DefaultTheme, colors }}>
         <View aria-hidden={isDialogOpen} collapsable={false} className="flex-1 bg-background">
           {startup.state === 'ready' && children}

@@ -52,3 +52,34 @@ test('acceptance 9: at half speed, 5-6-7-8 leads into B, looping at the same pit
   await button(page, 'Add run').waitFor();
   expect(await isSounding(page)).toBe(false);
 });
+
+test("under Safari's rule, a track that is ready long after the tap still plays", async () => {
+  const page = await app.open();
+  await setUpPractice(page);
+  await page.getByRole('progressbar').waitFor({ state: 'hidden' });
+  // An element plays only once a tap has loaded or played it.
+  await page.evaluate(() => {
+    const allowed = new Set();
+    const { load, play } = HTMLMediaElement.prototype;
+    const isTap = () => window.event?.type === 'click';
+    window.playing = () => [...allowed].filter(({ paused }) => !paused).map(({ src }) => src);
+    HTMLMediaElement.prototype.load = function () {
+      if (isTap()) allowed.add(this);
+      return load.call(this);
+    };
+    HTMLMediaElement.prototype.play = function () {
+      if (isTap()) allowed.add(this);
+      return allowed.has(this) ? play.call(this) : Promise.reject(new DOMException('', 'NotAllowedError'));
+    };
+  });
+
+  await button(page, 'Play').click();
+  let track = null;
+  for (let change = 0; change < 3; change++) {
+    if (change > 0) await page.getByRole('switch', { name: 'Click' }).click();
+    const next = await page.waitForFunction((last) => window.playing().find((src) => src !== last), track);
+    track = await next.jsonValue();
+  }
+  expect(await page.evaluate(() => window.playing())).toEqual([track]);
+  await button(page, 'Pause').waitFor();
+});

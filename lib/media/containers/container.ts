@@ -19,6 +19,7 @@ import {
 } from 'mediabunny';
 import { Cancelled } from '@/lib/analysis/work';
 import type { Bytes } from '@/lib/device/files.types';
+import { untouched } from '@/lib/device/touches';
 import { messageOf, Refusal } from '@/lib/rules/errors';
 import { pace } from '../pace';
 import { DAMAGED, PROTECTED, CUT_OFF, refusalOfStranger } from '../refusals';
@@ -42,6 +43,8 @@ const EXTENSIONS = new Map<InputFormat, string>([
 
 /** A song is parsed a few bytes at a time. In a file above this size, the sound is a small part. */
 const READ_AHEAD_UP_TO_BYTES = 100e6;
+/** Of one track: about five minutes. */
+const LONG_INDEX_BYTES = 100e3;
 
 const READ_AHEAD = { prefetchProfile: 'fileSystem', maxCacheSize: 1 << 20 } as const;
 /** The cache is searched at every read, so it must not fill up with thousands of scraps. */
@@ -115,10 +118,14 @@ export const entryOf = ({ movie }: Container, track: InputTrack) =>
 /** The stretches of a track that a player shows, in order. */
 export const cutsOf = (container: Container, track: InputTrack) => entryOf(container, track)?.cuts ?? [UNCUT];
 
+const hasLongIndex = ({ movie }: Container) =>
+  movie?.indexBoxes.some(({ start, end }) => end - start > LONG_INDEX_BYTES);
+
 /** Where a player ends the track, or `limitSeconds` if that is sooner: some formats are read up to there. */
 export async function endOf(container: Container, track: InputTrack, limitSeconds: number): Promise<number> {
-  // The first look at a track parses its whole index in one step.
+  // The first look at a track parses its whole index in one step, which for a class is a long one.
   await pace();
+  if (hasLongIndex(container)) await untouched();
   const last = await new EncodedPacketSink(track).getPacket(limitSeconds, { metadataOnly: true });
   const shownTo = shownToSeconds(cutsOf(container, track));
   return last ? Math.max(0, Math.min(last.timestamp + last.duration, shownTo, limitSeconds)) : 0;

@@ -2,11 +2,12 @@ import { closeSync, openSync, readFileSync, writeSync } from 'node:fs';
 import { Cancelled } from '@/lib/analysis/work';
 import { files } from '@/lib/device/files';
 import { PhotosDenied, pickSong, pickVideos } from '@/lib/device/pickers';
+import { TOUCH_WATCH } from '@/lib/device/touches';
 import { keepVideo } from '@/lib/media/keep';
 import { clearTemporaryFiles } from '@/lib/media/temporary';
 import { mediaPath } from '@/lib/storage/paths';
 import { box } from '@/tests/support/media/boxes';
-import { expectOnTime, fileOf, plain, readPicture, rewrapped, song } from '@/tests/support/media/make';
+import { expectOnTime, ffmpeg, fileOf, plain, readPicture, rewrapped, song } from '@/tests/support/media/make';
 import { isAndroid, updateApp } from '../fakes/disk';
 import { phone } from '../fakes/phone';
 import { pickNext } from '../fakes/picks';
@@ -141,6 +142,22 @@ test.each(['wav', 'flac'])(
     expectOnTime(await device.sound(mediaPath('piece', await device.keep('Song', tagged))), 1000);
   },
 );
+
+test("a class's long index is not parsed under a finger, and a run's does not wait", async () => {
+  const long = fileOf('class.mp4', '');
+  ffmpeg('-y -stream_loop -1 -i % -t 600 -c copy %', undefined, plain(), long);
+  const [run, lesson] = [await device.keep('Video', plain()), await device.keep('Video', long)];
+  const soundOf = (video) => device.sound(mediaPath('piece', video), { toMs: 1000 });
+  await soundOf(lesson);
+
+  TOUCH_WATCH.onTouchStart({ nativeEvent: { touches: [{}] } });
+  const reading = soundOf(lesson);
+  const aMoment = new Promise((resolve) => setTimeout(resolve, 1000, 'waits'));
+  expect(await Promise.race([reading, aMoment])).toBe('waits');
+  expect(await Promise.race([reading, soundOf(run).then(() => 'run')])).toBe('run');
+  TOUCH_WATCH.onTouchEnd({ nativeEvent: { touches: [] } });
+  expect(await reading).toHaveLength(8000);
+});
 
 test('a write that does not fit fails, and leaves the earlier file', async () => {
   await files.write('notes/a.bin', Uint8Array.of(1, 2, 3));
