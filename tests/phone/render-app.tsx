@@ -1,7 +1,8 @@
 import { act, configure, renderRouter } from 'expo-router/testing-library';
+import { keyValue } from '@/lib/device/key-value';
 import { change, library, load } from '@/lib/storage/library';
 import { startApp } from '@/stores/startup-store';
-import { wipePhone } from './fakes/phone';
+import { phone, wipePhone } from './fakes/phone';
 
 // A busy machine takes longer than the default second.
 configure({ asyncUtilTimeout: 15_000 });
@@ -9,6 +10,9 @@ configure({ asyncUtilTimeout: 15_000 });
 // Importing this file gives each test an empty phone.
 beforeEach(async () => {
   await load();
+  phone.beforeStorageCall = () => {};
+  // On iOS the store also remembers what it holds.
+  await keyValue.remove(await keyValue.keys(''));
   wipePhone();
   library.setState({ shelves: {}, unreadable: [] });
   await load();

@@ -7,7 +7,15 @@ import { keepVideo } from '@/lib/media/keep';
 import { clearTemporaryFiles } from '@/lib/media/temporary';
 import { mediaPath } from '@/lib/storage/paths';
 import { box } from '@/tests/support/media/boxes';
-import { expectOnTime, ffmpeg, fileOf, plain, readPicture, rewrapped, song } from '@/tests/support/media/make';
+import {
+  expectOnTime,
+  ffmpeg,
+  fileOf,
+  plain,
+  readPicture,
+  rewrapped,
+  song,
+} from '@/tests/support/media/make';
 import { isAndroid, updateApp } from '../fakes/disk';
 import { phone } from '../fakes/phone';
 import { pickNext } from '../fakes/picks';
