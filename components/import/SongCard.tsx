@@ -9,6 +9,7 @@ import { Card } from '@/components/ui/card';
 import { Dialog } from '@/components/ui/dialog';
 import { Icon } from '@/components/ui/icon';
 import { Notice } from '@/components/ui/notice';
+import { Progress } from '@/components/ui/progress';
 import { Text } from '@/components/ui/text';
 import { formatSeconds } from '@/lib/counts/time';
 import { pickSong, pickVideos, type Picked } from '@/lib/device/pickers';
@@ -43,7 +44,8 @@ export function SongCard({ piece }: { piece: Piece }) {
   const song = useSong(piece.id);
   const runs = useRecords('run', piece.id);
   const { accent } = useColors();
-  const [isCopying, setIsCopying] = useState(false);
+  const [copied, setCopied] = useState<number>();
+  const isCopying = copied !== undefined;
   const [isAsking, setIsAsking] = useState(false);
   const [refusal, setRefusal] = useState<string>();
   const mayPick = may(piece.me, 'edit-song') && !isCopying;
@@ -53,12 +55,12 @@ export function SongCard({ piece }: { piece: Piece }) {
       const picked = await from();
       if (!picked) return;
       setRefusal(undefined);
-      setIsCopying(true);
-      await addSong(piece.id, picked);
+      setCopied(0);
+      await addSong(piece.id, picked, { onProgress: (share) => setCopied(Math.round(share * 50) / 50) });
     } catch (error) {
       setRefusal(messageOf(error));
     } finally {
-      setIsCopying(false);
+      setCopied(undefined);
     }
   }
 
@@ -82,7 +84,7 @@ export function SongCard({ piece }: { piece: Piece }) {
             {isCopying ? 'Copying the song…' : (song?.name ?? 'No song yet')}
           </Text>
           <Text variant="muted">
-            {song ? formatSeconds(song.file.durationMs) : 'The music that this piece is danced to'}
+            {song ? formatSeconds(song.file.durationMs) : 'What this piece is danced to'}
           </Text>
         </View>
         {song && mayPick && (
@@ -95,6 +97,7 @@ export function SongCard({ piece }: { piece: Piece }) {
           />
         )}
       </View>
+      {isCopying && <Progress label="Copying the song" value={copied} />}
       {song && !isCopying && <SongStatus song={song} />}
       {refusal !== undefined && <Notice tone="danger" title="Song not added" detail={refusal} />}
       {!song && mayPick && (

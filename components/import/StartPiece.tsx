@@ -1,9 +1,8 @@
 import { useState } from 'react';
-import { RoleChoice } from '@/components/pieces/RoleChoice';
+import { NewPieceFields } from '@/components/pieces/NewPieceFields';
 import { useCheckedText } from '@/components/shared/use-checked-text';
 import { Button, type ButtonProps } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
-import { Field } from '@/components/ui/field';
 import { Notice } from '@/components/ui/notice';
 import { messageOf } from '@/lib/rules/errors';
 import { startPieceFrom } from '@/stores/import-store';
@@ -46,15 +45,7 @@ export function StartPiece({ entry, variant }: { entry: Import; variant?: Button
           }}
           onClose={() => isStarting || setStep('closed')}
         >
-          <Field
-            autoFocus
-            label="Title"
-            placeholder="Friday Solo"
-            autoCapitalize="words"
-            returnKeyType="done"
-            {...titleText.field}
-          />
-          <RoleChoice role={role} onChange={setRole} />
+          <NewPieceFields title={titleText.field} role={role} onRoleChange={setRole} />
           {problem !== undefined && <Notice tone="danger" title="No piece was started" detail={problem} />}
         </Dialog>
       )}

@@ -4,11 +4,10 @@ import { Screen, ScrollBody } from '@/components/shared/Screen';
 import { attempt } from '@/components/shared/toasts';
 import { useCheckedText } from '@/components/shared/use-checked-text';
 import { Button } from '@/components/ui/button';
-import { Field } from '@/components/ui/field';
 import { createPiece } from '@/stores/piece-actions';
 import type { Role } from '@/types/people';
 import { titleSchema } from '@/types/piece';
-import { RoleChoice } from './RoleChoice';
+import { NewPieceFields } from './NewPieceFields';
 
 /** A title that was typed and left is there again the next time. */
 const unfinished = { title: '' };
@@ -33,15 +32,7 @@ export function NewPieceScreen() {
   return (
     <Screen title="New Piece">
       <ScrollBody>
-        <Field
-          autoFocus
-          label="Title"
-          placeholder="Friday Solo"
-          autoCapitalize="words"
-          returnKeyType="done"
-          {...titleText.field}
-        />
-        <RoleChoice role={role} onChange={setRole} />
+        <NewPieceFields title={titleText.field} role={role} onRoleChange={setRole} />
         <Button label="Create piece" onPress={() => void create()} className="mt-2" />
       </ScrollBody>
     </Screen>

@@ -1,4 +1,8 @@
-import { fireEvent, screen, waitFor, within } from 'expo-router/testing-library';
+import { randomUUID } from 'node:crypto';
+import { act, fireEvent, screen, waitFor, within } from 'expo-router/testing-library';
+import { pickSong } from '@/lib/device/pickers';
+import { addSong } from '@/lib/import/add-song';
+import { tableOf } from '@/lib/storage/library';
 import { makePiece, makeSong } from '../../support/records';
 import { phone } from '../fakes/phone';
 import { pickNext } from '../fakes/picks';
@@ -58,4 +62,27 @@ test('no second pick starts while Photos is still handing videos over', async ()
   answer({ assets: null });
   await waitFor(() => expect(screen.getByRole('button', { name: /^Files/ })).toBeEnabled());
   expect(picker).toHaveBeenCalledTimes(1);
+});
+
+test('a sorted video enters a shared piece only by a tap that names who will see it', async () => {
+  const piece = makePiece({ isShared: true });
+  const sam = {
+    id: randomUUID(),
+    pieceId: piece.id,
+    role: 'teacher',
+    permission: 'edit',
+    displayName: 'Sam',
+  };
+  await storePiece(piece, { participant: [{ ...sam, userId: randomUUID() }] });
+  await renderApp('/');
+  pickNext('samples/song.mp3');
+  await act(async () => addSong(piece.id, await pickSong()));
+  await press('Add videos');
+  pickNext('samples/run.mp4');
+  await press(/^Photos/);
+  await screen.findByText('This is Friday Solo', {}, PATIENT);
+  expect(tableOf('run', piece.id)).toEqual({});
+  await press('Add to Friday Solo. Sam will see it');
+  expect(await screen.findByText(/^Added to Friday Solo/, {}, PATIENT)).toBeOnTheScreen();
+  expect(screen.getByText(/^Aligned at 0:12\.4 in song/)).toBeOnTheScreen();
 });

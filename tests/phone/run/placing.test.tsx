@@ -1,9 +1,12 @@
+import { readFileSync } from 'node:fs';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { shifted, withNudge } from '@/lib/counts/placement';
+import { files } from '@/lib/device/files';
 import { queueJob } from '@/lib/import/jobs';
 import { change } from '@/lib/storage/library';
+import { mediaPath } from '@/lib/storage/paths';
 import { makeCorrection } from '@/tests/support/records';
-import { button, eventually, hasButton, makeScene, openRun, overlay, press } from './open-run';
+import { button, eventually, hasButton, makeScene, openRun, overlay, player, press } from './open-run';
 
 const offsetReads = (text) =>
   eventually(() => expect(screen.getByTestId('nudge-offset')).toHaveTextContent(text));
@@ -120,6 +123,28 @@ test('confirming a doubtful place keeps its nudge', async () => {
   await press('This place is right');
   await eventually(() => expect(hasButton('This place is right')).toBe(false));
   expect(scene.stored('run')[0].placement).toEqual({ ...scene.run.placement, isByHand: true });
+});
+
+test('Hear the song jumps with a skip, and is silent through a pause', async () => {
+  const stretches = [
+    { fromMs: 0, toMs: 4000, offsetMs: 0 },
+    { fromMs: 4000, toMs: 9000, offsetMs: 20_000 },
+    { fromMs: 25_000, toMs: 30_000, offsetMs: 4000 },
+  ];
+  const scene = makeScene({}, { stretches });
+  await openRun(scene);
+  await files.write(
+    mediaPath(scene.piece.id, scene.song.file),
+    new Uint8Array(readFileSync('samples/song.mp3')),
+  );
+  openAlignment();
+  fireEvent.press(screen.getByRole('switch', { name: 'Hear the song' }));
+  await press('Play');
+  await eventually(() => expect(player('sound').isAudible).toBe(true));
+  await eventually(() =>
+    expect(Math.abs(20_000 + player().positionMs - player('sound').heardMs)).toBeLessThan(50),
+  );
+  await eventually(() => expect([player().isAudible, player('sound').isAudible]).toEqual([true, false]));
 });
 
 test('a run shorter than one eight has no frames, and says so', async () => {
