@@ -15,6 +15,7 @@ export function inWorker<Job extends keyof Jobs>(
   order: Parameters<Jobs[Job]>[0],
   onNews?: Parameters<Jobs[Job]>[1],
   signal?: AbortSignal,
+  handedOver: Transferable[] = [],
 ): Promise<void> {
   const worker = theWorker();
   const { port1: port, port2 } = new MessageChannel();
@@ -29,7 +30,7 @@ export function inWorker<Job extends keyof Jobs>(
       else if (data.error) reject(Object.assign(new Error(), data.error));
       else resolve();
     };
-    worker.postMessage({ job, order }, [port2]);
+    worker.postMessage({ job, order }, [port2, ...handedOver]);
     if (signal?.aborted) stop();
   }).finally(() => {
     listening.abort();

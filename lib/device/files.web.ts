@@ -12,9 +12,10 @@ const MOST_REPORTED_BYTES = 10 * 2 ** 30;
 /** Makes the file if it is missing, also for no bytes. */
 async function writeInto(path: string, bytes: Uint8Array, at?: number): Promise<void> {
   for (let done = 0; done === 0 || done < bytes.length; done += STEP_BYTES) {
-    // A view would be sent with all of its buffer.
+    // A copy, since the worker takes its buffer away.
     const step = bytes.slice(done, done + STEP_BYTES);
-    await inWorker('write', { path, bytes: step, at: at === undefined ? at : at + done });
+    const order = { path, bytes: step, at: at === undefined ? at : at + done };
+    await inWorker('write', order, undefined, undefined, [step.buffer]);
   }
 }
 

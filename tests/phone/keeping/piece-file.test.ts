@@ -5,6 +5,7 @@ import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { gzipSync } from 'node:zlib';
 import { packTar, unpackTar } from 'modern-tar';
+import { frozenRecords } from '@/tests/support/frozen';
 import { documentPath, storedFiles } from '../fakes/disk';
 import { phone, wipePhone } from '../fakes/phone';
 import { pickNext } from '../fakes/picks';
@@ -114,6 +115,19 @@ test('a piece opens whole on a fresh phone, with every id new and its authors’
   expect(shapeOf(pieceId).records).toEqual(original.records);
   expect(storedFiles().filter((name) => /loudness|fingerprint/.test(name))).toHaveLength(2);
   expect(storedFiles().filter((name) => !name.includes(pieceId))).toEqual([]);
+});
+
+test('records of an older format are upgraded as a device’s are', async () => {
+  const file = await edited(({ manifest }) => {
+    const old = new Map(
+      frozenRecords().map(([key, text]) => [key.replace(/^[^/]*\//, ''), JSON.parse(text)]),
+    );
+    manifest.recordFormat = 1;
+    for (const entry of manifest.records) if (entry.kind === 'run') entry.record = old.get(`run/${entry.id}`);
+  });
+  expect(Buffer.from(file).toString('latin1')).not.toContain('stretches');
+  const runsOf = ({ records }) => records.filter(({ placement }) => placement);
+  expect(runsOf(shapeOf(await open(fileOf(file))))).toEqual(runsOf(original));
 });
 
 test('the system’s tar reads it', () => {
