@@ -8,6 +8,7 @@ import { Badge } from '@/components/ui/badge';
 import { PressableCard } from '@/components/ui/card';
 import { Icon } from '@/components/ui/icon';
 import { Text } from '@/components/ui/text';
+import { onLocalClock } from '@/lib/rules/run-date';
 import { ROLE_NAMES } from '@/types/people';
 import type { Piece, Summary } from '@/types/piece';
 import { OpenCorrections } from './OpenCorrections';
@@ -28,7 +29,7 @@ export const PieceRow = memo(function PieceRow({ piece, summary }: { piece: Piec
           {summary?.lastRunAt ? <OpenCorrections count={summary.openCorrections} /> : null}
         </View>
         <Text variant="muted">
-          {summary?.lastRunAt ? `Last run ${formatDay(new Date(summary.lastRunAt))}` : 'No runs yet'}
+          {summary?.lastRunAt ? `Last run ${formatDay(onLocalClock(summary.lastRunAt))}` : 'No runs yet'}
         </Text>
       </View>
       <Icon as={ChevronRight} color="muted-foreground" />

@@ -1,5 +1,6 @@
 import { counted, formatDay } from '@/components/pieces/wording';
 import type { Terms } from '@/lib/sync/sharing';
+import { onLocalClock } from '@/lib/rules/run-date';
 import type { DeletedItem } from '@/types/api/deleted';
 import { ROLE_NAMES, type Member } from '@/types/people';
 import type { Loss } from '@/types/unsent';
@@ -11,7 +12,7 @@ export const describeTerms = ({ role, permission }: Pick<Member, 'role' | 'permi
 
 export const describeWaiting = (count: number) => `${counted(count, 'change')} waiting`;
 
-export const nameOfRun = (runAt: string) => `Run of ${formatDay(new Date(runAt))}`;
+export const nameOfRun = (runAt: string) => `Run of ${formatDay(onLocalClock(runAt))}`;
 
 export function nameOfDeleted({ kind, name, runAt }: Pick<DeletedItem, 'kind' | 'name' | 'runAt'>): string {
   if (kind === 'song') return `Song “${name}”`;

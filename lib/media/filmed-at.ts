@@ -1,18 +1,6 @@
 import { parseISO } from 'date-fns/parseISO';
 import type { Input } from 'mediabunny';
-
-/** A camera whose clock was never set says 1904, 1970 or 2000. */
-const EARLIEST_FILMING = Date.UTC(2002, 0, 1);
-/** One that counts from the wrong year says this or later. */
-const MISCOUNTED_FROM = Date.UTC(2036, 0, 1);
-/** A device whose clock says an earlier day than this cannot judge a date. */
-const APP_WRITTEN = Date.UTC(2027, 0, 1);
-const SLOWEST_CLOCK_MS = 366 * 24 * 60 * 60_000;
-
-function isPlausible(date: Date): boolean {
-  const latest = Date.now() < APP_WRITTEN ? MISCOUNTED_FROM : Date.now() + SLOWEST_CLOCK_MS;
-  return +date >= EARLIEST_FILMING && +date < latest;
-}
+import { isPlausibleFilming } from '@/lib/rules/run-date';
 
 /** The minutes east of Greenwich with which a text such as `…T19:30:00-0800` ends. */
 function zoneOf(text: unknown): number | undefined {
@@ -40,6 +28,6 @@ export async function filmedAtOf(input: Input): Promise<string | null> {
     ...stated.map((text) => ({ date: parseISO(text), zone: zoneOf(text) })),
     ...(creationTime ? [{ date: creationTime, zone: zoneOf(raw['com.samsung.android.utc_offset']) }] : []),
   ];
-  const found = dates.find(({ date }) => isPlausible(date));
+  const found = dates.find(({ date }) => isPlausibleFilming(+date, Date.now()));
   return found ? inZone(found.date, found.zone ?? -found.date.getTimezoneOffset()) : null;
 }

@@ -1,4 +1,4 @@
-import { runDate } from '@/lib/rules/run-date';
+import { byRunDate, runMoment } from '@/lib/rules/run-date';
 import { isShared, runIdOf, type Fields } from '@/lib/rules/synced-kinds';
 import { PIECE_KINDS } from './kinds';
 import type { Transaction } from './transaction';
@@ -22,10 +22,10 @@ function removeOrphans(records: Transaction): void {
 function updateSummary(records: Transaction): void {
   if (!records.edits.some(({ kind }) => kind === 'run' || kind === 'correction')) return;
   if (!records.find('piece', records.pieceId)) return;
-  const lastRunMs = Math.max(...records.list('run').map((run) => runDate(run).getTime()));
+  const lastRun = records.list('run').sort(byRunDate).at(-1);
   records.put('summary', {
     id: records.pieceId,
-    lastRunAt: Number.isFinite(lastRunMs) ? new Date(lastRunMs).toISOString() : null,
+    lastRunAt: lastRun ? runMoment(lastRun) : null,
     openCorrections: records.list('correction').filter((correction) => !correction.isFixed).length,
   });
 }

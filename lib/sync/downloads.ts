@@ -1,7 +1,7 @@
 import { alignState } from '@/lib/counts/placement';
 import { queueMissingFiles } from '@/lib/import/controls';
 import { messageOf, Refusal } from '@/lib/rules/errors';
-import { runDate } from '@/lib/rules/run-date';
+import { runMs } from '@/lib/rules/run-date';
 import { songOf, tableOf } from '@/lib/storage/library';
 import { mediaPath } from '@/lib/storage/paths';
 import type { MediaFile } from '@/types/media';
@@ -33,7 +33,7 @@ async function alignWaitingRuns(pieceId: string, songId: string): Promise<void> 
 function needsOf({ api }: Cloud, pieceId: string, openRunIds: (string | undefined)[]): Need[] {
   const song = songOf(pieceId);
   const packs = tableOf('pictures', pieceId);
-  const runs = Object.values(tableOf('run', pieceId)).sort((a, b) => +runDate(b) - +runDate(a));
+  const runs = Object.values(tableOf('run', pieceId)).sort((a, b) => runMs(b) - runMs(a));
   const openRuns = runs.filter(({ id }) => openRunIds.includes(id));
 
   function file(wanted: MediaFile, kind: 'song' | 'run', record: Song | Run): Need[] {

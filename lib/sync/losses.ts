@@ -1,4 +1,4 @@
-import { runDate } from '@/lib/rules/run-date';
+import { runMoment } from '@/lib/rules/run-date';
 import { change, tableOf } from '@/lib/storage/library';
 import type { Edit, Transaction } from '@/lib/storage/transaction';
 import type { Member } from '@/types/people';
@@ -57,7 +57,7 @@ export function noteLosses(records: Transaction): void {
       ...facts,
       id: edit.id,
       pieceId,
-      runAt: run ? runDate(run).toISOString() : null,
+      runAt: run ? runMoment(run) : null,
       byName: records.list('participant').find(({ userId }) => userId === revision.by)?.displayName ?? null,
       heardAt: new Date().toISOString(),
     });

@@ -1,7 +1,7 @@
 import { locateCorrection } from '@/lib/counts/corrections';
 import { countAt, formatCount } from '@/lib/counts/labels';
 import { newId } from '@/lib/device/ids';
-import { runDate } from '@/lib/rules/run-date';
+import { runMoment } from '@/lib/rules/run-date';
 import { songOf, tableOf } from '@/lib/storage/library';
 import type { Edit, Transaction } from '@/lib/storage/transaction';
 import type { Change } from '@/lib/rules/synced-kinds';
@@ -21,7 +21,7 @@ function keep(records: Transaction, content: Content): void {
     ...content,
     pieceId,
     pieceTitle: tableOf('piece')[pieceId]?.title ?? '',
-    runAt: run && runDate(run).toISOString(),
+    runAt: run && runMoment(run),
     keptAt: new Date().toISOString(),
   });
 }

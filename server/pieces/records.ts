@@ -1,4 +1,4 @@
-import { runDate } from '@/lib/rules/run-date';
+import { runMoment } from '@/lib/rules/run-date';
 import {
   rulesOf,
   runIdOf,
@@ -23,7 +23,7 @@ export function columnsOf(kind: SharedKind, record: Fields): Columns {
   return {
     runId: kind === 'run' ? record.id : (runIdOf(kind, record) ?? null),
     mediaRef: rulesOf(kind).fileOf?.(record) ?? null,
-    runAt: kind === 'run' ? runDate(record as SharedRecords['run']).toISOString() : null,
+    runAt: kind === 'run' ? runMoment(record as SharedRecords['run']) : null,
     openCorrections: Number(kind === 'correction' && !record.isFixed),
   };
 }

@@ -184,7 +184,7 @@ describe.each(ENGINES)('on %s', (engine) => {
         stamp,
         piece: { ownerId: owner.id, ownerName: owner.displayName },
         me: { userId: teacher.id, role: 'teacher', permission: 'view' },
-        summary: { id: piece.id, lastRunAt: '2026-01-31T23:00:00.000Z', openCorrections: 2 },
+        summary: { id: piece.id, lastRunAt: later.video.filmedAt, openCorrections: 2 },
       });
       await owner.ok(`DELETE /runs/${later.id}`);
       expect((await listed()).summary).toMatchObject({ lastRunAt: run.createdAt, openCorrections: 1 });
