@@ -3,6 +3,7 @@ import { keepUpToDate } from '@/lib/device/updates';
 import { appWindow } from '@/lib/device/window';
 import { NoStorage } from '@/lib/device/window.types';
 import { startImporting } from '@/lib/import/start';
+import { isFullStorage } from '@/lib/media/room';
 import { messageOf } from '@/lib/rules/errors';
 import { load } from '@/lib/storage/library';
 import { startSyncing } from '@/lib/sync/session';
@@ -11,6 +12,9 @@ type Startup =
   { state: 'starting' | 'open-elsewhere' | 'ready' } | { state: 'failed' | 'no-storage'; problem: string };
 
 export const useStartup = create<Startup>(() => ({ state: 'starting' }));
+
+/** A first start and an upgrade have to write. */
+const NO_ROOM = 'This device is full. Nothing was lost. Free up some space, and try again.';
 
 let started: Promise<void> | undefined;
 
@@ -27,7 +31,7 @@ async function start(): Promise<void> {
     started = undefined;
     useStartup.setState({
       state: error instanceof NoStorage ? 'no-storage' : 'failed',
-      problem: messageOf(error),
+      problem: isFullStorage(error) ? NO_ROOM : messageOf(error),
     });
   }
 }

@@ -1,3 +1,4 @@
+import { Mutex } from 'async-mutex';
 import { useEffect, useState } from 'react';
 import { files } from '@/lib/device/files';
 import { folderBytes } from '@/lib/device/folder-size';
@@ -15,12 +16,12 @@ function useMeasures<Measure>(
   const list = keys.join('\n');
   useEffect(() => {
     let isWanted = true;
-    let lastInLine = Promise.resolve();
+    const turns = new Mutex();
     const take = (key: string) =>
-      (lastInLine = lastInLine.then(async () => {
+      turns.runExclusive(async () => {
         const taken = isWanted ? await measure(key).catch(() => null) : null;
         if (isWanted) setMeasures((others) => ({ ...others, [key]: taken }));
-      }));
+      });
     const all = list.split('\n').filter(Boolean);
     all.forEach(take);
     const stopListening = onFile((path) => {

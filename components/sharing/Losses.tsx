@@ -20,7 +20,7 @@ function LossNotice({ piece, loss }: { piece: Piece; loss: Loss }) {
   const sentences = [
     `${nameOfDeleted(loss)}.`,
     isRestorable &&
-      `${isOwner ? 'You' : piece.ownerName} can bring it back within ${KEPT_DAYS} days of that.`,
+      `${isOwner ? 'You' : piece.ownerName} can bring it back for ${KEPT_DAYS} days after its deletion.`,
     loss.texts.length > 0 && 'You had written:',
   ];
   return (

@@ -29,7 +29,7 @@ function DeletedRow({ item, onBack }: { item: DeletedItem; onBack: () => void })
     `Kept until ${formatDay(addDays(deletedAt, KEPT_DAYS))}`,
   ];
   return (
-    <Row testID="deleted-row">
+    <Row className="gap-3">
       <View>
         <Text className="font-semibold">{nameOfDeleted(item)}</Text>
         <Text variant="muted">{facts.filter(Boolean).join('\n')}</Text>

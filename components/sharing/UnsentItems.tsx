@@ -26,7 +26,7 @@ function reasonOf({ pieceTitle, source }: Unsent, obstacle: Obstacle | undefined
     'by-hand': 'You can copy it and add it again.',
     'note-taken': 'The note says something else by now.',
   };
-  return obstacle ? reasons[obstacle] : 'Nothing stands in its way now.';
+  return obstacle ? reasons[obstacle] : 'It can be sent now.';
 }
 
 const NOUNS = { song: 'Song', run: 'Video', note: 'Note', correction: 'Correction', draft: 'Draft' };

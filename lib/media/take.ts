@@ -3,6 +3,7 @@ import type { WorkOptions } from '@/lib/analysis/work';
 import { files } from '@/lib/device/files';
 import { TEMPORARY_FOLDER } from '@/lib/device/files.types';
 import { newId } from '@/lib/device/ids';
+import { clamp } from '@/lib/rules/clamp';
 import { withContainer } from './containers/container';
 import { pictureTrackOf } from './frame-index';
 import { keyFrameBefore } from './rewrite/cuts';
@@ -21,7 +22,7 @@ export async function cutTake(
     const frames = new EncodedPacketSink(await pictureTrackOf(container.input));
     const keySeconds = (await keyFrameBefore(frames, fromMs / 1000))?.timestamp ?? Infinity;
     // What a trim hides before the video's start stays hidden, and the sound may start before the picture.
-    const fromSeconds = Math.max(0, Math.min(keySeconds, fromMs / 1000));
+    const fromSeconds = clamp(keySeconds, 0, fromMs / 1000);
     const cut = { fromSeconds, toSeconds: toMs / 1000, atSeconds: 0, rate: 1 };
     return rewriteVideo(container, {
       ...options,

@@ -42,7 +42,7 @@ export function noteRevisions(records: Transaction, changes: SentChange[]) {
         firstSeq,
         by,
         isDeleted: record === null,
-        ...(!change && { unread: sent }),
+        ...(!change && record !== null && { unread: sent }),
       };
       if (!isEqual(before, after)) records.put('revision', after);
       return change ? { change, ahead: before?.isAhead ? before : undefined } : [];

@@ -1,5 +1,6 @@
 import { APP_SHELF } from '@/lib/storage/kinds';
 import { tableOf, type LibraryState } from '@/lib/storage/library';
+import type { Revision } from '@/types/sync';
 import { isLinkedTo } from './cloud';
 import type { SyncStatus } from './status';
 
@@ -28,6 +29,15 @@ export interface Standing {
 const NEEDS_UPDATE =
   'Some of this piece needs a newer version of the app. It is kept, and shows once you update.';
 
+/** Remembered, since every screen's banner asks at each step of a transfer. */
+const unreadByTable = new WeakMap<object, boolean>();
+
+function holdsUnread(revisions: Record<string, Revision>): boolean {
+  const holds = unreadByTable.get(revisions) ?? Object.values(revisions).some(({ unread }) => unread);
+  unreadByTable.set(revisions, holds);
+  return holds;
+}
+
 /** Of one piece, or else of the whole account. */
 export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: string): Standing {
   const { account, reach, troubles, parked, latestSeqs } = status;
@@ -45,9 +55,7 @@ export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: st
     ({ id, isHeld, isLost, pause, isStale, cursor }) =>
       isHeld && !isLost && pause !== 'waiting' && (isStale || (cursor?.seq ?? 0) < (latestSeqs[id] ?? 0)),
   );
-  const hasUnread = links.some(({ id }) =>
-    Object.values(tableOf('revision', id, state)).some(({ unread }) => unread),
-  );
+  const hasUnread = links.some(({ id }) => holdsUnread(tableOf('revision', id, state)));
   const trouble = reach === 'offline' ? undefined : troubles.records;
   const problem =
     trouble ??

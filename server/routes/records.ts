@@ -83,7 +83,9 @@ async function create(request: FastifyRequest, kind: SharedKind, { create: rules
       const allowed = { ...sent, ...blanks(groups.filter((group) => !group.may(me, sent))) };
       await edit.add(kind, isHistory ? sent : signed(allowed, groups, writer));
       const ref = rulesOf(kind).fileOf?.(sent);
-      if (ref && !writeQuerySchema.parse(request.query).lacksFile) await reserveUpload(edit, ref, me.userId);
+      const { lacksFile } = writeQuerySchema.parse(request.query);
+      const holderId = lacksFile ? writer.userId : me.userId;
+      if (ref && !(lacksFile && holderId === me.userId)) await reserveUpload(edit, ref, holderId);
     } else if (isReplacedWhole(kind)) {
       if (rules.overlooks?.(sent, before))
         throw new ApiError('forbidden', 'Someone else has written here meanwhile.');

@@ -35,7 +35,9 @@ test('a replaced note stays with its author, and a deleted run is told of and br
   await guest.getByTestId('correction').waitFor();
   await writeNote(guest, 'Replace with my note', 'Better than last week', 'Replace note');
   await text(owner, 'Your note, which was replaced').waitFor();
-  expect(await owner.getByTestId('dancer-note').innerText()).toMatch(/Zoe.*Better than last week.*Felt rushed/s);
+  expect(await owner.getByTestId('dancer-note').innerText()).toMatch(
+    /Zoe.*Better than last week.*Felt rushed/s,
+  );
 
   await owner.context().setOffline(true);
   await pin(owner, 'Arms late');

@@ -14,6 +14,9 @@ beforeEach(async () => {
   // On iOS the store also remembers what it holds.
   await keyValue.remove(await keyValue.keys(''));
   wipePhone();
+  // On iOS the store keeps what it has read in memory.
+  const remembered = await keyValue.keys('');
+  if (remembered.length > 0) await keyValue.remove([...remembered]);
   library.setState({ shelves: {}, unreadable: [] });
   await load();
 });

@@ -143,3 +143,14 @@ test("a replaced song takes the old one's place on other devices", async () => {
   await eventually(() => expect(dancer.list('song', piece.id)).toEqual([song]));
   expect(dancer.app.songOf(piece.id)).toEqual(song);
 });
+
+test('keys that are typed faster than the disk share one write of their draft', async () => {
+  const phone = await phoneOf(await startServer(), null);
+  const run = await phone.addRun(await phone.addPiece());
+  const draft = { id: `${run.id}.dancer`, pieceId: run.pieceId, runId: run.id };
+  const stored = jest.spyOn(phone.storage.records, 'set');
+  for (const text of ['F', 'Fe', 'Fel', 'Felt'])
+    require('@/stores/draft-store').typeDraft({ ...draft, text });
+  await eventually(() => expect(phone.texts('draft', run.pieceId)).toEqual(['Felt']));
+  expect(stored).toHaveBeenCalledTimes(1);
+});

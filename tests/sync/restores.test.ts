@@ -1,4 +1,5 @@
 import { mediaPath } from '@/lib/storage/paths';
+import { findUpload } from '@/server/media/uploads';
 import { findMembership } from '@/server/pieces/access';
 import { eventually } from '@/tests/support/relay';
 import { dancerAndTeacher, phoneOf } from './support/studio';
@@ -101,6 +102,9 @@ test('a video that only its importer has still goes up when the owner has sent i
   await server.restore();
   await dancer.signInAgain();
   await isReleased(server);
+  const { createdBy } = dancer.find('run', filmed);
+  expect(createdBy).toBe(filmed.createdBy);
+  expect((await findUpload(server.running.store.db, filmed.video.id)).userId).toBe(createdBy);
   await teacher.signInAgain();
   await dancer.open(piece, filmed);
   const path = mediaPath(piece.id, filmed.video);

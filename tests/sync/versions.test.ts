@@ -18,13 +18,18 @@ const amend = (server, kind, { id, pieceId }, next) =>
 test('a kind that the app does not know stops no pull, and is kept', async () => {
   const { server, dancer, teacher, piece, run } = await dancerAndTeacher();
   const sticker = { id: randomUUID(), pieceId: piece.id, face: '🙂' };
+  // Only the server has this copy of the table.
   SYNCED.sticker = {};
   await asLaterServer(server, piece.id, (edit) => edit.put('sticker', sticker));
-  delete SYNCED.sticker;
   await dancer.pin(run, 'After the sticker');
   await eventually(() => expect(teacher.texts('correction', piece.id)).toEqual(['After the sticker']));
   await teacher.restart();
   expect(teacher.list('revision', piece.id).flatMap(({ unread }) => unread?.record ?? [])).toEqual([sticker]);
+  expect(teacher.standing(piece.id).problem).toMatch(/newer version of the app/);
+
+  await asLaterServer(server, piece.id, (edit) => edit.remove({ kind: 'sticker', id: sticker.id }));
+  await eventually(() => expect(teacher.standing(piece.id).isUpToDate).toBe(true));
+  delete SYNCED.sticker;
 });
 
 test('a run that only a later app can read is kept with its corrections, and they come once it can be read', async () => {
@@ -58,7 +63,7 @@ test('fields that the app does not know outlive a restart and its own edits, and
   await teacher.app.nudge(run, 100);
   const placement = { nudgeMs: 100, camera: 2, stretches: [{ gain: 3 }] };
   expect(teacher.find('run', run)).toMatchObject({ mood: 'calm', placement });
-  expect(require('@/lib/sync/requests').requestOf(teacher.list('write')[0]).data).toMatchObject({
+  expect((await require('@/lib/sync/requests').requestOf(teacher.list('write')[0])).data).toMatchObject({
     placement,
   });
 });

@@ -8,7 +8,7 @@ export const WRITE_ID_HEADER = 'idempotency-key';
 export const writeQuerySchema = z.object({
   /** The owner sends what a piece already held, whichever role once wrote it. */
   history: z.stringbool().default(false),
-  /** The new record's file is not on the sender's device, so its ref is not kept for them. */
+  /** The new record's file is not on the sender's device, so its ref is kept only for another author. */
   lacksFile: z.stringbool().default(false),
 });
 

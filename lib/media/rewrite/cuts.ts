@@ -5,6 +5,7 @@ import {
   type InputVideoTrack,
 } from 'mediabunny';
 import { stopIfAborted } from '@/lib/analysis/work';
+import { clamp } from '@/lib/rules/clamp';
 import { isStraight, shownAt, type Cut } from '../containers/edits';
 import { MOST_FRAMES_AHEAD } from '../frame-index';
 import { pace } from '../pace';
@@ -44,7 +45,7 @@ async function startsOf(track: InputVideoTrack, cut: Cut, lastStart: number): Pr
   const earliest = lastStart === -Infinity ? -Infinity : cut.fromSeconds;
   const starts = new Map<number, number>();
   for (const time of Float64Array.from(times).sort()) {
-    const start = shownAt(cut, Math.max(earliest, Math.min(time, cut.toSeconds)));
+    const start = shownAt(cut, clamp(time, earliest, cut.toSeconds));
     starts.set(time, (lastStart = Math.max(start, lastStart + HIDDEN_FRAME_SECONDS)));
   }
   return starts;
@@ -68,8 +69,7 @@ export async function* picturePackets(track: InputVideoTrack, cuts: Cut[], signa
 function within(packet: EncodedPacket, { fromSeconds, toSeconds }: Cut, sampleRate: number): EncodedPacket {
   const count = Math.round(packet.duration * sampleRate);
   const frameBytes = Math.round(packet.data.length / count);
-  const indexAt = (seconds: number) =>
-    Math.max(0, Math.min(count, Math.round((seconds - packet.timestamp) * sampleRate)));
+  const indexAt = (seconds: number) => clamp(Math.round((seconds - packet.timestamp) * sampleRate), 0, count);
   const [from, to] = [indexAt(fromSeconds), indexAt(toSeconds)];
   if (from === 0 && to === count) return packet;
   return packet.clone({
