@@ -111,9 +111,9 @@ export async function withContainer<Result>(
   }
 }
 
-/** What an MP4 or QuickTime file's index says of `track`. */
+/** What an MP4 or QuickTime file's index says of `track`, whose `id` is mediabunny's own and not the file's. */
 export const entryOf = ({ movie }: Container, track: InputTrack) =>
-  movie?.tracks.find(({ id, kind }) => id === track.id && kind === track.type);
+  movie?.tracks.filter(({ kind }) => kind === track.type)[track.number - 1];
 
 /** The stretches of a track that a player shows, in order. */
 export const cutsOf = (container: Container, track: InputTrack) => entryOf(container, track)?.cuts ?? [UNCUT];

@@ -50,7 +50,9 @@ async function readTrack(
   const boxes = await boxesIn(file, box);
   const media = await boxesUnder(file, boxes, 'mdia');
   const sampleTable = await boxesUnder(file, media, 'minf', 'stbl');
-  const kind = KINDS.get(typeAt(await contentIn(file, media, 'hdlr'), 8)) ?? 'other';
+  const codec = typeAt(await contentIn(file, sampleTable, 'stsd'), 12);
+  // Android leaves a track without a codec where it got no sound to write.
+  const kind = (codec && KINDS.get(typeAt(await contentIn(file, media, 'hdlr'), 8))) || 'other';
   const timescale = afterDates(await contentIn(file, media, 'mdhd'));
   const editBoxes = kind === 'other' ? [] : await boxesUnder(file, boxes, 'edts');
   const { offsetTicks, cuts } = readEdits(
@@ -61,7 +63,7 @@ async function readTrack(
   return {
     id: afterDates(await contentIn(file, boxes, 'tkhd')),
     kind,
-    isProtected: PROTECTED_CODECS.includes(typeAt(await contentIn(file, sampleTable, 'stsd'), 12)),
+    isProtected: PROTECTED_CODECS.includes(codec),
     timescale,
     offsetTicks,
     // An index that fragments follow was written before their length was known.

@@ -1,6 +1,6 @@
 import { MatroskaInputFormat, WAVE, type InputTrack } from 'mediabunny';
 import { Refusal } from '@/lib/rules/errors';
-import { CUT_OFF } from '../refusals';
+import { BROKEN_INDEX, CUT_OFF } from '../refusals';
 import type { ByteRange } from './bytes';
 import { entryOf, type Container } from './container';
 import { refuseIfEndIsBlank } from './hollow';
@@ -12,9 +12,13 @@ export const entriesOf = (container: Container, tracks: InputTrack[]) =>
 
 /** Refuses a picked file that lacks a part of `tracks`. Of a movie, it gives the bytes that they do not need. */
 export async function checkWhole(container: Container, tracks: InputTrack[]): Promise<ByteRange[]> {
-  const { file, format, movie } = container;
+  const { file, input, format, movie } = container;
   if (format instanceof MatroskaInputFormat && (await isMatroskaCutOff(file))) throw new Refusal(CUT_OFF);
   // In a WAV file, zeros are silence.
   if (movie ? movie.isFragmented : format !== WAVE) await refuseIfEndIsBlank(file);
-  return movie ? checkLayout(file, movie, entriesOf(container, tracks)) : [];
+  if (!movie) return [];
+  // Tracks are told apart by their order, so both readers must see the same ones.
+  const listed = movie.tracks.filter(({ kind }) => kind !== 'other');
+  if (listed.length !== (await input.getTracks()).length) throw new Refusal(BROKEN_INDEX);
+  return checkLayout(file, movie, entriesOf(container, tracks));
 }

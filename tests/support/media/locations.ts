@@ -35,6 +35,7 @@ const PLACES: Record<string, [make: () => string, trace?: Buffer]> = {
   'an earlier index, now free space': [() => withTrailer(plain(), box('free', box('©xyz', PLACE)))],
   'a trailer that is no box': [() => withTrailer(plain(), `\0\0\x01\x0a\x0e\0\0\0${PLACE}SEFH\0\0\0\0SEFT`)],
   'a track of positions': [() => logged('')],
+  'a track of positions that comes first': [() => logged('-map 1 -map 0')],
   'a track of positions in fragments': [() => logged('-movflags frag_keyframe+delay_moov')],
   'a track of positions with a wrong size': [() => withNumber(logged(''), 'stsz', 2, 12, 9000)],
   'a handler’s name': [() => rewrapped('handler.mp4', `-metadata:s:a handler_name=${PLACE}`)],

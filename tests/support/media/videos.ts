@@ -1,6 +1,6 @@
 import { mediaPath } from '@/lib/storage/paths';
 import { videoSchema } from '@/types/media';
-import { withRenamed } from './boxes';
+import { withNumber, withRenamed } from './boxes';
 import type { Device } from './device';
 import {
   AAC,
@@ -113,6 +113,10 @@ export function describeVideos(device: () => Device) {
 
   test.each([
     ['no sound track', () => rewrapped('lapse.mp4', '-an')],
+    [
+      'a sound track that was never written',
+      () => withNumber(plain(), 'stsd', 1, -4, Buffer.from('free').readUInt32BE()),
+    ],
     ['only sound of an unknown kind', () => withRenamed(plain(), { mp4a: 'apac', esds: 'free' })],
     ['sound that has no decoder', withSound('-c:a ac3')],
   ])('a video with %s is kept, and has no sound', async (_, make) => {

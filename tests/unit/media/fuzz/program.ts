@@ -1,11 +1,13 @@
 // Usage: program Video|Song FILE TRACE SEED ROUNDS. Prints the round before each, so that a hang names its input.
 import { readFileSync, writeSync } from 'node:fs';
 import { writesFor } from '@/lib/device/pickers.types';
+import { withContainer } from '@/lib/media/containers/container';
+import { frameTimesOf } from '@/lib/media/frame-times';
 import { keepSong, keepVideo } from '@/lib/media/keep';
 import { clamp } from '@/lib/rules/clamp';
 import { seededRandom } from '@/tests/support/music';
 import { mediaFileSchema, videoSchema } from '@/types/media';
-import { bytesOf, stored } from './device';
+import { bytesOf, files, stored } from './device';
 
 const [kind, file, trace, seed, rounds] = process.argv.slice(2);
 const original = readFileSync(file);
@@ -49,21 +51,24 @@ const pickedOf = (bytes: Uint8Array) => ({
   async discard() {},
 });
 
+async function keepAndReopen(bytes: Uint8Array): Promise<void> {
+  const kept = await (kind === 'Video' ? keepVideo : keepSong)(pickedOf(bytes), 'piece', {});
+  (kind === 'Video' ? videoSchema : mediaFileSchema).omit({ id: true }).parse(kept);
+  const [path] = stored.keys();
+  await (kind === 'Video' ? frameTimesOf(path) : withContainer(await files.open(path), async () => {})).catch(
+    () => {
+      throw new Error('The copy cannot be read.');
+    },
+  );
+}
+
 async function main() {
   const report = { kept: 0, refused: 0, faults: [] };
   for (let round = 0; round < Number(rounds); round++) {
     writeSync(2, `${round} `);
     stored.clear();
     const input = damaged();
-    const error = await (kind === 'Video' ? keepVideo : keepSong)(
-      pickedOf(Uint8Array.from(input)),
-      'piece',
-      {},
-    )
-      .then(
-        (facts) => void (kind === 'Video' ? videoSchema : mediaFileSchema).omit({ id: true }).parse(facts),
-      )
-      .catch((failure) => failure);
+    const error = await keepAndReopen(Uint8Array.from(input)).catch((failure) => failure);
     const copies = [...stored.values()].map((copy) => Buffer.from(copy));
     const at = original.findIndex((byte, index) => byte !== input[index]);
     const fault = (what: string) => report.faults.push(`round ${round}, changed at ${at}: ${what}`);
