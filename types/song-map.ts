@@ -6,6 +6,9 @@ export const SLOWEST_BPM = 40;
 export const FASTEST_BPM = 240;
 export const MOST_BEATS = 20_000;
 export const MOST_PARTS = 500;
+export const LONGEST_PART_NAME = 20;
+/** Dancers count through a shorter lead-in, whatever it sounds like. */
+export const SHORTEST_INTRO_MS = 8000;
 
 const songTimeMs = z.int().min(0).max(LONGEST_SONG_MS);
 
@@ -13,13 +16,17 @@ export const partLabelSchema = z
   .string()
   .trim()
   .min(1, 'Give the part a name.')
-  .max(20, 'Keep the name to 20 characters.');
+  .max(LONGEST_PART_NAME, `Keep the name to ${LONGEST_PART_NAME} characters.`);
 
 /** A part runs from its first beat to the next part's first beat. Beats are indexes into `beatsMs`. */
 const partSchema = z.object({
   label: partLabelSchema,
   startBeat: z.int().min(0),
   countOneBeat: z.int().min(0),
+  /** Its beat is weak or free, and no person has yet confirmed or corrected the counts. */
+  isUnsure: z.literal(true).optional(),
+  /** Its bars have three of its beats. */
+  isInTripleTime: z.literal(true).optional(),
 });
 
 const accentSchema = z.object({

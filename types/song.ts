@@ -11,8 +11,18 @@ export const songSchema = z.object({
   pieceId: idSchema,
   name: z.string().max(LONGEST_SONG_NAME),
   file: mediaFileSchema,
+  /** `failed` keeps the map from before, if there was one. */
   analysisState: z.enum(['analysing', 'ready', 'failed']),
   map: songMapSchema.nullable(),
 });
 
+/** A map that this device made, kept for Undo. It is never shared. */
+export const mapVersionSchema = z.object({
+  id: z.string(),
+  songId: idSchema,
+  turn: z.int(),
+  map: songMapSchema,
+});
+
+export type MapVersion = z.infer<typeof mapVersionSchema>;
 export type Song = z.infer<typeof songSchema>;

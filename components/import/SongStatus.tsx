@@ -1,20 +1,26 @@
+import { router } from 'expo-router';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
+import Pointer from 'lucide-react-native/icons/pointer';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import { View } from 'react-native';
 import { attempt } from '@/components/shared/toasts';
+import { describeDoubt } from '@/components/song-map/wording';
 import { Badge } from '@/components/ui/badge';
 import { Button } from '@/components/ui/button';
 import { Notice } from '@/components/ui/notice';
 import { Progress } from '@/components/ui/progress';
 import { Text } from '@/components/ui/text';
-import { bpmOf } from '@/lib/counts/tempo';
+import { describeTempo } from '@/lib/counts/tempo';
 import { retryJob } from '@/lib/import/controls';
+import { may } from '@/lib/rules/permissions';
 import { useJobFailure, useSongProgress } from '@/stores/import-store';
+import { useRecord } from '@/stores/library-store';
 import type { Song } from '@/types/song';
 
 export function SongStatus({ song }: { song: Song }) {
   const progress = useSongProgress(song.id);
   const failure = useJobFailure(song.id);
+  const me = useRecord('piece', song.pieceId)?.me;
 
   if (failure !== undefined) {
     return (
@@ -40,11 +46,26 @@ export function SongStatus({ song }: { song: Song }) {
     );
   }
   const { parts } = song.map;
+  const doubt = describeDoubt(song.map);
   return (
-    <View testID="song-analysed" className="flex-row flex-wrap gap-2">
-      <Badge tone="success" icon={CircleCheck} label="Map ready" />
-      <Badge label={`${bpmOf(song.map)} BPM`} />
-      <Badge label={parts.length === 1 ? '1 part' : `${parts.length} parts`} />
+    <View testID="song-analysed" className="gap-3">
+      <View className="flex-row flex-wrap gap-2">
+        {doubt ? (
+          <Badge tone="warning" icon={TriangleAlert} label={doubt} />
+        ) : (
+          <Badge tone="success" icon={CircleCheck} label="Map ready" />
+        )}
+        <Badge label={describeTempo(song.map)} />
+        <Badge label={parts.length === 1 ? '1 part' : `${parts.length} parts`} />
+      </View>
+      {doubt && me && may(me, 'edit-song') && (
+        <Button
+          variant="outline"
+          icon={Pointer}
+          label="Tap along to settle them"
+          onPress={() => router.navigate(`/piece/${song.pieceId}/map?start=taps`)}
+        />
+      )}
     </View>
   );
 }

@@ -23,11 +23,24 @@ interface BeatRowProps {
   row: BeatsRow;
   columns: number;
   height: number;
+  /** These two are given only to their own rows, so that a beat redraws one row. */
+  chosenBeat: number | undefined;
+  soundingBeat: number | undefined;
+  onPlay: (beat: number) => void;
   /** Absent where the map cannot be changed. */
-  onChoose?: (beat: number) => void;
+  onEdit?: (beat: number) => void;
 }
 
-export const BeatRow = memo(function BeatRow({ map, row, columns, height, onChoose }: BeatRowProps) {
+export const BeatRow = memo(function BeatRow({
+  map,
+  row,
+  columns,
+  height,
+  chosenBeat,
+  soundingBeat,
+  onPlay,
+  onEdit,
+}: BeatRowProps) {
   const color = useColors()[partColorName(row.partIndex)];
   const width = useRef(0);
   const isHeld = useRef(false);
@@ -42,14 +55,14 @@ export const BeatRow = memo(function BeatRow({ map, row, columns, height, onChoo
     () =>
       Gesture.LongPress()
         .withTestId(`beats-from-${row.beats[0]}`)
-        .enabled(onChoose !== undefined)
+        .enabled(onEdit !== undefined)
         .runOnJS(true)
         .onStart(({ x }) => {
           const beat = row.columnZeroBeat + Math.floor((columns * x) / width.current);
           isHeld.current = true;
-          if (row.beats.includes(beat)) onChoose?.(beat);
+          if (row.beats.includes(beat)) onEdit?.(beat);
         }),
-    [row, columns, onChoose],
+    [row, columns, onEdit],
   );
 
   return (
@@ -85,14 +98,24 @@ export const BeatRow = memo(function BeatRow({ map, row, columns, height, onChoo
           {cells.map(({ beat, left, count, accents }) => (
             <Pressable
               key={beat}
-              role={onChoose ? 'button' : 'img'}
+              role="button"
               aria-label={[formatCount(count), ...new Set(accents)].join(', ')}
-              disabled={!onChoose}
-              onPress={() => onChoose?.(beat)}
-              className="absolute h-full items-center justify-center rounded-md pb-2 active:bg-foreground/20"
+              aria-current={beat === soundingBeat}
+              onPress={() => onPlay(beat)}
+              className={cn(
+                'absolute h-full items-center justify-center rounded-md border-2 pb-2 active:opacity-60',
+                beat === chosenBeat ? 'border-foreground' : 'border-transparent',
+                beat === soundingBeat ? 'bg-primary' : 'bg-transparent',
+              )}
               style={{ left: percent(left), width: percent(1 / columns) }}
             >
-              <Text className={cn('text-lg', (count.count === 1 || count.count === 5) && 'font-bold')}>
+              <Text
+                className={cn(
+                  'text-lg',
+                  (count.count === 1 || count.count === 5) && 'font-bold',
+                  beat === soundingBeat && 'text-on-fill',
+                )}
+              >
                 {count.count ?? PICKUP}
               </Text>
             </Pressable>

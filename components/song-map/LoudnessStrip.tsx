@@ -37,10 +37,11 @@ function barsByPart(starts: number[], loudness: Uint8Array = new Uint8Array(1)):
 interface LoudnessStripProps {
   song: Song;
   map: SongMap;
+  soundingBeat: number | undefined;
   onTapPart: (partIndex: number) => void;
 }
 
-export function LoudnessStrip({ song, map, onTapPart }: LoudnessStripProps) {
+export function LoudnessStrip({ song, map, soundingBeat, onTapPart }: LoudnessStripProps) {
   const colors = useColors();
   const loudness = useLoudness(song);
   const [width, setWidth] = useState(0);
@@ -87,6 +88,12 @@ export function LoudnessStrip({ song, map, onTapPart }: LoudnessStripProps) {
               (bars, at) => bars !== '' && <Path key={at} d={bars} fill={colors[partColorName(at)]} />,
             )}
           </Svg>
+          {soundingBeat !== undefined && (
+            <View
+              className="absolute bottom-0 w-0.5 bg-foreground"
+              style={{ height: HEIGHT, left: (width * (map.beatsMs[soundingBeat] ?? 0)) / lengthMs }}
+            />
+          )}
         </View>
       </GestureDetector>
     </View>

@@ -1,67 +1,108 @@
-import { useCallback, useState } from 'react';
-import { View } from 'react-native';
-import { Text } from '@/components/ui/text';
+import { router } from 'expo-router';
+import { useCallback, useEffect, useState } from 'react';
 import { nearestBeat } from '@/lib/counts/beats';
-import { partIndexOfBeat } from '@/lib/counts/parts';
-import { bpmOf } from '@/lib/counts/tempo';
+import { INTRO, partIndexOfBeat } from '@/lib/counts/parts';
+import { useKeepsNames } from '@/stores/map-actions';
+import { playMap, stopMap, useMapSound } from '@/stores/map-player';
 import type { Song } from '@/types/song';
 import type { SongMap } from '@/types/song-map';
 import { BeatDialog } from './BeatDialog';
 import { BeatGrid } from './BeatGrid';
-import { Legend } from './Legend';
+import { editorOf } from './map-editing';
+import { MapHeader } from './MapHeader';
+import { MapTransport } from './MapTransport';
 import { PartDialog } from './PartDialog';
-import { Reanalyse } from './Reanalyse';
-import { TempoLevel } from './TempoLevel';
-import type { EditMap } from './use-map-editor';
+import { TapAlongDialog } from './TapAlongDialog';
+
+/** By time, since ½× or another editor's change renumbers beats and parts. The intro has none. */
+interface OpenDialog {
+  kind: 'beat' | 'part' | 'taps';
+  timeMs: number | undefined;
+}
+
+const dialogOfPart = ({ parts, beatsMs }: SongMap, kind: OpenDialog['kind'], partIndex: number) => ({
+  kind,
+  timeMs: parts[partIndex] && beatsMs[parts[partIndex].countOneBeat],
+});
 
 interface MapEditorProps {
   song: Song;
   map: SongMap;
-  /** Absent for someone who may only view. */
-  editMap: EditMap | undefined;
+  mayEdit: boolean;
+  /** Opens with Tap along, on the first part whose counts are unsure. */
+  startsTapping: boolean;
 }
 
-export function MapEditor({ song, map, editMap }: MapEditorProps) {
-  // By time, since ½× or another editor's change renumbers beats and parts under an open dialog.
-  const [chosen, setChosen] = useState<{ kind: 'beat' | 'part'; timeMs: number }>();
-  const chooseBeat = useCallback(
-    (beat: number) => setChosen({ kind: 'beat', timeMs: map.beatsMs[beat]! }),
-    [map],
+export function MapEditor({ song, map, mayEdit, startsTapping }: MapEditorProps) {
+  const firstUnsure = map.parts.findIndex(({ isUnsure }) => isUnsure);
+  const [dialog, setDialog] = useState<OpenDialog | undefined>(
+    startsTapping && firstUnsure >= 0 ? dialogOfPart(map, 'taps', firstUnsure) : undefined,
   );
-  const choosePart = useCallback(
-    (partIndex: number) =>
-      setChosen({ kind: 'part', timeMs: map.beatsMs[map.parts[partIndex]!.countOneBeat]! }),
-    [map],
-  );
-  const beat = nearestBeat(map.beatsMs, chosen?.timeMs ?? 0);
-  const dialog = editMap && { map, editMap, onClose: () => setChosen(undefined) };
+  const [chosenMs, setChosenMs] = useState(0);
+  const keepsNames = useKeepsNames(song);
+  useMapSound(song, map);
+  // Or a reload and a new analysis would open the dialog again.
+  useEffect(() => void (startsTapping && router.setParams({ start: undefined })), [startsTapping]);
 
-  const header = (
-    <View className="gap-3 p-4">
-      {editMap ? (
-        <>
-          <TempoLevel map={map} editMap={editMap} />
-          <Reanalyse song={song} />
-          <Text variant="muted">Press a beat to make it count 1 or to split there.</Text>
-        </>
-      ) : (
-        <Text variant="heading">{bpmOf(map)} BPM · View only</Text>
-      )}
-      <Legend />
-    </View>
+  const open = useCallback((next?: OpenDialog) => {
+    stopMap();
+    setDialog(next);
+  }, []);
+  const playFrom = useCallback((timeMs: number) => {
+    setChosenMs(timeMs);
+    playMap(timeMs);
+  }, []);
+  const playBeat = useCallback((beat: number) => playFrom(map.beatsMs[beat]!), [map, playFrom]);
+  const editBeat = useCallback(
+    (beat: number) => {
+      setChosenMs(map.beatsMs[beat]!);
+      open({ kind: 'beat', timeMs: map.beatsMs[beat] });
+    },
+    [map, open],
   );
+  const editPart = useCallback((at: number) => open(dialogOfPart(map, 'part', at)), [map, open]);
+  const tapAlong = useCallback((at: number) => open(dialogOfPart(map, 'taps', at)), [map, open]);
+
+  const editMap = editorOf(song);
+  const chosenBeat = nearestBeat(map.beatsMs, chosenMs);
+  const beat = nearestBeat(map.beatsMs, dialog?.timeMs ?? 0);
+  const partIndex = dialog?.timeMs === undefined ? INTRO : partIndexOfBeat(map, beat);
+  const shown = mayEdit ? dialog?.kind : undefined;
+  const shared = { map, editMap, onClose: () => open() };
 
   return (
     <>
       <BeatGrid
         song={song}
         map={map}
-        header={header}
-        onChooseBeat={editMap && chooseBeat}
-        onChoosePart={editMap && choosePart}
+        chosenBeat={chosenBeat}
+        header={
+          <MapHeader song={song} map={map} editMap={mayEdit ? editMap : undefined} onTapAlong={tapAlong} />
+        }
+        onPlayBeat={playBeat}
+        {...(mayEdit && { onEditBeat: editBeat, onEditPart: editPart, onTapAlong: tapAlong })}
       />
-      {dialog && chosen?.kind === 'beat' && <BeatDialog beat={beat} {...dialog} />}
-      {dialog && chosen?.kind === 'part' && <PartDialog partIndex={partIndexOfBeat(map, beat)} {...dialog} />}
+      <MapTransport map={map} beat={chosenBeat} onEdit={mayEdit ? editBeat : undefined} />
+      {shown === 'beat' && <BeatDialog beat={beat} keepsNames={keepsNames} {...shared} />}
+      {shown === 'part' && (
+        <PartDialog
+          partIndex={partIndex}
+          keepsNames={keepsNames}
+          onTapAlong={() => tapAlong(partIndex)}
+          {...shared}
+        />
+      )}
+      {shown === 'taps' && (
+        <TapAlongDialog
+          song={song}
+          partIndex={partIndex}
+          onCounted={(oneMs) => {
+            setDialog(undefined);
+            playFrom(oneMs);
+          }}
+          {...shared}
+        />
+      )}
     </>
   );
 }

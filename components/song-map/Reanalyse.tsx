@@ -6,17 +6,20 @@ import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
 import { analyseAgain, countAtTempo } from '@/stores/import-store';
+import { useKeepsNames } from '@/stores/map-actions';
+import { stopMap } from '@/stores/map-player';
 import type { Song } from '@/types/song';
 import { TempoDialog } from './TempoDialog';
 
 const LOSS =
-  'This replaces the count 1s, part names, splits and tempo that were set by hand. Corrections stay.';
+  'This replaces the count 1s, part names, splits and tempo. Corrections stay, and Undo brings this map back.';
 
 /** The two ways to a new map: the analysis again, or a tempo given by hand. */
 export function Reanalyse({ song }: { song: Song }) {
   const [dialog, setDialog] = useState<'confirm' | 'tempo'>();
   const close = () => setDialog(undefined);
-  const warning = song.map?.isEdited ? LOSS : undefined;
+  const keepsNames = useKeepsNames(song);
+  const warning = song.map && (song.map.isEdited || keepsNames) ? LOSS : undefined;
 
   async function start(work: Promise<unknown>) {
     if (await attempt(work, 'Not analysed')) close();
@@ -28,7 +31,7 @@ export function Reanalyse({ song }: { song: Song }) {
       <Button
         variant="outline"
         icon={RefreshCw}
-        label={song.analysisState === 'failed' ? 'Retry' : 'Analyse again'}
+        label={song.map ? 'Analyse again' : 'Retry'}
         className="grow"
         onPress={warning ? () => setDialog('confirm') : analyse}
       />
@@ -37,13 +40,20 @@ export function Reanalyse({ song }: { song: Song }) {
         icon={Gauge}
         label="Set tempo"
         className="grow"
-        onPress={() => setDialog('tempo')}
+        onPress={() => {
+          stopMap();
+          setDialog('tempo');
+        }}
       />
       {dialog === 'confirm' && (
         <Dialog
           title="Analyse the song again?"
           description={warning}
-          action={{ label: 'Replace my edits', variant: 'danger', onPress: analyse }}
+          action={{
+            label: song.map?.isEdited ? 'Replace my edits' : 'Replace the map',
+            variant: 'danger',
+            onPress: analyse,
+          }}
           onClose={close}
         />
       )}

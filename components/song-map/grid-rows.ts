@@ -1,5 +1,5 @@
 import { nearestBeat } from '@/lib/counts/beats';
-import { beatRange } from '@/lib/counts/edit-map';
+import { beatRange } from '@/lib/counts/parts';
 import type { Accent, SongMap } from '@/types/song-map';
 
 /** An accent, and where it lies from the row's left edge (0) to its right (1). */

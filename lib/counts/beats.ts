@@ -21,3 +21,15 @@ export function typicalBeatMs(beatsMs: readonly number[]): number {
   const gaps = beatsMs.slice(1).map((timeMs, at) => timeMs - beatsMs[at]!);
   return gaps.sort((a, b) => a - b)[gaps.length >> 1]!;
 }
+
+/**
+ * Edits and a new analysis move beats by a little, and what was pinned on one stays on it. A time further than a
+ * quarter of a count from any beat is left alone.
+ */
+export function onMovedBeat(beatsMs: readonly number[], timeMs: number): number {
+  const beat = nearestBeat(beatsMs, timeMs);
+  const beatMs = beatsMs[beat]!;
+  const side = timeMs < beatMs ? -1 : 1;
+  const gapMs = Math.abs((beatsMs[beat + side] ?? beatsMs[beat - side]!) - beatMs);
+  return Math.abs(timeMs - beatMs) < gapMs / 4 ? beatMs : timeMs;
+}

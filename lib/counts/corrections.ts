@@ -1,6 +1,7 @@
 import type { Correction } from '@/types/feedback';
 import type { Placement, Run } from '@/types/run';
 import type { Song } from '@/types/song';
+import { onMovedBeat } from './beats';
 import { countAt, formatCount } from './labels';
 import { withEdgeSlack, withNudge } from './placement';
 import { formatTenths, stretchAt, toVideoTimeMs } from './time';
@@ -45,10 +46,9 @@ export function locateCorrection(
   const momentMs = momentAfter(placement.earlier, correction);
   const unnudged = () => countedOf(song, run, withNudge(placement, 0))!;
   const pin = correction.placementId === placement.id ? correction : pinAt(unnudged(), momentMs);
-  return {
-    videoTimeMs: (pin && toVideoTimeMs(counted, pin.songTimeMs)) ?? momentMs,
-    songTimeMs: pin?.songTimeMs,
-  };
+  if (!pin) return { videoTimeMs: momentMs, songTimeMs: undefined };
+  const songTimeMs = onMovedBeat(counted.map.beatsMs, pin.songTimeMs);
+  return { videoTimeMs: toVideoTimeMs(counted, songTimeMs) ?? momentMs, songTimeMs };
 }
 
 /** On the nearest count. A moment with none, such as the bow, names no placement and so keeps to the video. */

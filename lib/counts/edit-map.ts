@@ -1,8 +1,8 @@
 import { Refusal } from '@/lib/rules/errors';
-import { MOST_BEATS, MOST_PARTS, partLabelSchema, type Part, type SongMap } from '@/types/song-map';
-import { lastAtOrBefore } from './beats';
-import { partEndBeat, partIndexOfBeat } from './parts';
-import { isSameName, reletter, withLetters } from './reletter';
+import { MOST_PARTS, partLabelSchema, type Part, type SongMap } from '@/types/song-map';
+import { COUNTS_PER_EIGHT } from './labels';
+import { partIndexOfBeat } from './parts';
+import { freeName, isSameName, reletter, withLetters } from './reletter';
 
 // Each edit gives a valid map or throws a Refusal. None changes the map that it is given.
 
@@ -17,6 +17,15 @@ const withPart = (map: SongMap, partIndex: number, fields: Partial<Part>) =>
 /** Counts the beat's part from that beat. The part's earlier beats become pickups. */
 export const makeCountOne = (map: SongMap, beat: number) =>
   withPart(map, partIndexOfBeat(map, beat), { countOneBeat: beat });
+
+export const beatsBeforeInPart = (map: SongMap, beat: number) =>
+  beat - map.parts[partIndexOfBeat(map, beat)]!.startBeat;
+
+/** Makes the beat a 1 and counts back from it in eights, so that at most seven beats become pickups. */
+export function moveEightsTo(map: SongMap, beat: number): SongMap {
+  const eights = Math.floor(beatsBeforeInPart(map, beat) / COUNTS_PER_EIGHT);
+  return makeCountOne(map, beat - COUNTS_PER_EIGHT * eights);
+}
 
 /** A name that no other part has, since a label must point to one moment of the song. */
 export const freeNameSchema = ({ parts }: SongMap, partIndex: number) =>
@@ -33,75 +42,39 @@ export function renamePart(map: SongMap, partIndex: number, name: string): SongM
 
 export const startsPart = ({ parts }: SongMap, beat: number) => parts.some((part) => part.startBeat === beat);
 
-/** The new part counts from its first beat, but a split among pickups leaves count 1 where it was. */
-export function splitAt(map: SongMap, beat: number): SongMap {
+/**
+ * The new part counts from its first beat, but a split among pickups leaves count 1 where it was. It takes the
+ * next letter and moves the later ones on, or with `keepsNames` is named after the first half: B2 after B.
+ */
+export function splitAt(map: SongMap, beat: number, keepsNames = false): SongMap {
   if (startsPart(map, beat)) throw new Refusal('A part starts on this beat already.');
   if (map.parts.length >= MOST_PARTS) throw new Refusal(`A song can have ${MOST_PARTS} parts at most.`);
   const partIndex = partIndexOfBeat(map, beat);
-  const parts = withLetters(map.parts);
+  const parts = withLetters(map.parts, keepsNames);
   const whole = parts[partIndex]!;
+  const name = keepsNames ? { label: freeName(parts, whole.label), letter: null } : { label: '', letter: 0 };
   parts.splice(
     partIndex,
     1,
     { ...whole, countOneBeat: whole.countOneBeat < beat ? whole.countOneBeat : whole.startBeat },
-    { label: '', letter: 0, startBeat: beat, countOneBeat: Math.max(beat, whole.countOneBeat) },
+    { ...whole, ...name, startBeat: beat, countOneBeat: Math.max(beat, whole.countOneBeat) },
   );
   return withParts(map, reletter(parts));
 }
 
 /** The first part's counts run on through the second. A name that a person gave wins over a letter. */
-export function mergeWithNext(map: SongMap, partIndex: number): SongMap {
-  const parts = withLetters(map.parts);
+export function mergeWithNext(map: SongMap, partIndex: number, keepsNames = false): SongMap {
+  const parts = withLetters(map.parts, keepsNames);
   const [first, second] = [parts[partIndex], parts[partIndex + 1]];
   if (!first || !second) throw new Refusal('There is no part to merge with.');
   const { label, letter } = first.letter !== null && second.letter === null ? second : first;
-  parts.splice(partIndex, 2, { ...first, label, letter });
+  parts.splice(partIndex, 2, { ...first, label, letter, ...(second.isUnsure && { isUnsure: true }) });
   return withParts(map, reletter(parts));
 }
 
-/** The beats of one part, or of the whole song. */
-export const beatRange = (map: SongMap, partIndex?: number): [from: number, to: number] =>
-  partIndex === undefined
-    ? [0, map.beatsMs.length]
-    : [map.parts[partIndex]!.startBeat, partEndBeat(map, partIndex)];
-
-/** Every count 1 must be among the new beats. A part starts on the first of its beats that is left. */
-function withBeats(map: SongMap, beatsMs: number[]): SongMap {
-  if (beatsMs.length < 2) throw new Refusal('That would leave too few beats to count.');
-  if (beatsMs.length > MOST_BEATS) throw new Refusal('That would make too many beats to count.');
-  const firstFrom = (beat: number) => lastAtOrBefore(beatsMs, map.beatsMs[beat]! - 1) + 1;
-  return withParts(
-    { ...map, beatsMs },
-    map.parts.map((part) => ({
-      ...part,
-      startBeat: firstFrom(part.startBeat),
-      countOneBeat: firstFrom(part.countOneBeat),
-    })),
-  );
-}
-
-/** Keeps each part's count 1 and every second beat from it, in one part or in the whole song. */
-export function halveTempo(map: SongMap, partIndex?: number): SongMap {
-  const dropped = new Set<number>();
-  map.parts.forEach(({ countOneBeat }, at) => {
-    if (partIndex !== undefined && at !== partIndex) return;
-    const [from, to] = beatRange(map, at);
-    for (let beat = from; beat < to; beat++) if ((beat - countOneBeat) % 2 !== 0) dropped.add(beat);
-  });
-  return withBeats(
+/** A person has heard the unsure parts, and their counts are right. */
+export const confirmCounts = (map: SongMap) =>
+  withParts(
     map,
-    map.beatsMs.filter((_, beat) => !dropped.has(beat)),
+    map.parts.map(({ isUnsure: _, ...part }) => part),
   );
-}
-
-/** Adds a beat halfway to each next one, in one part or in the whole song. */
-export function doubleTempo(map: SongMap, partIndex?: number): SongMap {
-  const [from, to] = beatRange(map, partIndex);
-  return withBeats(
-    map,
-    map.beatsMs.flatMap((timeMs, beat) => {
-      const halfwayMs = Math.floor((timeMs + (map.beatsMs[beat + 1] ?? timeMs)) / 2);
-      return beat >= from && beat < to && halfwayMs > timeMs ? [timeMs, halfwayMs] : [timeMs];
-    }),
-  );
-}

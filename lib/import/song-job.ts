@@ -8,6 +8,7 @@ import { extractSound } from '@/lib/media/sound';
 import { may } from '@/lib/rules/permissions';
 import { announceFile } from '@/lib/storage/file-events';
 import { change, tableOf } from '@/lib/storage/library';
+import { replaceMap } from '@/lib/storage/map-versions';
 import { fingerprintPath, loudnessPath, mediaPath } from '@/lib/storage/paths';
 import type { Job } from '@/types/job';
 import type { Song } from '@/types/song';
@@ -61,11 +62,11 @@ export async function doSongJob({ id, pieceId, bpm }: Job, signal: AbortSignal):
   await change(pieceId, (records) => {
     stopIfAborted(signal);
     const latest = records.find('song', id);
-    // Counts that exist are worth more than an analysis that found none, and so is an edit made meanwhile.
-    const kept = map && isEqual(latest?.map, song.map) ? map : (latest?.map ?? null);
     const me = records.find('piece', pieceId)?.me;
     if (latest?.analysisState === 'analysing' && me && may(me, 'edit-song')) {
-      records.update('song', id, kept ? { map: kept, analysisState: 'ready' } : { analysisState: 'failed' });
+      records.update('song', id, { analysisState: map ? 'ready' : 'failed' });
+      // Counts that exist are worth more than an analysis that found none, and so is an edit made meanwhile.
+      if (map && isEqual(latest.map, song.map)) replaceMap(records, id, map);
     }
     records.remove('job', id);
   });

@@ -4,7 +4,7 @@ import { hush } from '@/lib/device/speech';
 import { messageOf } from '@/lib/rules/errors';
 import type { Song } from '@/types/song';
 import type { Plan } from './plan';
-import { isSameStretch, readoutAt, topMs, type Readout } from './timeline';
+import { countInStep, isSameStretch, readoutAt, topMs, type Readout } from './timeline';
 import { openTrack, prepareTrack, removeOtherTracks, trackPath, type Track } from './tracks';
 import { createCountInVoice } from './voice';
 
@@ -12,10 +12,20 @@ export interface DeckState {
   /** True from the press of Play, also while the sound is still being prepared. */
   isPlaying: boolean;
   readout: Readout | null;
+  /** Song time that runs on through a loop's rounds, or null at the top. */
+  playedMs: number | null;
   /** From 0 to 1 while a sound is being prepared. */
   progress: number | null;
   problem: string | null;
 }
+
+export const AT_REST: DeckState = {
+  isPlaying: false,
+  readout: null,
+  playedMs: null,
+  progress: null,
+  problem: null,
+};
 
 /** Plays a plan, and keeps its place in the song while the plan's sound is exchanged or put away. */
 export class Deck {
@@ -60,11 +70,22 @@ export class Deck {
     this.cue();
   }
 
+  /** Silent until this plan's sound is ready, since the old one's clicks would mislead. */
+  playFrom(song: Song, plan: Plan, playedMs: number): void {
+    if (this.track?.path !== trackPath(song, plan.recipe)) this.dropTrack();
+    this.load(song, plan);
+    this.playedMs = playedMs;
+    this.showReadout();
+    this.play();
+  }
+
   pause(): void {
     this.setPlaying(false);
     this.send({ isPlaying: false });
     // Half a count-in is of no use.
-    if (this.loaded && (this.playedMs ?? 0) < this.loaded.plan.firstBeatMs) this.rewind();
+    const { loaded, playedMs = 0 } = this;
+    if (loaded && (playedMs < loaded.plan.firstBeatMs || countInStep(loaded.plan, playedMs) >= 0))
+      this.rewind();
     else hush();
   }
 
@@ -151,7 +172,8 @@ export class Deck {
   }
 
   private showReadout(): void {
-    if (this.loaded) this.show({ readout: readoutAt(this.loaded.plan, this.playedMs) });
+    if (this.loaded)
+      this.show({ readout: readoutAt(this.loaded.plan, this.playedMs), playedMs: this.playedMs ?? null });
   }
 
   private cancelPreparing(): void {

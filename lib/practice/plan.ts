@@ -26,6 +26,8 @@ export interface Recipe {
   fromMs: number;
   toMs: number;
   rounds: number;
+  /** Up to the end of the first round, where the count-in may take the place of pickups; and in later rounds. */
+  firstClicks: Click[];
   clicks: Click[];
   clickVolume: number;
 }
@@ -38,6 +40,8 @@ export interface Plan {
   /** Empty where the count-in is off. */
   countInMs: number[];
   firstBeatMs: number;
+  /** The 1 that the count-in leads to. */
+  firstOneMs: number;
 }
 
 function stretchOfPart(map: SongMap, firstBeat: number, endBeat: number) {
@@ -52,6 +56,7 @@ export const plainRecipe = (durationMs: number): Recipe => ({
   fromMs: 0,
   toMs: durationMs,
   rounds: 1,
+  firstClicks: [],
   clicks: [],
   clickVolume: 0,
 });
@@ -59,7 +64,7 @@ export const plainRecipe = (durationMs: number): Recipe => ({
 /** A song with no map is played as it is. */
 export function planPractice(map: SongMap | null, durationMs: number, choices: Choices): Plan {
   const wholeSong = plainRecipe(durationMs);
-  if (!map) return { recipe: wholeSong, map, isLoop: false, countInMs: [], firstBeatMs: 0 };
+  if (!map) return { recipe: wholeSong, map, isLoop: false, countInMs: [], firstBeatMs: 0, firstOneMs: 0 };
 
   const { partIndex, hasClick, hasCountIn, clickVolume } = choices;
   const isLoop = partIndex !== null;
@@ -68,23 +73,27 @@ export function planPractice(map: SongMap | null, durationMs: number, choices: C
   const { fromMs, toMs } = isLoop ? stretchOfPart(map, firstBeat, endBeat) : wholeSong;
 
   const firstBeatMs = map.beatsMs[firstBeat]!;
+  const firstOneMs = map.beatsMs[map.parts[partIndex ?? 0]!.countOneBeat]!;
   const openingBeatMs = typicalBeatMs(map.beatsMs.slice(0, COUNTS_PER_EIGHT + 1));
-  const countInMs = COUNT_IN.map((_, at) => firstBeatMs - (COUNT_IN.length - at) * openingBeatMs);
+  const countInMs = COUNT_IN.map((_, at) => firstOneMs - (COUNT_IN.length - at) * openingBeatMs);
   // Clicks ahead of the music are always written: without a count-in, playing starts after them.
   const countInClicks = countInMs
     .filter((timeMs) => hasCountIn || timeMs + CLICK_MS <= fromMs)
     .map((timeMs) => ({ timeMs, isAccented: false }));
-  const beatClicks = map.beatsMs
-    .slice(firstBeat, endBeat)
+  const clicks = map.beatsMs
+    .slice(firstBeat, hasClick ? endBeat : firstBeat)
     .map((timeMs, at) => ({ timeMs, isAccented: countOfBeat(map, firstBeat + at).count === 1 }));
+  const isUnderCountIn = ({ timeMs }: Click) =>
+    hasCountIn && timeMs > countInMs[0]! - openingBeatMs / 2 && timeMs < firstOneMs;
 
   const recipe = {
     leadFromMs: Math.min(fromMs, countInMs[0]! - RUN_UP_MS),
     fromMs,
     toMs,
     rounds: isLoop ? Math.max(1, Math.floor(UNBROKEN_MS / (toMs - fromMs))) : 1,
-    clicks: hasClick ? [...countInClicks, ...beatClicks] : countInClicks,
+    firstClicks: [...countInClicks, ...clicks.filter((click) => !isUnderCountIn(click))],
+    clicks,
     clickVolume,
   };
-  return { recipe, map, isLoop, countInMs: hasCountIn ? countInMs : [], firstBeatMs };
+  return { recipe, map, isLoop, countInMs: hasCountIn ? countInMs : [], firstBeatMs, firstOneMs };
 }

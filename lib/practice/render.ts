@@ -22,9 +22,10 @@ function fade(sound: Int16Array, edge: 'start' | 'end'): void {
 /** Writes a recipe's WAV file block by block, so that a long song is never in memory as a whole. */
 export async function renderTrack(recipe: Recipe, { readBlock, append, onProgress }: TrackIo): Promise<void> {
   const { leadFromMs, fromMs, toMs, rounds } = recipe;
+  const mixFirstClicks = createClickMixer(recipe.firstClicks, recipe.clickVolume);
   const mixClicks = createClickMixer(recipe.clicks, recipe.clickVolume);
   const lead = new Int16Array((fromMs - leadFromMs) * SAMPLES_PER_MS);
-  mixClicks(lead, leadFromMs);
+  mixFirstClicks(lead, leadFromMs);
   await append(wavHeader(lead.length + rounds * (toMs - fromMs) * SAMPLES_PER_MS, TRACK_SAMPLE_RATE));
   await append(bytesOfPcm(lead));
 
@@ -37,9 +38,13 @@ export async function renderTrack(recipe: Recipe, { readBlock, append, onProgres
     if (block >= 0) sound.set((await readBlock(block)).subarray(skipped, skipped + sound.length));
     if (startMs === fromMs) fade(sound, 'start');
     if (endMs === toMs) fade(sound, 'end');
-    mixClicks(sound, startMs);
+    if (rounds > 1) {
+      const again = sound.slice();
+      mixClicks(again, startMs);
+      round.push(bytesOfPcm(again));
+    }
+    mixFirstClicks(sound, startMs);
     await append(bytesOfPcm(sound));
-    if (rounds > 1) round.push(bytesOfPcm(sound));
     onProgress((endMs - fromMs) / (toMs - fromMs) / rounds);
   }
 

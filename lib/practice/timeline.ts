@@ -25,8 +25,8 @@ const inFirstRound = ({ recipe: { fromMs, toMs }, isLoop }: Plan, playedMs: numb
   isLoop && playedMs > fromMs ? fromMs + ((playedMs - fromMs) % (toMs - fromMs)) : playedMs;
 
 /** Which word of the count-in has been reached, or -1 outside it. */
-export const countInStep = ({ countInMs, firstBeatMs }: Plan, playedMs: number) =>
-  playedMs < firstBeatMs ? lastAtOrBefore(countInMs, playedMs) : -1;
+export const countInStep = ({ countInMs, firstOneMs }: Plan, playedMs: number) =>
+  playedMs < firstOneMs ? lastAtOrBefore(countInMs, playedMs) : -1;
 
 /** With no `playedMs`, playing has not begun, and it is the first count to come. */
 export function readoutAt(plan: Plan, playedMs: number | undefined): Readout {

@@ -5,6 +5,7 @@ import { importSchema } from '@/types/import';
 import { attemptSchema, jobSchema } from '@/types/job';
 import { pieceSchema, summarySchema } from '@/types/piece';
 import { settingsSchema } from '@/types/settings';
+import { mapVersionSchema } from '@/types/song';
 import {
   deletedPieceSchema,
   lastAccountSchema,
@@ -40,6 +41,7 @@ const sharedSchemas = Object.fromEntries(
 /** Read when their piece is opened. */
 const pieceSchemas = {
   ...sharedSchemas,
+  mapVersion: mapVersionSchema,
   draft: draftSchema,
   revision: revisionSchema,
   loss: lossSchema,

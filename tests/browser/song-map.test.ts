@@ -1,5 +1,6 @@
 import { encodeWav } from '@/lib/media/wav';
 import { addSong, button, createPiece } from '@/scripts/browser/steps';
+import { composeSong } from '@/tests/support/music';
 import { makeMap, makePiece, makeSong } from '@/tests/support/records';
 import { SAMPLE_SONG, withApp } from './support/app';
 import { storePieces } from './support/stored';
@@ -56,6 +57,38 @@ describe('the sample song', () => {
     expect(await strip(page).innerText()).toMatch(/^A\s+B\s+C/);
   });
 
+  test('a tapped beat plays the song from there, and the grid follows out of sight', async () => {
+    await beat(page, 'A · 3 · 7').click();
+    await page.locator('[aria-current=true][aria-label^="A · 3 · 8"]').waitFor();
+    const later = page.locator('[aria-current=true][aria-label^="A · 5 · 8"]');
+    await later.waitFor();
+    expect((await later.boundingBox()).y).toBeLessThan((await button(page, 'Stop').boundingBox()).y - 40);
+    await button(page, 'Stop').click();
+    await page.locator('[aria-current=true]').waitFor({ state: 'detached' });
+    await strip(page).click({ position: { x: 5, y: 40 } });
+  });
+
+  test('tapping along at half speed recounts the part, and Undo takes that back', async () => {
+    await button(page, 'Part A').click();
+    await button(page, 'Tap along').click();
+    await button(page, 'Play the part').click();
+    await page.getByText('Preparing the sound…').waitFor({ state: 'detached' });
+    // Timed in the page, where a busy test runner cannot make the taps uneven.
+    await button(page, 'Tap the count').evaluate(async (pad) => {
+      for (let tap = 0; tap < 6; tap++) {
+        await new Promise((resolve) => setTimeout(resolve, 1000));
+        for (const type of ['keydown', 'keyup'])
+          pad.dispatchEvent(new KeyboardEvent(type, { key: 'Enter', bubbles: true }));
+      }
+    });
+    await button(page, 'Use these taps').click();
+    await dialogClosed(page);
+    await button(page, 'Stop').click();
+    await wholeSongAt(page, '60–120');
+    await button(page, 'Undo').click();
+    await wholeSongAt(page, 120);
+  });
+
   test('acceptance 4: a long press makes beat 3 of part A count 1, and later counts shift', async () => {
     const before = (await beatNames(page)).map((name) => name.split(',')[0]);
     const third = before.indexOf('A · 1 · 3');
@@ -84,6 +117,13 @@ describe('the sample song', () => {
     await button(page, 'Analyse again').click();
     await button(page, 'Replace my edits').click();
     await button(page, 'Part A').waitFor();
+  });
+
+  test('a typed tempo that moves to the song’s own says so', async () => {
+    await button(page, 'Set tempo').click();
+    await page.getByRole('textbox', { name: 'Tempo in BPM' }).fill('116');
+    await button(page, 'Use this tempo').click();
+    await page.getByText('Counted at 120 BPM').waitFor();
   });
 });
 
@@ -117,30 +157,54 @@ test('a song with no beat takes a tapped or typed tempo', async () => {
   await button(page, 'Use this tempo').click();
   await wholeSongAt(page, 96);
   await beat(page, 'A · 1 · 1').waitFor();
+
+  await button(page, 'Analyse again').click();
+  await button(page, 'Replace my edits').click();
+  await page.getByText('The counts stay as they were.').waitFor();
+  await wholeSongAt(page, 96);
 });
 
-test('parts are split, renamed and merged by keyboard, and the last edit can be undone', async () => {
+test('music in free tempo is marked as unsure on the piece, one tap from Tap along', async () => {
+  const buffer = Buffer.from(encodeWav(composeSong({ seed: 2, seconds: 20, drums: false }), 8000));
+  const page = await app.open();
+  await createPiece(page, 'Adagio');
+  await addSong(page, { name: 'adagio.wav', mimeType: 'audio/wav', buffer });
+  await page.getByText('Counts unsure').waitFor();
+  await button(page, 'Tap along to settle them').click();
+  await page.getByText('Tap along to part A').waitFor();
+  await button(page, 'Cancel').click();
+  await button(page, 'Sounds right').click();
+  await button(page, 'Back').click();
+  await page.getByText('Map ready').waitFor();
+});
+
+test('parts are split, renamed and merged by keyboard, and Undo lasts through a restart', async () => {
   const page = await openStoredMap(makeMap({ parts: 2, beatsPerPart: 16 }));
   const partNames = () =>
     page
       .getByRole('button', { name: /^Part / })
       .evaluateAll((all) => all.map((one) => one.ariaLabel.slice(5)));
   await beat(page, 'A · 2 · 1').press('Enter');
+  await button(page, 'Edit this beat').press('Enter');
   await button(page, 'Split the part here').press('Enter');
   await dialogClosed(page);
   expect(await partNames()).toEqual(['A', 'B', 'C']);
 
   await button(page, 'Part B').press('Enter');
   await page.getByRole('textbox', { name: 'Name' }).fill('c');
-  await button(page, 'Save name').press('Enter');
+  await button(page, 'Save').press('Enter');
   await page.getByText(/^Another part has this name/).waitFor();
   await page.getByRole('textbox', { name: 'Name' }).fill('Chorus');
   await button(page, 'Merge with part C').press('Enter');
   await beat(page, 'Chorus · 3 · 8').waitFor();
   expect(await partNames()).toEqual(['A', 'Chorus']);
 
+  await page.reload();
   await button(page, 'Undo').press('Enter');
   await button(page, 'Part C').waitFor();
+  await button(page, 'Undo').press('Enter');
+  await button(page, 'Undo').waitFor({ state: 'detached' });
+  expect(await partNames()).toEqual(['A', 'B']);
 });
 
 test('lifting the finger after a long press does not press the button that opened under it', async () => {
@@ -154,8 +218,10 @@ test('lifting the finger after a long press does not press the button that opene
   await button(page, 'Make this count 1').waitFor();
   await screen.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
   await button(page, 'Make this count 1').tap();
+  await page.getByText('10 beats come before it').waitFor();
+  await button(page, 'Keep the eights before it').tap();
   await dialogClosed(page);
-  expect((await beatNames(page)).indexOf('A · 1 · 1')).toBe(10);
+  expect((await beatNames(page)).indexOf('A · 2 · 1')).toBe(10);
 });
 
 test('½× and 2× change the whole song or one part', async () => {
@@ -163,10 +229,15 @@ test('½× and 2× change the whole song or one part', async () => {
   await button(page, '½× tempo').click();
   await wholeSongAt(page, 60);
   expect(await button(page, '½× tempo').isDisabled()).toBe(true);
-  await button(page, 'Part B').click();
-  await page.getByRole('alertdialog').getByRole('button', { name: '2× tempo' }).click();
-  await page.getByRole('alertdialog').getByText('120 BPM').waitFor();
-  await button(page, 'Close').click();
+  for (const ending of ['Cancel', 'Save']) {
+    await wholeSongAt(page, 60);
+    await button(page, 'Part B').click();
+    await page.getByRole('alertdialog').getByRole('button', { name: '2× tempo' }).click();
+    await page.getByRole('alertdialog').getByText('120 BPM').waitFor();
+    await button(page, ending).click();
+    await dialogClosed(page);
+  }
+  await wholeSongAt(page, '60–120');
   await beat(page, 'B · 2 · 8').waitFor();
   expect(await beat(page, '[AC] · 2 · 1').count()).toBe(0);
 });

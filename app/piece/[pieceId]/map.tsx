@@ -3,6 +3,10 @@ import { PieceGate } from '@/components/shared/PieceGate';
 import { SongMapScreen } from '@/components/song-map/SongMapScreen';
 
 export default function SongMapRoute() {
-  const { pieceId } = useLocalSearchParams<{ pieceId: string }>();
-  return <PieceGate pieceId={pieceId}>{(piece) => <SongMapScreen piece={piece} />}</PieceGate>;
+  const { pieceId, start } = useLocalSearchParams<{ pieceId: string; start?: 'taps' }>();
+  return (
+    <PieceGate pieceId={pieceId}>
+      {(piece) => <SongMapScreen piece={piece} startsTapping={start === 'taps'} />}
+    </PieceGate>
+  );
 }

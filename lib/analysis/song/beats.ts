@@ -1,14 +1,16 @@
 import { within, type Work } from '../work';
 import { peakAt, type Series } from '../dsp/series';
 import { inSteps, listInSteps } from '../steps';
-import type { Stretch } from './tempo';
+import type { Stretch } from './stretch';
 
 /** A gap between beats costs this, times the square of the share by which it misses the period. */
-const TIGHTNESS = 700;
+const TIGHTNESS = 500;
 /** No gap costs more, so that at a cut the beat starts anew instead of sliding into place. */
 const RESTART_COST = 14;
 const SMOOTHING_REACH = 3;
 const JITTER_FRAMES = 1.5;
+/** A level rises fastest while the sound is still entering the frames' window. */
+export const LEAD_FRAMES = 0.75;
 
 interface Chains {
   scores: Series;
@@ -69,6 +71,6 @@ export function* trackBeats(strength: Series, stretch: Stretch): Work<number[]> 
   return yield* within(
     0.95,
     1,
-    listInSteps(beats.length, 500, (at) => smoothBeat(beats, at)),
+    listInSteps(beats.length, 500, (at) => smoothBeat(beats, at) + LEAD_FRAMES),
   );
 }

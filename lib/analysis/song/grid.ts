@@ -6,7 +6,7 @@ import { onsetAt, type Onsets } from './onsets';
 import { peakOf } from '../dsp/series';
 import { framesIn, type Sound } from './sound';
 import { listInSteps } from '../steps';
-import type { Stretch } from './tempo';
+import type { Stretch } from './stretch';
 
 /** The tempo's windows place a change only roughly, so both tempos are tracked this far past it. */
 const OVERLAP_FRAMES = framesIn(6400);

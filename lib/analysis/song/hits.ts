@@ -4,7 +4,7 @@ import type { Onsets } from './onsets';
 import { decibels, meanOf, peakAt } from '../dsp/series';
 import { BANDS, BASS_BANDS, framesIn, type Sound } from './sound';
 import { listInSteps } from '../steps';
-import { meanRow } from './table';
+import { meanRow } from './rows';
 
 const SLOT_FRAMES = framesIn(130);
 const BURST_FRAMES = framesIn(100);
@@ -15,6 +15,10 @@ const QUIETEST_POWER = 0.03;
 /** Against the song's mean power. */
 const LEAST_LOUDNESS_DB = -2;
 const LEAST_EXCESS_DB = 0.95;
+/** Where this many hits stand out by over CLEAR_DB, the others must by a share of the surplus, or are downbeats. */
+const CLEAR_HITS = 3;
+const CLEAR_DB = 2;
+const SURPLUS_SHARE = 0.33;
 
 interface Burst extends Candidate {
   registersDb: number[];
@@ -53,5 +57,7 @@ export function* findHits(sound: Sound, { swell }: Onsets): Work<Candidate[]> {
     0.4,
     listInSteps(starts.length, 50, (at) => burstAt(sound, starts[at]!.frame)),
   );
-  return yield* within(0.4, 1, keepOutstanding(bursts, excessOf));
+  const hits = yield* within(0.4, 1, keepOutstanding(bursts, excessOf));
+  const clearDb = hits.map(({ db }) => db).sort((first, second) => second - first)[CLEAR_HITS - 1] ?? 0;
+  return hits.filter(({ db }) => db > SURPLUS_SHARE * (clearDb - CLEAR_DB));
 }

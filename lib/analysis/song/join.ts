@@ -2,7 +2,7 @@ import type { Beat } from './bars';
 import { onsetAt, type Onsets } from './onsets';
 import { meanOf } from '../dsp/series';
 import { framesIn, type Sound } from './sound';
-import { meanRow, rowDistance } from './table';
+import { meanRow, rowDistance } from './rows';
 
 const CHANGE_FRAMES = framesIn(3000);
 /** The gap at a cut is at least this share of the quicker tempo's period. */

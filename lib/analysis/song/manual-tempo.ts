@@ -16,8 +16,14 @@ const MISSES = Array.from({ length: 121 }, (_, at) => (at - 60) / 1000);
 const LEAST_REPEAT = 0.04;
 const CHANCE = 0.3;
 
+export function* listenTo(samples: Float32Array): Work<{ sound: Sound; onsets: Onsets }> {
+  const spectra = yield* within(0, 0.5, computeSpectra(samples));
+  const sound = yield* within(0.5, 0.85, describeSound(samples, spectra));
+  return { sound, onsets: yield* within(0.85, 1, findOnsets(sound)) };
+}
+
 /** The period near the given one at which the sound repeats, or null where it repeats at none. */
-function* refinePeriod(sound: Sound, { strength }: Onsets, given: number): Work<number | null> {
+export function* refinePeriod(sound: Sound, { strength }: Onsets, given: number): Work<number | null> {
   const products = yield* listInSteps(LONGEST_LAG + 2, 1, (lag) => meanProduct(strength, lag, sound));
   const multiples = Math.floor(LONGEST_LAG / (given * (1 + MISSES.at(-1)!)));
   const repeats = MISSES.map((miss) =>
@@ -42,9 +48,7 @@ function steadyGrid({ start, end, power }: Sound, period: number): Beat[] {
 export function* mapFromTempo(samples: Float32Array, bpm: number): Work<SongMap> {
   if (!(bpm >= SLOWEST_BPM && bpm <= FASTEST_BPM))
     throw new RangeError(`Enter a tempo from ${SLOWEST_BPM} to ${FASTEST_BPM}.`);
-  const spectra = yield* within(0, 0.52, computeSpectra(samples));
-  const sound = yield* within(0.52, 0.8, describeSound(samples, spectra));
-  const onsets = yield* within(0.8, 0.86, findOnsets(sound));
+  const { sound, onsets } = yield* within(0, 0.86, listenTo(samples));
   const period = yield* within(0.86, 0.9, refinePeriod(sound, onsets, periodOfBpm(bpm)));
   const stretches = period === null ? [] : [{ start: sound.start, end: sound.end, periodAt: () => period }];
   const tracked = yield* within(0.9, 0.96, layGrid(sound, onsets, stretches));

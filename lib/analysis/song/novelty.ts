@@ -3,7 +3,7 @@ import type { Beat } from './bars';
 import { meanOf, type Series } from '../dsp/series';
 import type { Sound } from './sound';
 import { listInSteps } from '../steps';
-import { averageRows, meanRow, rowDistance } from './table';
+import { averageRows, meanRow, rowDistance } from './rows';
 
 /** Registers this wide follow the instruments and not the tune. */
 const BANDS_PER_REGISTER = 3;

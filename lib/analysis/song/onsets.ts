@@ -1,16 +1,17 @@
 import { within, type Work } from '../work';
 import { peakOf, smooth, type Series } from '../dsp/series';
-import { BANDS, BASS_BANDS, FIRST_TREBLE_BAND, framesIn, type Sound } from './sound';
+import { BANDS, BASS_BANDS, FIRST_MIDDLE_BAND, FIRST_TREBLE_BAND, framesIn, type Sound } from './sound';
 import { inSteps } from '../steps';
-import type { Table } from './table';
+import type { FeatureRows } from './rows';
 
 /** Each is by frame, in standard deviations of the seconds around. */
 export interface Onsets {
-  /** Any sharp start. */
+  /** Any sharp start, also of one note among others that sound on. */
   attack: Series;
   /** The start of something loud that lasts. */
   swell: Series;
   bass: Series;
+  snare: Series;
   /** The kinds of start that fall on beats more than between them. */
   strength: Series;
 }
@@ -18,8 +19,12 @@ export interface Onsets {
 /** An onset's height at a beat, which may lie a frame beside it. */
 export const onsetAt = (onsets: Series, frame: number) => peakOf(onsets, frame - 1, frame + 2);
 
+/** A start counts for more where the next quarter second has other pitches, since chords change on beats. */
+const CHORD_ROWS = 4;
+const CHORD_WEIGHT = 0.05;
+
 interface Rise {
-  table: Table;
+  rows: FeatureRows;
   bands: [from: number, to: number];
   /** A band rises by as much as its mean over this many frames exceeds that over as many before. */
   frames: number;
@@ -27,7 +32,7 @@ interface Rise {
   ripple: number;
 }
 
-function addRises({ table: { values, width }, bands, frames }: Rise, sums: Series, from: number, to: number) {
+function addRises({ rows: { values, width }, bands, frames }: Rise, sums: Series, from: number, to: number) {
   const reach = frames * width;
   const end = Math.min(to, sums.length - frames);
   for (let band = bands[0]; band < bands[1] && from < end; band++) {
@@ -43,26 +48,30 @@ function addRises({ table: { values, width }, bands, frames }: Rise, sums: Serie
 }
 
 function* measureRises(rise: Rise): Work<Series> {
-  const sums = new Float32Array(rise.table.values.length / rise.table.width);
+  const sums = new Float32Array(rise.rows.values.length / rise.rows.width);
   const summing = inSteps(sums.length, 800, (from, to) => addRises(rise, sums, from, to));
   yield* within(0, 0.8, summing);
   const trend = yield* within(0.8, 0.9, smooth(sums, framesIn(400)));
   const excess = sums.map((sum, at) => sum - trend[at]!);
   yield 0.9;
   const squares = excess.map((value) => value * value);
-  const variance = yield* within(0.9, 1, smooth(squares, framesIn(2000)));
+  const variance = yield* within(0.9, 1, smooth(squares, framesIn(1000)));
   const least = rise.ripple ** 2;
   return excess.map((value, at) => value / Math.sqrt(variance[at]! + least));
 }
 
-export function* findOnsets({ levels, amplitudes }: Sound): Work<Onsets> {
-  const measure = (table: Table, bands: Rise['bands'], frames: number, ripple: number) =>
-    measureRises({ table, bands, frames, ripple });
-  const attack = yield* within(0, 0.35, measure(levels, [0, BANDS], 2, 1));
-  const swell = yield* within(0.35, 0.7, measure(amplitudes, [0, BANDS], 8, 0.05));
-  const ring = yield* within(0.7, 0.9, measure(levels, [FIRST_TREBLE_BAND, BANDS], 5, 0.3));
+export function* findOnsets({ levels, amplitudes, notes, chroma }: Sound): Work<Onsets> {
+  const measure = (rows: FeatureRows, bands: Rise['bands'], frames: number, ripple: number) =>
+    measureRises({ rows, bands, frames, ripple });
+  const attack = yield* within(0, 0.4, measure(notes, [0, notes.width], 2, 1.4));
+  const swell = yield* within(0.4, 0.6, measure(amplitudes, [0, BANDS], 8, 0.05));
+  const snare = yield* within(0.6, 0.8, measure(amplitudes, [FIRST_MIDDLE_BAND, BANDS], 4, 0.05));
+  const ring = yield* within(0.8, 0.9, measure(levels, [FIRST_TREBLE_BAND, BANDS], 5, 0.3));
   const bass = yield* within(0.9, 1, measure(amplitudes, [0, BASS_BANDS], 4, 0.03));
-  yield 1;
-  const strength = attack.map((value, at) => 0.3 * (value + swell[at]! + ring[at]!) + 0.1 * bass[at]!);
-  return { attack, swell, bass, strength };
+  const chord = yield* within(1, 1, measure(chroma, [0, chroma.width], CHORD_ROWS, 1e-6));
+  const strength = attack.map((value, at) => {
+    const newChord = value > 0 ? CHORD_WEIGHT * (chord[Math.ceil(at / chroma.framesPerRow)] ?? 0) : 0;
+    return (0.4 + newChord) * value + 0.3 * swell[at]! + 0.2 * ring[at]! + 0.1 * bass[at]!;
+  });
+  return { attack, swell, bass, snare, strength };
 }

@@ -2,6 +2,7 @@ import type { Part } from '@/types/song-map';
 import { COUNTS_PER_EIGHT } from '@/lib/counts/labels';
 import { defaultPartLabel } from '@/lib/counts/parts';
 import { within, type Work } from '../work';
+import { meanOf } from '../dsp/series';
 import type { Beat } from './bars';
 import { measureNovelty } from './novelty';
 import type { Sound } from './sound';
@@ -56,21 +57,28 @@ function findRestarts(beats: Beat[]): number[] {
   return restarts;
 }
 
+function describePart(beats: Beat[]): Pick<Part, 'isUnsure' | 'isInTripleTime'> {
+  const shareOf = (mark: 'isUnsure' | 'isInTripleTime') => meanOf(beats.map((beat) => (beat[mark] ? 1 : 0)));
+  return {
+    ...(shareOf('isUnsure') > 1 / 3 && { isUnsure: true }),
+    ...(shareOf('isInTripleTime') > 1 / 2 && { isInTripleTime: true }),
+  };
+}
+
 /** Divides the song at its cuts, and between them into phrases that start on count 1. */
 export function* findParts(sound: Sound, beats: Beat[]): Work<Part[]> {
   const novelty = yield* within(0, 0.9, measureNovelty(sound, beats));
   const restarts = findRestarts(beats);
-  const parts: Part[] = [];
+  const starts: Pick<Part, 'startBeat' | 'countOneBeat'>[] = [];
   for (const [at, start] of restarts.entries()) {
     const end = restarts[at + 1] ?? beats.length;
     const bars = beats.slice(start, end).flatMap(({ startsBar }, beat) => (startsBar ? [start + beat] : []));
     const ones = yield* within(1, 1, choosePhrases(bars.length > 0 ? bars : [start], end, novelty));
-    for (const one of ones)
-      parts.push({
-        label: defaultPartLabel(parts.length),
-        startBeat: one === ones[0] ? start : one,
-        countOneBeat: one,
-      });
+    for (const one of ones) starts.push({ startBeat: one === ones[0] ? start : one, countOneBeat: one });
   }
-  return parts;
+  return starts.map((start, at) => ({
+    label: defaultPartLabel(at),
+    ...start,
+    ...describePart(beats.slice(start.startBeat, starts[at + 1]?.startBeat)),
+  }));
 }

@@ -2,7 +2,7 @@ import { within, type Work } from '../work';
 import type { Series } from '../dsp/series';
 import { framesIn, type Span } from './sound';
 import { listInSteps } from '../steps';
-import { averageRows } from './table';
+import { averageRows } from './rows';
 
 /** The tempo is judged once for each block of about a second, in a window of about eight. */
 export const BLOCK_FRAMES = 64;

@@ -1,9 +1,10 @@
 import { BINS, FRAME_MS, type Spectra } from '../dsp/spectra';
 import { within, type Work } from '../work';
-import { findChroma } from './chroma';
+import { findHarmony, type Harmony } from './harmony';
 import { meanOf, type Series } from '../dsp/series';
+import { findNotes } from './notes';
 import { inSteps } from '../steps';
-import { createTable, type Table } from './table';
+import { createRows, type FeatureRows } from './rows';
 
 /** Bins at which the bands meet: two bins apart in the bass, about a whole tone apart above it. */
 const EDGES = [
@@ -11,8 +12,9 @@ const EDGES = [
   180, 202, 226, 252,
 ];
 export const BANDS = EDGES.length - 1;
-/** The bands under 125 Hz, and the first band above 1250 Hz. */
+/** The bands under 125 Hz, and the first bands above 290 and 1250 Hz. */
 export const BASS_BANDS = 3;
+export const FIRST_MIDDLE_BAND = 8;
 export const FIRST_TREBLE_BAND = 20;
 /** Power this far under the song's mean no longer counts in a band's level. */
 const FLOOR = 1e-3;
@@ -30,18 +32,21 @@ export interface Span {
 }
 
 /** What the song analysis reads of a song, the same at any level. Its span leaves out silence at both ends. */
-export interface Sound extends Span {
+export interface Sound extends Span, Harmony {
   /** Each frame's power, where 1 is the song's mean. */
   power: Series;
   /** Half each frame's power and half its mean level across the bands, so that the bass does not rule it. */
   forceDb: Series;
   /** By band. Loud sounds rule the amplitudes, while in their logarithms, the levels, quiet ones count too. */
-  amplitudes: Table;
-  levels: Table;
-  chroma: Table;
+  amplitudes: FeatureRows;
+  levels: FeatureRows;
+  /** Levels by semitone. */
+  notes: FeatureRows;
 }
 
-function sumBands(bins: Series, { levels: { values }, power }: Sound, from: number, to: number): void {
+type Bands = Omit<Sound, 'notes' | keyof Harmony>;
+
+function sumBands(bins: Series, { levels: { values }, power }: Bands, from: number, to: number): void {
   for (let frame = from, out = from * BANDS; frame < to; frame++) {
     const row = frame * BINS;
     let at = row + EDGES[0]!;
@@ -56,7 +61,7 @@ function sumBands(bins: Series, { levels: { values }, power }: Sound, from: numb
   }
 }
 
-function compress(sound: Sound, scale: number, from: number, to: number): void {
+function compress(sound: Bands, scale: number, from: number, to: number): void {
   const { log, sqrt, LN10 } = Math;
   const levels = sound.levels.values;
   const amplitudes = sound.amplitudes.values;
@@ -72,26 +77,27 @@ function compress(sound: Sound, scale: number, from: number, to: number): void {
   }
 }
 
-function trimSilence(sound: Sound): void {
+function trimSilence(sound: Bands): void {
   while (sound.start < sound.end && !(sound.power[sound.start]! > SILENT_POWER)) sound.start++;
   while (sound.end > sound.start && !(sound.power[sound.end - 1]! > SILENT_POWER)) sound.end--;
 }
 
-export function* describeSound(samples: Float32Array, { frames, power }: Spectra): Work<Sound> {
-  const sound = {
+export function* describeSound(samples: Float32Array, spectra: Spectra): Work<Sound> {
+  const { frames } = spectra;
+  const bands = {
     start: 0,
     end: frames,
     power: new Float32Array(frames),
     forceDb: new Float32Array(frames),
-    amplitudes: createTable(frames, BANDS),
-    levels: createTable(frames, BANDS),
-    chroma: yield* within(0, 0.7, findChroma(samples)),
+    amplitudes: createRows(frames, BANDS),
+    levels: createRows(frames, BANDS),
   };
-  const summing = inSteps(frames, 200, (from, to) => sumBands(power, sound, from, to));
-  yield* within(0.7, 0.9, summing);
-  const scale = 1 / (meanOf(sound.power) || 1);
-  const compressing = inSteps(frames, 400, (from, to) => compress(sound, scale, from, to));
-  yield* within(0.9, 1, compressing);
-  trimSilence(sound);
-  return sound;
+  const summing = inSteps(frames, 200, (from, to) => sumBands(spectra.power, bands, from, to));
+  yield* within(0, 0.15, summing);
+  const meanPower = meanOf(bands.power) || 1;
+  const compressing = inSteps(frames, 400, (from, to) => compress(bands, 1 / meanPower, from, to));
+  yield* within(0.15, 0.25, compressing);
+  trimSilence(bands);
+  const notes = yield* within(0.25, 0.5, findNotes(spectra, meanPower));
+  return { ...bands, notes, ...(yield* within(0.5, 1, findHarmony(samples))) };
 }

@@ -1,18 +1,12 @@
-import { FASTEST_BPM, SLOWEST_BPM } from '@/types/song-map';
 import { within, type Work } from '../work';
 import { findBestPath } from './best-path';
 import { chooseLevel } from './level';
 import type { Onsets } from './onsets';
 import { BLOCK_FRAMES, findRepeats } from './repeats';
-import { clamp, quantile, valueAt, type Series } from '../dsp/series';
-import { periodOfBpm, type Span } from './sound';
+import { clamp, valueAt, type Series } from '../dsp/series';
+import { periodOfBpm } from './sound';
+import type { Stretch } from './stretch';
 import { listInSteps } from '../steps';
-
-/** A span of the song with one tempo, which may drift. */
-export interface Stretch extends Span {
-  /** The frames from one beat to the next, at any frame of the song. */
-  periodAt: (frame: number) => number;
-}
 
 /**
  * The path runs through one octave of tempos, bent into a ring, so that a verse in half time is no change
@@ -59,25 +53,25 @@ function splitAtJumps(path: number[]): { firstBlock: number; states: number[] }[
 
 /** The song's stretches, and how clearly it repeats at their tempos in each block. */
 export function* trackTempo(onsets: Onsets): Work<{ stretches: Stretch[]; clarity: number[] }> {
-  const repeats = yield* within(0, 0.8, findRepeats(onsets.attack));
+  const pulse = onsets.attack.map((value, at) => (value + onsets.strength[at]!) / 2);
+  const repeats = yield* within(0, 0.7, findRepeats(pulse));
   const saliences = yield* within(
-    0.8,
-    0.85,
+    0.7,
+    0.75,
     listInSteps(repeats.length, 20, (block) => salienceOf(repeats[block]!)),
   );
-  const path = yield* within(0.85, 0.95, findBestPath(saliences, { nearCosts: DRIFT_COSTS, jumpCost }));
+  const path = yield* within(0.75, 0.85, findBestPath(saliences, { nearCosts: DRIFT_COSTS, jumpCost }));
   const pieces = splitAtJumps(path);
-  const toStretch = (at: number): Stretch => {
-    const { firstBlock, states } = pieces[at]!;
-    const span = { start: firstBlock * BLOCK_FRAMES, end: (firstBlock + states.length) * BLOCK_FRAMES };
-    const factor = chooseLevel(onsets, span, periodOfState(quantile(states, 0.5)));
-    const periods = states.map((state) =>
-      clamp(factor * periodOfState(state), periodOfBpm(FASTEST_BPM), periodOfBpm(SLOWEST_BPM)),
-    );
+  const stretches: Stretch[] = [];
+  const progressAt = (frame: number) => 0.85 + (0.15 * frame) / pulse.length;
+  for (const { firstBlock, states } of pieces) {
+    const periods = states.map(periodOfState);
+    const start = firstBlock * BLOCK_FRAMES;
+    const end = Math.min(pulse.length, start + states.length * BLOCK_FRAMES);
     const periodAt = (frame: number) =>
       periods[clamp(Math.floor(frame / BLOCK_FRAMES) - firstBlock, 0, periods.length - 1)]!;
-    return { ...span, periodAt };
-  };
-  const stretches = yield* within(0.95, 1, listInSteps(pieces.length, 1, toStretch));
+    const choosing = chooseLevel(onsets, { start, end, periodAt });
+    stretches.push(yield* within(progressAt(start), progressAt(end), choosing));
+  }
   return { stretches, clarity: path.map((state, block) => saliences[block]![state]!) };
 }

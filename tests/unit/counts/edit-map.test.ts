@@ -1,21 +1,30 @@
 import fc from 'fast-check';
+import { onMovedBeat } from '@/lib/counts/beats';
+import { changeLevel, DOUBLE_TEMPO, HALF_TEMPO, ONE_COUNT_A_BAR } from '@/lib/counts/edit-beats';
 import {
-  doubleTempo,
-  halveTempo,
+  confirmCounts,
   makeCountOne,
   mergeWithNext,
+  moveEightsTo,
   renamePart,
   splitAt,
   startsPart,
 } from '@/lib/counts/edit-map';
 import { countAt, countOfBeat, formatCount } from '@/lib/counts/labels';
 import { defaultPartLabel, partIndexOfBeat } from '@/lib/counts/parts';
-import { bpmOf } from '@/lib/counts/tempo';
+import { bpmOf, describeTempo } from '@/lib/counts/tempo';
 import { Refusal } from '@/lib/rules/errors';
 import { makeMap } from '@/tests/support/records';
 import { MOST_BEATS, MOST_PARTS, songMapSchema } from '@/types/song-map';
 import { anyMap, anyMapAndBeat, holds } from './arbitraries';
 
+// Without the limits of tempo, which random maps would often meet.
+const halveTempo = (map, partIndex?) => changeLevel(map, { ...HALF_TEMPO, suits: () => true }, partIndex);
+const doubleTempo = (map, partIndex?) => changeLevel(map, { ...DOUBLE_TEMPO, suits: () => true }, partIndex);
+const marked = (map, partIndex, marks) => ({
+  ...map,
+  parts: map.parts.map((part, at) => (at === partIndex ? { ...part, ...marks } : part)),
+});
 const labelOf = (map, beat) => formatCount(countOfBeat(map, beat));
 const namesOf = (map) => map.parts.map((part) => part.label);
 const onesMs = (map) => map.parts.map((part) => map.beatsMs[part.countOneBeat]);
@@ -28,6 +37,9 @@ const EDITS = {
   one: (map, pick) => makeCountOne(map, pick % map.beatsMs.length),
   split: (map, pick) => splitAt(map, pick % map.beatsMs.length),
   merge: (map, pick) => mergeWithNext(map, pick % map.parts.length),
+  eights: (map, pick) => moveEightsTo(map, pick % map.beatsMs.length),
+  splitKeeping: (map, pick) => splitAt(map, pick % map.beatsMs.length, true),
+  mergeKeeping: (map, pick) => mergeWithNext(map, pick % map.parts.length, true),
   rename: (map, pick, name) => renamePart(map, pick % map.parts.length, name),
   halve: (map) => halveTempo(map),
   double: (map) => doubleTempo(map),
@@ -81,7 +93,69 @@ test('a new count 1 reads 1 · 1 and changes no other part', () =>
     expect(others.map((at) => labelOf(edited, at))).toEqual(others.map((at) => labelOf(map, at)));
   }));
 
+test('a late count 1 that keeps the eights before it leaves at most seven pickups', () =>
+  holds(anyMapAndBeat, ({ map, beat }) => {
+    const edited = moveEightsTo(map, beat);
+    const { startBeat, countOneBeat } = edited.parts[partIndexOfBeat(map, beat)];
+    expect(countOfBeat(edited, beat).count).toBe(1);
+    expect(countOneBeat - startBeat).toBeLessThan(8);
+  }));
+
+describe('the label of a correction', () => {
+  const labelAt = (map, songTimeMs) => formatCount(countAt(map, onMovedBeat(map.beatsMs, songTimeMs)));
+
+  test('is that of its count after any edits that leave the count within 15 ms', () =>
+    holds(anyMap, anyEdits(Object.keys(EDITS)), (first, edits) => {
+      const map = [first, ...afterEach(first, edits)].at(-1);
+      map.beatsMs.forEach((beatMs, beat) => {
+        const gapsMs = [beatMs - map.beatsMs[beat - 1], map.beatsMs[beat + 1] - beatMs];
+        if (gapsMs.some((gapMs) => gapMs <= 60)) return;
+        for (const offMs of [-15, -1, 0, 15]) expect(labelAt(map, beatMs + offMs)).toBe(labelOf(map, beat));
+      });
+    }));
+
+  test('comes through ½× and 2× on a band that wavers, with parts of any length', () =>
+    holds(
+      fc.array(fc.integer({ min: -20, max: 20 }), { minLength: 63, maxLength: 63 }),
+      fc.constantFrom(7, 9, 21),
+      (slipsMs, beatsPerPart) => {
+        const steady = makeMap({ parts: 63 / beatsPerPart, beatsPerPart });
+        const map = { ...steady, beatsMs: steady.beatsMs.map((ms, beat) => 100 + ms + slipsMs[beat]) };
+        const back = doubleTempo(halveTempo(map));
+        expect(map.beatsMs.map((ms) => labelAt(back, ms))).toEqual(map.beatsMs.map((ms) => labelAt(map, ms)));
+      },
+    ));
+
+  test('is the count before where ½× has dropped its own', () => {
+    expect(labelAt(halveTempo(makeMap()), 1500)).toBe('A · 1 · 2');
+  });
+});
+
+test('unsure counts stay so through a split and a merge, until they are confirmed', () => {
+  const split = splitAt(marked(makeMap(), 1, { isUnsure: true }), 40);
+  const doubts = (map) => map.parts.map((part) => part.isUnsure ?? false);
+  expect(doubts(split)).toEqual([false, true, true, false]);
+  expect(doubts(mergeWithNext(split, 0))).toEqual([true, true, false]);
+  expect(doubts(confirmCounts(split))).not.toContain(true);
+});
+
 describe('splitting and merging', () => {
+  test('once a piece has runs, no split changes the label of a beat outside the new part', () =>
+    holds(anyMapAndBeat, ({ map, beat }) => {
+      const partIndex = partIndexOfBeat(map, beat);
+      fc.pre(beat > map.parts[partIndex].countOneBeat);
+      const split = splitAt(map, beat, true);
+      const others = [...map.beatsMs.keys()].filter((at) => partIndexOfBeat(split, at) !== partIndex + 1);
+      expect(others.map((at) => labelOf(split, at))).toEqual(others.map((at) => labelOf(map, at)));
+    }));
+
+  test('once a piece has runs, new parts are numbered and a merge leaves a gap in the letters', () => {
+    const twice = splitAt(splitAt(makeMap(), 40, true), 48, true);
+    expect(namesOf(twice)).toEqual(['A', 'B', 'B2', 'B3', 'C']);
+    expect(namesOf(mergeWithNext(makeMap(), 0, true))).toEqual(['A', 'C']);
+    expect(namesOf(splitAt(named('x'.repeat(20)), 8, true))[1]).toBe(`${'x'.repeat(19)}2`);
+  });
+
   test('unnamed parts always read A, B, C in order', () =>
     holds(anyMap, anyEdits(['split', 'merge']), (first, edits) => {
       for (const map of afterEach(first, edits))
@@ -146,6 +220,22 @@ describe('½× and 2×', () => {
     for (const timeMs of [...map.beatsMs.slice(0, 32), ...map.beatsMs.slice(64)]) {
       expect(countAt(halved, timeMs)).toEqual(countAt(map, timeMs));
     }
+  });
+
+  test('2× on a part and then on the song takes no part past 240 BPM', () => {
+    const partFast = changeLevel(makeMap(), DOUBLE_TEMPO, 1);
+    expect(describeTempo(partFast)).toBe('120–240 BPM');
+    const allFast = changeLevel(partFast, DOUBLE_TEMPO);
+    expect(describeTempo(allFast)).toBe('240 BPM');
+    expect(() => changeLevel(allFast, DOUBLE_TEMPO)).toThrow('from 40 to 240');
+  });
+
+  test('one count a bar makes an eight of eight bars, in the parts in triple time only and only once', () => {
+    const waltz = marked(makeMap({ beatsPerPart: 48, bpm: 150 }), 1, { isInTripleTime: true });
+    const map = changeLevel(waltz, ONE_COUNT_A_BAR);
+    expect([0, 1, 2].map((at) => bpmOf(map, at))).toEqual([150, 50, 150]);
+    expect(formatCount(countAt(map, waltz.beatsMs[48 + 24]))).toBe('B · 2 · 1');
+    expect(ONE_COUNT_A_BAR.suits(map, 1)).toBe(false);
   });
 
   test('½× keeps the beats in step with count 1', () => {

@@ -72,15 +72,21 @@ function clicksIn(sound, leadFromMs) {
 describe('a loop', () => {
   const roundMs = beatsMs[82] - beatsMs[48];
 
-  test('counts in at the opening tempo, then clicks on every beat for 21 rounds, accented on 1', async () => {
+  test('counts in to the first 1 at the opening tempo, over the pickups, then clicks on every beat for 21 rounds, accented on 1', async () => {
     const loop = plan();
     const clicks = clicksIn((await render(loop)).sound, loop.recipe.leadFromMs);
     const rounds = Array.from({ length: 21 }, (_, round) =>
       beatsMs.slice(48, 82).map((ms) => ms + round * roundMs),
     );
-    expect(clicks.map(({ timeMs }) => timeMs)).toEqual([22_400, 22_900, 23_400, 23_900, ...rounds.flat()]);
+    expect(clicks.map(({ timeMs }) => timeMs)).toEqual([
+      23_200,
+      23_700,
+      24_200,
+      24_700,
+      ...rounds.flat().slice(2),
+    ]);
 
-    const accented = clicks.slice(0, 4 + 34).filter(({ hz }) => Math.abs(hz - CLICK_TONES.accented.hz) <= 50);
+    const accented = clicks.slice(0, 4 + 32).filter(({ hz }) => Math.abs(hz - CLICK_TONES.accented.hz) <= 50);
     expect(accented.map(({ timeMs }) => timeMs)).toEqual([50, 58, 66, 74].map((beat) => beatsMs[beat]));
     expect(accented[0].peak).toBeGreaterThan(1.4 * clicks[0].peak);
   });
@@ -119,9 +125,16 @@ describe('a loop', () => {
   });
 
   test('needs no new sound to go without its count-in', () => {
-    const without = plan({ hasCountIn: false });
-    expect(without.recipe).toEqual(plan().recipe);
-    expect(topMs(without)).toBeGreaterThan(23_900 + CLICK_MS);
+    const without = plan({ partIndex: 2, hasCountIn: false });
+    expect(without.recipe).toEqual(plan({ partIndex: 2 }).recipe);
+    expect(topMs(without)).toBeGreaterThan(beatsMs[82] - 500 + CLICK_MS);
+  });
+
+  test.each([0, 1, 2, 3, 4, 7, 20])('with %i pickups reads 5 6 7 8 right before its 1', (pickups) => {
+    const parts = [{ label: 'A', startBeat: 0, countOneBeat: pickups }];
+    const loop = plan({ partIndex: 0 }, { ...map, parts });
+    const figures = [4, 3, 2, 1, 0].map((before) => readoutAt(loop, beatsMs[pickups] - 500 * before).figure);
+    expect(figures.join(' ')).toBe('5 6 7 8 1');
   });
 });
 
@@ -186,9 +199,9 @@ describe('the readout', () => {
 
   test.each([
     [undefined, '& / B · Pickup'],
-    [22_150, '5 / Count-in'],
-    [23_950, '8 / Count-in'],
-    [24_370, '& / B · Pickup'],
+    [22_950, '5 / Count-in'],
+    [24_370, '7 / Count-in'],
+    [25_100, '8 / Count-in'],
     [25_200, '1 / B · Eight 1'],
     [37_969, '8 / B · Eight 4'],
     [37_970, '& / B · Pickup'],

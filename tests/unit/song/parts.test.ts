@@ -44,7 +44,7 @@ test('counts anew after a bar that was cut short', () => {
   expect(map.parts.every((part) => part.countOneBeat === part.startBeat)).toBe(true);
 });
 
-test('starts the parts of a waltz on its bar lines', () => {
+test('knows a waltz, and starts its parts on its bar lines', () => {
   const beatsMs = steadyBeats(150, 49);
   const waltz = { bass: 'x...........', chord: '....x...x...' };
   const map = mapOf(
@@ -54,4 +54,5 @@ test('starts the parts of a waltz on its bar lines', () => {
     ),
   );
   expectSameTimes(partStartsOf(map), [0, 19_200]);
+  expect(map.parts.every((part) => part.isInTripleTime)).toBe(true);
 });

@@ -1,20 +1,24 @@
 import { clamp, type Series } from '../dsp/series';
 
 /** Rows of `width` values, one row for each `framesPerRow` frames. */
-export interface Table {
+export interface FeatureRows {
   values: Series;
   width: number;
   framesPerRow: number;
 }
 
-export const createTable = (rows: number, width: number, framesPerRow = 1): Table => ({
+export const createRows = (rows: number, width: number, framesPerRow = 1): FeatureRows => ({
   values: new Float32Array(rows * width),
   width,
   framesPerRow,
 });
 
 /** The mean row between two frames, or the nearest row where none lies between them. */
-export function meanRow({ values, width, framesPerRow }: Table, fromFrame: number, toFrame: number): Series {
+export function meanRow(
+  { values, width, framesPerRow }: FeatureRows,
+  fromFrame: number,
+  toFrame: number,
+): Series {
   const rows = values.length / width;
   const mean = new Float32Array(width);
   const first = clamp(Math.round(fromFrame / framesPerRow), 0, Math.max(0, rows - 1));
