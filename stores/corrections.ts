@@ -1,4 +1,4 @@
-import { useMemo } from 'react';
+import { useCallback, useMemo } from 'react';
 import { useStore } from 'zustand';
 import { labelOfMoment, locateCorrection, type CorrectionTimes } from '@/lib/counts/corrections';
 import { library, tableOf } from '@/lib/storage/library';
@@ -46,15 +46,25 @@ export function locateCorrections(
     );
 }
 
-export function useRunCorrections(pieceId: string, runId: string): Located[] {
+/** `isWanted` must keep its identity for as long as it means the same. */
+export function useLocated(pieceId: string, isWanted: (correction: Correction) => boolean): Located[] {
   const song = useSong(pieceId);
   const runs = useStore(library, (state) => tableOf('run', pieceId, state));
   const inPiece = useRecords('correction', pieceId);
-  return useMemo(
-    () => locateCorrections(song, runs, inPiece, (each) => each.runId === runId),
-    [song, runs, inPiece, runId],
-  );
+  return useMemo(() => locateCorrections(song, runs, inPiece, isWanted), [song, runs, inPiece, isWanted]);
 }
+
+export const useRunCorrections = (pieceId: string, runId: string) =>
+  useLocated(
+    pieceId,
+    useCallback((each) => each.runId === runId, [runId]),
+  );
+
+export const useCorrection = (pieceId: string, id: string): Located | undefined =>
+  useLocated(
+    pieceId,
+    useCallback((each) => each.id === id, [id]),
+  )[0];
 
 /** A correction as its editor starts with it. */
 export function draftOfCorrection(correction: Correction): CorrectionDraft {

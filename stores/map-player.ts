@@ -52,7 +52,7 @@ export function useMapSound(song: Song, map: SongMap): void {
   useEffect(() => {
     const { isPlaying } = useMapPlayer.getState();
     if (!request || !isPlaying) return;
-    const choices = { partIndex: null, hasClick: request.hasClick, hasCountIn: false, clickVolume };
+    const choices = { loop: null, hasClick: request.hasClick, hasCountIn: false, clickVolume };
     const plan = planPractice(map, song.file.durationMs, choices);
     deck.playFrom(song, plan, request.fromMs - AHEAD_OF_BEAT_MS);
   }, [request, song, map, clickVolume]);

@@ -5,17 +5,19 @@ import type { Run } from '@/types/run';
 
 interface PieceDetails {
   title: string;
+  dancerName?: string;
   role: Role;
 }
 
 /** Resolves to the new piece's id. */
-export async function createPiece({ title, role }: PieceDetails): Promise<string> {
+export async function createPiece({ title, role, dancerName = '' }: PieceDetails): Promise<string> {
   const id = newId();
   const userId = newId();
   await change(id, (records) =>
     records.put('piece', {
       id,
       title,
+      dancerName,
       ownerId: userId,
       ownerName: '',
       createdAt: new Date().toISOString(),
@@ -27,12 +29,12 @@ export async function createPiece({ title, role }: PieceDetails): Promise<string
   return id;
 }
 
-/** Roles in a shared piece are the server's to set, so there only the title changes. */
-export const editPiece = (pieceId: string, { title, role }: PieceDetails) =>
+/** Roles in a shared piece are the server's to set, so there only the names change. */
+export const editPiece = (pieceId: string, { role, ...names }: Required<PieceDetails>) =>
   change(pieceId, (records) => {
     const piece = records.find('piece', pieceId);
     if (!piece) return;
-    records.update('piece', pieceId, piece.isShared ? { title } : { title, me: { ...piece.me, role } });
+    records.update('piece', pieceId, piece.isShared ? names : { ...names, me: { ...piece.me, role } });
   });
 
 export const deletePiece = (pieceId: string) =>

@@ -31,6 +31,13 @@ export function useWatch(pieceId: string, runId?: string): void {
   useEffect(() => watch({ pieceId, runId }), [pieceId, runId]);
 }
 
+export function useWatchList(): void {
+  useEffect(() => {
+    syncStatus.setState({ isListShown: true });
+    return () => syncStatus.setState({ isListShown: false });
+  }, []);
+}
+
 /** Whether the device has no more of a piece than its row in the list. */
 export const useIsOnlyListed = (pieceId: string) => useRecord('link', pieceId)?.isHeld === false;
 

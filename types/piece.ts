@@ -4,9 +4,13 @@ import { memberSchema } from './people';
 
 export const titleSchema = textSchema(80, 'Give the piece a title.');
 
+export const dancerNameSchema = z.string().trim().max(60, 'Keep it to 60 characters.');
+
 export const pieceSchema = z.object({
   id: idSchema,
   title: titleSchema,
+  /** Empty where it goes by its participants. */
+  dancerName: dancerNameSchema.default(''),
   ownerId: idSchema,
   /** Empty until the piece is shared. */
   ownerName: z.string(),
@@ -24,6 +28,11 @@ export const summarySchema = z.object({
   id: idSchema,
   lastRunAt: dateSchema.nullable(),
   openCorrections: z.int().min(0),
+  // The rest is known once the device holds the piece's records.
+  lastRunId: idSchema.optional(),
+  /** The other participants who dance it. */
+  dancers: z.array(z.string()).optional(),
+  newCount: z.int().min(0).optional(),
 });
 
 export type Piece = z.infer<typeof pieceSchema>;

@@ -37,11 +37,13 @@ export function CompareScreen({ piece, ...first }: Chosen & { piece: Piece }) {
   }
 
   return (
-    <Comparison
-      key={heard.id + other.id}
-      {...{ piece, song, heard, other, startMs }}
-      onChange={runs.length > 2 ? (run, atMs) => setChanging({ run, atMs }) : undefined}
-    >
+    <>
+      <Comparison
+        key={heard.id + other.id}
+        title="Compare"
+        {...{ piece, song, heard, other, startMs }}
+        onChange={runs.length > 2 ? (run, atMs) => setChanging({ run, atMs }) : undefined}
+      />
       {changing && (
         <Dialog title={`Show instead of ${runTitle(changing.run)}`} onClose={() => setChanging(undefined)}>
           {runs
@@ -57,6 +59,6 @@ export function CompareScreen({ piece, ...first }: Chosen & { piece: Piece }) {
             ))}
         </Dialog>
       )}
-    </Comparison>
+    </>
   );
 }

@@ -17,11 +17,17 @@ import type { ComparedRun } from './use-comparison';
 interface CompareSideProps {
   side: ComparedRun;
   transport: Transport;
+  hasCaptions: boolean;
   /** Absent where there is no other run to take its place. */
   onChange?: () => void;
 }
 
-export function CompareSide({ side: { run, course, video }, transport, onChange }: CompareSideProps) {
+export function CompareSide({
+  side: { run, course, video },
+  transport,
+  hasCaptions,
+  onChange,
+}: CompareSideProps) {
   const { captions, shapes } = usePassing(video, useRunCorrections(run.pieceId, run.id));
   const hasCount = useStore(transport.store, ({ timeMs }) => toVideoTimeMs(course, timeMs) !== undefined);
   return (
@@ -40,7 +46,7 @@ export function CompareSide({ side: { run, course, video }, transport, onChange 
       </Pressable>
       <VideoArea run={run} video={video} transport={transport} shapes={shapes}>
         {hasCount ? (
-          <Captions captions={captions} />
+          hasCaptions && <Captions captions={captions} />
         ) : (
           <VideoMessage icon={VideoOff} message="This run does not have this count." />
         )}

@@ -1,6 +1,7 @@
 import { useMemo, type ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { CountLabel } from '@/components/player/CountLabel';
+import { marksOf } from '@/components/player/marks';
 import { Tools } from '@/components/player/Tools';
 import { TransportBar } from '@/components/player/TransportBar';
 import { useFullScreen } from '@/components/player/use-full-screen';
@@ -14,36 +15,41 @@ import type { Song } from '@/types/song';
 import { CompareSide } from './CompareSide';
 import { useComparison } from './use-comparison';
 
+/** On a shorter screen the tools wait in full screen, so that a panel leaves the videos some room. */
+const SHORTEST_WITH_ALL = 700;
+
 const isPortrait = ({ video }: Run) => video.height > video.width;
 
 interface ComparisonProps {
+  title: string;
   piece: Piece;
   song: Song;
   heard: Run;
   other: Run;
   startMs: number | undefined;
   /** Asks for another run in the place of one. */
-  onChange: ((run: Run, atMs: number) => void) | undefined;
-  children?: ReactNode;
+  onChange?: (run: Run, atMs: number) => void;
+  /** Under the player, but for full screen. It takes the place of the corrections over the videos. */
+  panel?: ReactNode;
 }
 
-export function Comparison({ piece, song, heard, other, startMs, onChange, children }: ComparisonProps) {
+export function Comparison(props: ComparisonProps) {
+  const { title, piece, song, heard, other, startMs, onChange, panel } = props;
   const { sides, transport } = useComparison(song, heard, other, startMs);
   const fullScreen = useFullScreen(false);
   const { width, height } = useWindowDimensions();
   const isBeside = width > height || [heard, other].every(isPortrait);
+  const hasPanel = panel !== undefined && !fullScreen.isOn;
+  const hasRoomForTools = !hasPanel || height >= SHORTEST_WITH_ALL;
   const ofHeard = useRunCorrections(piece.id, heard.id);
   const ofOther = useRunCorrections(piece.id, other.id);
   const marks = useMemo(
-    () =>
-      [...ofHeard, ...ofOther].flatMap(({ correction: { id, isFixed }, songTimeMs: timeMs, color }) =>
-        isFixed || timeMs === undefined ? [] : [{ id, timeMs, color }],
-      ),
+    () => marksOf([...ofHeard, ...ofOther], ({ songTimeMs }) => songTimeMs),
     [ofHeard, ofOther],
   );
 
   return (
-    <Screen title="Compare" subtitle={piece.title} isBare={fullScreen.isOn}>
+    <Screen title={title} subtitle={piece.title} isBare={fullScreen.isOn}>
       <View className="flex-1 bg-stage">
         <View className="flex-1 flex-row">
           <View className={cn('flex-1 gap-0.5', isBeside ? 'flex-row' : 'flex-col')}>
@@ -53,21 +59,18 @@ export function Comparison({ piece, song, heard, other, startMs, onChange, child
                 <CompareSide
                   key={side.run.id}
                   side={side}
+                  hasCaptions={!hasPanel}
                   transport={transport}
                   onChange={onChange && (() => onChange(side.run, transport.store.getState().timeMs))}
                 />
               ))}
+            <CountLabel transport={transport} className="top-12" />
           </View>
           {fullScreen.isTurned && <Tools transport={transport} isColumn />}
         </View>
-        <TransportBar
-          transport={transport}
-          marks={marks}
-          fullScreen={fullScreen}
-          action={<CountLabel transport={transport} />}
-        />
-        {!fullScreen.isTurned && <Tools transport={transport} isColumn={false} />}
-        {children}
+        <TransportBar transport={transport} marks={marks} fullScreen={fullScreen} />
+        {!fullScreen.isTurned && hasRoomForTools && <Tools transport={transport} isColumn={false} />}
+        {hasPanel && panel}
       </View>
     </Screen>
   );

@@ -1,3 +1,4 @@
+import type { Correction } from '@/types/feedback';
 import type { Run } from '@/types/run';
 
 /** Without `otherId`, the run stands beside the one before it. */
@@ -9,3 +10,10 @@ export const compareRoute = (run: Run, { otherId, songTimeMs }: { otherId?: stri
 
 export const weeksRoute = (pieceId: string, songTimeMs: number) =>
   ({ pathname: '/piece/[pieceId]/weeks', params: { pieceId, atMs: songTimeMs } }) as const;
+
+/** A run beside the earlier ones whose corrections are still open, from `first` on. */
+export const checkRoute = (run: Run, first: Correction) =>
+  ({
+    pathname: '/piece/[pieceId]/check',
+    params: { pieceId: run.pieceId, runId: run.id, firstId: first.id },
+  }) as const;

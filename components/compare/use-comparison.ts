@@ -39,6 +39,9 @@ export function useComparison(song: Song, heard: Run, other: Run, startMs: numbe
     transport.setBounds(bounds);
     pair.setSides(sides);
   }, [transport, pair, bounds, sides]);
+  useLayoutEffect(() => {
+    if (startMs !== undefined) transport.pauseAt(startMs);
+  }, [transport, startMs]);
   useTransportLife(transport);
   return { sides, transport };
 }

@@ -24,6 +24,7 @@ import type { Run } from '@/types/run';
 import { FirstFrames } from './FirstFrames';
 import { MoveRun } from './MoveRun';
 import { OtherTakes } from './OtherTakes';
+import { OpenFromEarlier } from './OpenFromEarlier';
 import { PieceOptions } from './PieceOptions';
 import { runRoute } from './routes';
 import { StartPiece } from './StartPiece';
@@ -94,6 +95,7 @@ export function ImportResult({ entry, run }: { entry: ShownImport; run: Run }) {
         <Notice tone="warning" title="Pictures could not be taken" detail={problem} />
       )}
       {song && kind === 'frames' && !isLost && <WhatWasDanced song={song} run={run} />}
+      <OpenFromEarlier run={run} />
       {problem === undefined && !isLost && <FirstFrames song={song} run={run} />}
       {isGuessed && !isElsewhere && <Nudge run={run} />}
       <Button

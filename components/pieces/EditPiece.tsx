@@ -9,7 +9,8 @@ import { Dialog } from '@/components/ui/dialog';
 import { Field } from '@/components/ui/field';
 import { useRecords } from '@/stores/library-store';
 import { deletePiece, editPiece } from '@/stores/piece-actions';
-import { titleSchema, type Piece } from '@/types/piece';
+import { dancerNameSchema, titleSchema, type Piece } from '@/types/piece';
+import { DancerField } from './DancerField';
 import { RoleChoice } from './RoleChoice';
 import { describeDeletion } from './wording';
 
@@ -44,12 +45,15 @@ function DeletePieceDialog({ piece, onClose }: PieceDialogProps) {
 
 function EditPieceDialog({ piece, onClose }: PieceDialogProps) {
   const titleText = useCheckedText(titleSchema, piece.title);
+  const dancerText = useCheckedText(dancerNameSchema, piece.dancerName);
   const [role, setRole] = useState(piece.me.role);
   const [isDeleting, setIsDeleting] = useState(false);
 
   async function save() {
     const title = titleText.check();
-    if (title !== undefined && (await attempt(editPiece(piece.id, { title, role })))) onClose();
+    const dancerName = dancerText.check();
+    if (title === undefined || dancerName === undefined) return;
+    if (await attempt(editPiece(piece.id, { title, dancerName, role }))) onClose();
   }
 
   if (isDeleting) return <DeletePieceDialog piece={piece} onClose={() => setIsDeleting(false)} />;
@@ -57,6 +61,7 @@ function EditPieceDialog({ piece, onClose }: PieceDialogProps) {
     <Dialog title="Edit piece" action={{ label: 'Save', onPress: () => void save() }} onClose={onClose}>
       <Field label="Title" autoCapitalize="words" onSubmitEditing={() => void save()} {...titleText.field} />
       {!piece.isShared && <RoleChoice role={role} onChange={setRole} />}
+      {role !== 'dancer' && <DancerField {...dancerText.field} />}
       <Button variant="ghost" icon={Trash} label="Delete piece" onPress={() => setIsDeleting(true)} />
     </Dialog>
   );

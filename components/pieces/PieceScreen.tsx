@@ -16,13 +16,21 @@ import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
 import { may } from '@/lib/rules/permissions';
 import { byRunDate } from '@/lib/rules/run-date';
+import type { News } from '@/lib/storage/news';
 import { useRecords, useSong } from '@/stores/library-store';
+import { useNews } from '@/stores/news';
 import type { Piece } from '@/types/piece';
 import { DeleteRunDialog } from './DeleteRunDialog';
 import { EditPiece } from './EditPiece';
 import { PieceActions } from './PieceActions';
 import { RunRow } from './RunRow';
+import { StillOpen } from './StillOpen';
 import { counted } from './wording';
+
+function describeNews(news: News[]): string | undefined {
+  if (news.some(({ kind }) => kind === 'run')) return 'New run';
+  return news.length > 0 ? `${news.length} new` : undefined;
+}
 
 function nextStep({ me, songId }: Piece): string {
   if (!may(me, 'edit-runs')) return 'Runs appear here as the others add them.';
@@ -35,6 +43,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
   const song = useSong(piece.id);
   const runs = useRecords('run', piece.id);
   const corrections = useRecords('correction', piece.id);
+  const news = useNews(piece);
   const [deletingId, setDeletingId] = useState<string>();
   const deleting = runs.find(({ id }) => id === deletingId);
   const mayEdit = may(piece.me, 'edit-runs');
@@ -53,6 +62,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
     <Screen title={piece.title} headerAction={may(piece.me, 'manage-piece') && <EditPiece piece={piece} />}>
       <FlatList
         data={rows}
+        extraData={news}
         initialNumToRender={6}
         contentContainerClassName="grow gap-3 p-4"
         renderItem={({ item: { run, openCount } }) => (
@@ -60,6 +70,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
             song={song}
             run={run}
             openCount={openCount}
+            newsLabel={describeNews(news.filter(({ runId }) => runId === run.id))}
             sharesVideo={runs.some(({ id, video }) => id !== run.id && video.id === run.video.id)}
             onDelete={mayEdit ? setDeletingId : undefined}
           />
@@ -79,6 +90,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
             {!piece.isShared && <HomeScreenNotice hasWork={piece.songId !== null} />}
             <SongCard piece={piece} />
             <PieceActions piece={piece} />
+            <StillOpen pieceId={piece.id} />
             <CorrectionSheet piece={piece} />
             {runs.length > 0 && (
               <Text role="heading" aria-level={2} variant="heading">

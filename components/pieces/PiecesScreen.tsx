@@ -2,7 +2,8 @@ import { router } from 'expo-router';
 import Clapperboard from 'lucide-react-native/icons/clapperboard';
 import Film from 'lucide-react-native/icons/film';
 import Plus from 'lucide-react-native/icons/plus';
-import { useMemo } from 'react';
+import SearchX from 'lucide-react-native/icons/search-x';
+import { useMemo, useState } from 'react';
 import { FlatList, View } from 'react-native';
 import { EmptyState } from '@/components/shared/EmptyState';
 import { Screen } from '@/components/shared/Screen';
@@ -11,12 +12,17 @@ import { UnsentItems } from '@/components/sharing/UnsentItems';
 import { HomeScreenNotice } from '@/components/storage/HomeScreenNotice';
 import { OpenPieceFile } from '@/components/storage/OpenPieceFile';
 import { Button } from '@/components/ui/button';
+import { Field } from '@/components/ui/field';
 import { Notice } from '@/components/ui/notice';
 import { Text } from '@/components/ui/text';
 import { useRecords, useUnreadableCount } from '@/stores/library-store';
+import { useWatchList } from '@/stores/sync-store';
 import { groupPieces, type PieceListItem } from './group-pieces';
 import { PieceRow } from './PieceRow';
 import { counted } from './wording';
+
+/** A shorter list is quicker to read than to search. */
+const FEWEST_TO_SEARCH = 7;
 
 const openNewPiece = () => router.navigate('/piece/new');
 
@@ -37,17 +43,31 @@ export function PiecesScreen() {
   const pieces = useRecords('piece');
   const summaries = useRecords('summary');
   const unreadableCount = useUnreadableCount();
-  const items = useMemo(() => groupPieces(pieces, summaries), [pieces, summaries]);
+  const [search, setSearch] = useState('');
+  const items = useMemo(() => groupPieces(pieces, summaries, search), [pieces, summaries, search]);
+  useWatchList();
 
   return (
     <Screen isTab title="Pieces">
       <FlatList
         data={items}
+        keyboardShouldPersistTaps="handled"
         renderItem={renderItem}
         contentContainerClassName="grow gap-3 p-4 pb-24"
         ListHeaderComponent={
           <View className="gap-3">
             <AccountNotices />
+            {(pieces.length >= FEWEST_TO_SEARCH || search !== '') && (
+              <Field
+                isLabelHidden
+                label="Search"
+                placeholder="Search by piece, dancer or owner"
+                autoCorrect={false}
+                returnKeyType="search"
+                value={search}
+                onChangeText={setSearch}
+              />
+            )}
             {pieces.length === 0 && <HomeScreenNotice hasWork={false} />}
             {unreadableCount > 0 && (
               <Notice
@@ -60,14 +80,22 @@ export function PiecesScreen() {
         }
         ListFooterComponent={<UnsentItems />}
         ListEmptyComponent={
-          <EmptyState
-            icon={Clapperboard}
-            title="No pieces yet"
-            detail="A piece holds one routine: its song, and every run that you film."
-          >
-            <Button label="Create your first piece" onPress={openNewPiece} />
-            <OpenPieceFile variant="ghost" />
-          </EmptyState>
+          search ? (
+            <EmptyState
+              icon={SearchX}
+              title="Nothing found"
+              detail="No piece, dancer or owner has that name."
+            />
+          ) : (
+            <EmptyState
+              icon={Clapperboard}
+              title="No pieces yet"
+              detail="A piece holds one routine: its song, and every run that you film."
+            >
+              <Button label="Create your first piece" onPress={openNewPiece} />
+              <OpenPieceFile variant="ghost" />
+            </EmptyState>
+          )
         }
       />
       <View className="absolute bottom-4 right-4 flex-row items-center gap-3">

@@ -6,6 +6,7 @@ import { memo, useRef } from 'react';
 import { Pressable, View } from 'react-native';
 import Swipeable, { type SwipeableMethods } from 'react-native-gesture-handler/ReanimatedSwipeable';
 import { ConfidenceBadge } from '@/components/import/ConfidenceBadge';
+import { NewBadge } from '@/components/shared/NewBadge';
 import { Picture } from '@/components/shared/Picture';
 import { NotSynced } from '@/components/sharing/NotSynced';
 import { Icon } from '@/components/ui/icon';
@@ -42,13 +43,21 @@ interface RunRowProps {
   song: Song | undefined;
   run: Run;
   openCount: number;
+  newsLabel: string | undefined;
   /** Takes of one video share its date and length, so they go by their stretch of it. */
   sharesVideo: boolean;
   /** Absent for someone who may not delete. */
   onDelete?: (runId: string) => void;
 }
 
-export const RunRow = memo(function RunRow({ song, run, openCount, sharesVideo, onDelete }: RunRowProps) {
+export const RunRow = memo(function RunRow({
+  song,
+  run,
+  openCount,
+  newsLabel,
+  sharesVideo,
+  onDelete,
+}: RunRowProps) {
   const date = runDate(run);
   const { fromMs, toMs } = spanOf(run.placement);
   const length = sharesVideo
@@ -91,6 +100,7 @@ export const RunRow = memo(function RunRow({ song, run, openCount, sharesVideo, 
             </View>
           </View>
           <View className="flex-row flex-wrap gap-1.5">
+            {newsLabel !== undefined && <NewBadge label={newsLabel} />}
             <ConfidenceBadge song={song} run={run} />
             <OpenCorrections count={openCount} />
             <NotSynced run={run} />

@@ -4,8 +4,27 @@ export type PieceListItem =
   | { kind: 'group' | 'owner'; key: string; name: string }
   | { kind: 'piece'; key: string; piece: Piece; summary: Summary | undefined };
 
-/** "Mine", then "Shared with me" by owner. Within each, the piece that was last filmed or made comes first. */
-export function groupPieces(pieces: Piece[], summaries: Summary[]): PieceListItem[] {
+export const dancerOf = (piece: Piece, summary: Summary | undefined) =>
+  piece.dancerName || (summary?.dancers ?? []).join(', ');
+
+/** Without case or accents, so that "zoe" finds Zoë. */
+const plain = (text: string) =>
+  text
+    .normalize('NFD')
+    .replace(/[\u0300-\u036f]/g, '')
+    .toLowerCase();
+
+function matches(piece: Piece, summary: Summary | undefined, search: string): boolean {
+  const names = plain(
+    [piece.title, piece.ownerName, piece.dancerName, ...(summary?.dancers ?? [])].join(' '),
+  );
+  return plain(search)
+    .split(/\s+/)
+    .every((word) => names.includes(word));
+}
+
+/** "Mine", then "Shared with me" by owner, those with news first. Within each, the piece that was last filmed or made comes first. */
+export function groupPieces(pieces: Piece[], summaries: Summary[], search = ''): PieceListItem[] {
   const summaryById = new Map(summaries.map((summary) => [summary.id, summary]));
   const rows = pieces
     .map((piece) => {
@@ -16,10 +35,13 @@ export function groupPieces(pieces: Piece[], summaries: Summary[]): PieceListIte
       );
       return { kind: 'piece' as const, key: piece.id, piece, summary, latestMs };
     })
+    .filter(({ piece, summary }) => matches(piece, summary, search))
     .sort((a, b) => b.latestMs - a.latestMs);
   const mine = rows.filter(({ piece }) => piece.me.permission === 'owner');
   const shared = rows.filter(({ piece }) => piece.me.permission !== 'owner');
   const owners = [...new Map(shared.map(({ piece }) => [piece.ownerId, piece.ownerName]))];
+  const hasNews = (ownerId: string) =>
+    Number(shared.some(({ piece, summary }) => piece.ownerId === ownerId && summary?.newCount));
 
   const group = (name: string, items: PieceListItem[]): PieceListItem[] =>
     items.length > 0 ? [{ kind: 'group', key: name, name }, ...items] : [];
@@ -28,7 +50,9 @@ export function groupPieces(pieces: Piece[], summaries: Summary[]): PieceListIte
     ...group(
       'Shared with me',
       owners
-        .sort(([, a], [, b]) => a.localeCompare(b))
+        .sort(
+          ([oneId, one], [otherId, other]) => hasNews(otherId) - hasNews(oneId) || one.localeCompare(other),
+        )
         .flatMap(([ownerId, name]) => [
           { kind: 'owner' as const, key: `owner-${ownerId}`, name },
           ...shared.filter(({ piece }) => piece.ownerId === ownerId),

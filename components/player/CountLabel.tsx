@@ -9,7 +9,8 @@ import type { Transport } from '@/stores/transport';
 /** A longer label, as of a renamed part, would cover the dancer. */
 const LONGEST_LARGE_LABEL = 16;
 
-export function CountLabel({ transport }: { transport: Transport }) {
+/** Stands in the corner of the picture. */
+export function CountLabel({ transport, className }: { transport: Transport; className?: string }) {
   const course = useStore(transport.settings, (state) => state.course);
   const label = useStore(transport.store, ({ timeMs }) => {
     const count = course && countInVideo(course, timeMs);
@@ -17,16 +18,18 @@ export function CountLabel({ transport }: { transport: Transport }) {
   });
   if (!label) return null;
   return (
-    <View className="shrink rounded-lg bg-primary px-2.5 py-1">
-      <Text
-        testID="count-overlay"
-        className={cn(
-          'font-bold tabular-nums text-on-fill',
-          label.length > LONGEST_LARGE_LABEL ? 'text-base' : 'text-xl',
-        )}
-      >
-        {label}
-      </Text>
+    <View className={cn('pointer-events-none absolute left-2 right-14 top-2 flex-row', className)}>
+      <View className="shrink rounded-lg bg-primary px-2.5 py-1">
+        <Text
+          testID="count-overlay"
+          className={cn(
+            'font-bold tabular-nums text-on-fill',
+            label.length > LONGEST_LARGE_LABEL ? 'text-base' : 'text-xl',
+          )}
+        >
+          {label}
+        </Text>
+      </View>
     </View>
   );
 }

@@ -1,14 +1,14 @@
 import { memo, useRef } from 'react';
 import { View, type GestureResponderEvent } from 'react-native';
-import { useStore } from 'zustand';
 import { Text } from '@/components/ui/text';
 import { partSpansOf } from '@/lib/counts/course';
 import { formatTenths, lengthMs } from '@/lib/counts/time';
+import type { Course } from '@/lib/counts/timeline';
 import { clamp } from '@/lib/rules/clamp';
-import { partColorName, type ColorName } from '@/lib/theme/palette';
+import { partColorName } from '@/lib/theme/palette';
 import { stageColors } from '@/lib/theme/use-colors';
-import type { Transport } from '@/stores/transport';
 import type { Span } from '@/types/alignment';
+import type { Mark } from './marks';
 
 const SKIP_MS = 5000;
 /** For a keyboard's keys and a screen reader's actions. */
@@ -20,26 +20,26 @@ const SKIPS: Record<string, number> = {
 };
 const ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
 
-/** A correction on the scrubber. */
-export interface Mark {
-  id: string;
-  timeMs: number;
-  color: ColorName;
-}
-
 const shareOf = (range: Span, timeMs: number) =>
   clamp((timeMs - range.fromMs) / Math.max(1, lengthMs(range)), 0, 1);
 const leftOf = (range: Span, timeMs: number) => `${100 * shareOf(range, timeMs)}%` as const;
 const edgesOf = (range: Span, { fromMs, toMs }: Span) =>
   ({ left: leftOf(range, fromMs), right: `${100 * (1 - shareOf(range, toMs))}%` }) as const;
 
-interface ScrubberProps {
-  transport: Transport;
+interface SongTrackProps {
+  course: Course | undefined;
+  range: Span;
+  loop: Span | undefined;
   marks: Mark[];
 }
 
-const SongTrack = memo(function SongTrack({ transport, marks }: ScrubberProps) {
-  const { course, range, loop } = useStore(transport.settings);
+interface ScrubberProps extends SongTrackProps {
+  label: string;
+  timeMs: number;
+  onScrub: (timeMs: number) => void;
+}
+
+const SongTrack = memo(function SongTrack({ course, range, loop, marks }: SongTrackProps) {
   return (
     <>
       {loop && (
@@ -59,12 +59,16 @@ const SongTrack = memo(function SongTrack({ transport, marks }: ScrubberProps) {
           />
         ))}
       </View>
-      {marks.map(({ id, timeMs, color }) => (
+      {marks.map(({ id, timeMs, color, isHollow }) => (
         <View
           key={id}
           testID="scrubber-mark"
-          className="absolute -top-3 -ml-1 size-2 rounded-full"
-          style={{ left: leftOf(range, timeMs), backgroundColor: stageColors[color] }}
+          className="absolute -top-3 -ml-1 size-2 rounded-full border-2"
+          style={{
+            left: leftOf(range, timeMs),
+            borderColor: stageColors[color],
+            backgroundColor: stageColors[isHollow ? 'stage' : color],
+          }}
         />
       ))}
     </>
@@ -72,19 +76,17 @@ const SongTrack = memo(function SongTrack({ transport, marks }: ScrubberProps) {
 });
 
 /** The song as it was danced: a colour for each part, and a dot for each open correction. */
-export function Scrubber({ transport, marks }: ScrubberProps) {
-  const { store, settings, scrubTo } = transport;
-  const timeMs = useStore(store, (state) => Math.round(state.timeMs / 100) * 100);
-  const range = useStore(settings, (state) => state.range);
+export function Scrubber({ label, timeMs, onScrub, ...song }: ScrubberProps) {
+  const { range } = song;
   const track = useRef({ left: 0, width: 1 });
 
   const drag = ({ nativeEvent }: GestureResponderEvent) =>
-    scrubTo(
+    onScrub(
       Math.round(
         range.fromMs + ((nativeEvent.pageX - track.current.left) / track.current.width) * lengthMs(range),
       ),
     );
-  const skip = (name: string) => SKIPS[name] && scrubTo(store.getState().timeMs + SKIPS[name]);
+  const skip = (name: string) => SKIPS[name] && onScrub(timeMs + SKIPS[name]);
   const keyboard = { onKeyDown: ({ key }: { key: string }) => skip(key) };
 
   return (
@@ -96,7 +98,7 @@ export function Scrubber({ transport, marks }: ScrubberProps) {
         accessible
         tabIndex={0}
         role="slider"
-        aria-label="Position in the video"
+        aria-label={label}
         aria-valuemin={Math.floor(range.fromMs)}
         aria-valuemax={Math.ceil(range.toMs)}
         aria-valuenow={Math.round(clamp(timeMs, range.fromMs, range.toMs))}
@@ -115,7 +117,7 @@ export function Scrubber({ transport, marks }: ScrubberProps) {
         className="h-11 flex-1 justify-center web:cursor-pointer web:touch-none web:select-none"
       >
         <View className="pointer-events-none h-2">
-          <SongTrack transport={transport} marks={marks} />
+          <SongTrack {...song} />
           <View
             className="absolute -top-1 -ml-2 size-4 rounded-full border-2 border-stage bg-on-fill"
             style={{ left: leftOf(range, timeMs) }}

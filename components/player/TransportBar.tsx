@@ -12,9 +12,22 @@ import { useStore } from 'zustand';
 import { cn } from '@/components/ui/cn';
 import { ignoreSecondTap } from '@/components/ui/double-tap';
 import type { Transport } from '@/stores/transport';
-import { Scrubber, type Mark } from './Scrubber';
+import type { Mark } from './marks';
+import { Scrubber } from './Scrubber';
 import { PlayerButton } from './PlayerButton';
 import type { FullScreen } from './use-full-screen';
+
+function Position({ transport, marks }: { transport: Transport; marks: Mark[] }) {
+  const timeMs = useStore(transport.store, (state) => Math.round(state.timeMs / 100) * 100);
+  const { course, range, loop } = useStore(transport.settings);
+  return (
+    <Scrubber
+      label="Position in the video"
+      onScrub={transport.scrubTo}
+      {...{ timeMs, course, range, loop, marks }}
+    />
+  );
+}
 
 function Steps({ transport }: { transport: Transport }) {
   const isPlaying = useStore(transport.store, (state) => state.isPlaying);
@@ -75,7 +88,7 @@ export function TransportBar({ transport, marks, fullScreen, action }: Transport
   return (
     <View className={cn('pb-1.5', isOneRow ? 'flex-row-reverse items-center pt-1' : 'flex-col')}>
       <View className={cn('flex-row items-center pr-2', isOneRow && 'flex-1')}>
-        <Scrubber transport={transport} marks={marks} />
+        <Position transport={transport} marks={marks} />
         <PlayerButton
           icon={fullScreen.isOn ? Minimize : Maximize}
           label={fullScreen.isOn ? 'Leave full screen' : 'Full screen'}

@@ -10,6 +10,7 @@ import { useFileUri } from '@/stores/file-store';
 import { usePieceLoad, useSong } from '@/stores/library-store';
 import { useIsOnlyListed, useWatch } from '@/stores/sync-store';
 import type { Song } from '@/types/song';
+import { PractisedCorrection } from './PractisedCorrection';
 import { SongPractice } from './SongPractice';
 
 const opening = <ActivityIndicator aria-label="Opening" className="mt-12" />;
@@ -28,13 +29,19 @@ function OnceArrived({ song }: { song: Song }) {
 }
 
 /** The body of both Practice screens. */
-export function PiecePractice({ pieceId }: { pieceId: string }) {
+export function PiecePractice({ pieceId, correctionId }: { pieceId: string; correctionId?: string }) {
   const state = usePieceLoad(pieceId);
   const song = useSong(pieceId);
   const isOnlyListed = useIsOnlyListed(pieceId);
   useWatch(pieceId);
   if (isOnlyListed) return <FetchingPiece pieceId={pieceId} />;
-  if (song) return <OnceArrived song={song} />;
+  if (song)
+    return (
+      <>
+        {correctionId !== undefined && <PractisedCorrection song={song} correctionId={correctionId} />}
+        <OnceArrived song={song} />
+      </>
+    );
   if (state === 'loading') return opening;
   return (
     <EmptyState

@@ -7,6 +7,7 @@ import { tryAgain, usePractice, usePracticeSound } from '@/stores/practice-store
 import type { Song } from '@/types/song';
 import { BigCount } from './BigCount';
 import { CountOptions } from './CountOptions';
+import { SongPosition } from './SongPosition';
 import { SpeedControl, Transport } from './Transport';
 
 function NoCounts({ song }: { song: Song }) {
@@ -40,7 +41,7 @@ export function SongPractice({ song }: { song: Song }) {
   const isWide = width > height;
   return (
     <View className={cn('flex-1', isWide && 'flex-row')}>
-      <BigCount className={cn('px-4 py-2', isWide ? 'basis-0' : 'min-h-[40%]')} />
+      <BigCount className={cn('px-4 py-2', isWide ? 'basis-0' : 'min-h-[28%]')} />
       <View className={isWide ? 'flex-1 justify-center' : 'shrink'}>
         <ScrollView className="grow-0" contentContainerClassName="gap-2 px-4 py-1">
           {problem !== null && (
@@ -49,8 +50,9 @@ export function SongPractice({ song }: { song: Song }) {
             </Notice>
           )}
           <SpeedControl />
-          {song.map ? <CountOptions song={song} parts={song.map.parts} /> : <NoCounts song={song} />}
+          {song.map ? <CountOptions song={song} map={song.map} /> : <NoCounts song={song} />}
         </ScrollView>
+        <SongPosition song={song} />
         <Transport />
       </View>
     </View>

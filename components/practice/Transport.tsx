@@ -3,16 +3,10 @@ import Play from 'lucide-react-native/icons/play';
 import SkipBack from 'lucide-react-native/icons/skip-back';
 import { View } from 'react-native';
 import { Button } from '@/components/ui/button';
+import { ignoreSecondTap } from '@/components/ui/double-tap';
 import { Stepper } from '@/components/ui/stepper';
-import {
-  FULL_SPEED,
-  pause,
-  play,
-  restart,
-  SLOWEST_SPEED,
-  stepSpeed,
-  usePractice,
-} from '@/stores/practice-store';
+import { pause, play, restart, setSpeed, stepSpeed, usePractice } from '@/stores/practice-store';
+import { FULL_SPEED, SLOWEST_SPEED } from '@/types/practice';
 
 export function SpeedControl() {
   const speed = usePractice((state) => state.speed);
@@ -29,6 +23,7 @@ export function SpeedControl() {
 /** Outside the scrolling part of the screen, so that Pause is always in sight. */
 export function Transport() {
   const isPlaying = usePractice((state) => state.isPlaying);
+  const isHalf = usePractice((state) => state.speed === SLOWEST_SPEED);
   const hasFailed = usePractice((state) => state.problem !== null);
   return (
     <View className="flex-row gap-2 px-4 pb-3 pt-2">
@@ -47,6 +42,18 @@ export function Transport() {
         className="min-h-14 flex-1"
         disabled={hasFailed}
         onPress={isPlaying ? pause : play}
+      />
+      <Button
+        role="switch"
+        aria-checked={isHalf}
+        aria-label="Half speed"
+        variant={isHalf ? 'primary' : 'outline'}
+        label="½×"
+        className="min-h-14 min-w-16 px-2"
+        onPress={() => {
+          ignoreSecondTap();
+          setSpeed(isHalf ? FULL_SPEED : SLOWEST_SPEED);
+        }}
       />
     </View>
   );

@@ -1,8 +1,11 @@
+import { router } from 'expo-router';
 import Ellipsis from 'lucide-react-native/icons/ellipsis-vertical';
 import Pencil from 'lucide-react-native/icons/pencil';
+import Repeat from 'lucide-react-native/icons/repeat';
 import Trash from 'lucide-react-native/icons/trash';
 import { useState } from 'react';
 import { Pressable } from 'react-native';
+import { practiseRoute } from '@/components/practice/routes';
 import { attempt } from '@/components/shared/toasts';
 import { Button } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
@@ -18,11 +21,16 @@ interface CorrectionMenuProps {
   onEdit: () => void;
 }
 
-/** Edit and Delete, for those who may. */
-export function CorrectionMenu({ located: { correction, label }, me, onEdit }: CorrectionMenuProps) {
+/** Practise this, and for those who may, Edit and Delete. */
+export function CorrectionMenu({
+  located: { correction, label, songTimeMs },
+  me,
+  onEdit,
+}: CorrectionMenuProps) {
   const [shown, setShown] = useState<'menu' | 'deleting'>();
   const close = () => setShown(undefined);
-  if (!mayDeleteCorrection(me, correction)) return null;
+  const mayDelete = mayDeleteCorrection(me, correction);
+  if (!mayDelete && songTimeMs === undefined) return null;
   return (
     <>
       <Pressable
@@ -40,6 +48,16 @@ export function CorrectionMenu({ located: { correction, label }, me, onEdit }: C
           closeLabel="Close"
           onClose={close}
         >
+          {songTimeMs !== undefined && (
+            <Button
+              icon={Repeat}
+              label="Practise this"
+              onPress={() => {
+                close();
+                router.navigate(practiseRoute(correction));
+              }}
+            />
+          )}
           {mayChangeCorrection(me, correction) && (
             <Button
               variant="outline"
@@ -51,7 +69,9 @@ export function CorrectionMenu({ located: { correction, label }, me, onEdit }: C
               }}
             />
           )}
-          <Button variant="outline" icon={Trash} label="Delete" onPress={() => setShown('deleting')} />
+          {mayDelete && (
+            <Button variant="outline" icon={Trash} label="Delete" onPress={() => setShown('deleting')} />
+          )}
         </Dialog>
       )}
       {shown === 'deleting' && (

@@ -8,6 +8,7 @@ import { may } from '@/lib/rules/permissions';
 import { draftOfCorrection, useCorrectionDrafts, type Located } from '@/stores/corrections';
 import type { CorrectionDraft } from '@/types/draft';
 import { CorrectionRow } from './CorrectionRow';
+import { FromEarlier } from './FromEarlier';
 import { UnsavedDraft } from './UnsavedDraft';
 import type { RunView } from './use-run-view';
 
@@ -80,11 +81,13 @@ export function Corrections({ view, onWrite }: CorrectionsProps) {
           key={row.correction.id}
           located={row}
           me={piece.me}
+          isNew={view.newIds.includes(row.correction.id)}
           onPress={playback.pauseAt}
           onEdit={edit}
         />
       ))}
-      {rows.length === 0 && <Text variant="muted">{emptyMessage(view)}</Text>}
+      {rows.length + view.carried.length === 0 && <Text variant="muted">{emptyMessage(view)}</Text>}
+      <FromEarlier view={view} />
       <CorrectionSheet piece={piece} run={run} />
     </View>
   );

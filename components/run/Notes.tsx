@@ -1,6 +1,7 @@
 import Pencil from 'lucide-react-native/icons/pencil';
 import { useState } from 'react';
 import { View } from 'react-native';
+import { NewBadge } from '@/components/shared/NewBadge';
 import { Button } from '@/components/ui/button';
 import { Card } from '@/components/ui/card';
 import { Text } from '@/components/ui/text';
@@ -15,7 +16,7 @@ import { DraftDialog } from './DraftDialog';
 import { UnsavedDraft } from './UnsavedDraft';
 import type { RunView } from './use-run-view';
 
-function NoteCard({ view: { piece, run }, role }: { view: RunView; role: Role }) {
+function NoteCard({ view: { piece, run, newIds }, role }: { view: RunView; role: Role }) {
   const id = noteId({ runId: run.id, role });
   const note = useRecord('note', id, piece.id);
   const draft = useDraft(piece.id, id);
@@ -28,7 +29,10 @@ function NoteCard({ view: { piece, run }, role }: { view: RunView; role: Role })
 
   return (
     <Card testID={`${role}-note`} className="gap-1 p-3">
-      <Author name={text && note?.authorName} role={role} />
+      <View className="flex-row flex-wrap items-center gap-x-3">
+        <Author name={text && note?.authorName} role={role} />
+        {newIds.includes(id) && <NewBadge />}
+      </View>
       {text ? <Text selectable>{text}</Text> : <Text variant="muted">No note yet.</Text>}
       {replacedText && (
         <View className="mt-1 gap-1 border-l-2 border-border pl-3">

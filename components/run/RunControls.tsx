@@ -5,6 +5,7 @@ import Pin from 'lucide-react-native/icons/pin';
 import { useMemo } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { compareRoute, weeksRoute } from '@/components/compare/routes';
+import { marksOf } from '@/components/player/marks';
 import { PlayerButton } from '@/components/player/PlayerButton';
 import { TOOL_SIZE, Tools } from '@/components/player/Tools';
 import { TransportBar } from '@/components/player/TransportBar';
@@ -31,16 +32,16 @@ interface RunControlsProps {
 }
 
 export function RunControls({ view, fullScreen, onWrite }: RunControlsProps) {
-  const { piece, run, timeline, playback, corrections } = view;
+  const { piece, run, timeline, playback, corrections, carried } = view;
   const drafts = useCorrectionDrafts(run);
   const width = useWindowDimensions().width / (fullScreen.isTurned ? 2 : 1);
   const hasRoom = width / useFontScale() >= ROOMY_WIDTH;
   const marks = useMemo(
-    () =>
-      corrections.flatMap(({ correction: { id, isFixed }, videoTimeMs: timeMs, color }) =>
-        isFixed ? [] : [{ id, timeMs, color }],
-      ),
-    [corrections],
+    () => [
+      ...marksOf(carried, ({ laterTimeMs }) => laterTimeMs).map((mark) => ({ ...mark, isHollow: true })),
+      ...marksOf(corrections, ({ videoTimeMs }) => videoTimeMs),
+    ],
+    [corrections, carried],
   );
 
   /** Goes on with the draft of this very count, if there is one. */

@@ -44,9 +44,9 @@ function usePlacing(run: Run) {
 }
 
 /** One tree for every layout, so that the video plays on through a turn or into full screen. */
-function RunReview({ piece, run }: { piece: Piece; run: Run }) {
+function RunReview({ piece, run, correctionId }: { piece: Piece; run: Run; correctionId?: string }) {
   const [isPlacing, setIsPlacing] = usePlacing(run);
-  const view = useRunView(piece, run, isPlacing);
+  const view = useRunView(piece, run, isPlacing, correctionId);
   const [writing, setWriting] = useState<CorrectionDraft>();
   const fullScreen = useFullScreen(run.video.width > run.video.height);
   const isBare = fullScreen.isOn || writing !== undefined;
@@ -113,8 +113,16 @@ function RunReview({ piece, run }: { piece: Piece; run: Run }) {
   );
 }
 
-export function RunScreen({ piece, runId }: { piece: Piece; runId: string }) {
+export function RunScreen({
+  piece,
+  runId,
+  correctionId,
+}: {
+  piece: Piece;
+  runId: string;
+  correctionId?: string;
+}) {
   const run = useRecord('run', runId, piece.id);
   if (!run) return <Missing title="This run is not here" detail="It was deleted, or has not arrived yet." />;
-  return <RunReview key={run.id} piece={piece} run={run} />;
+  return <RunReview key={run.id} piece={piece} run={run} correctionId={correctionId} />;
 }

@@ -1,4 +1,3 @@
-import { View } from 'react-native';
 import { Captions } from '@/components/player/Captions';
 import { CountLabel } from '@/components/player/CountLabel';
 import { VideoArea } from '@/components/player/VideoArea';
@@ -20,11 +19,7 @@ export function RunVideo({ view, writing }: { view: RunView; writing: Correction
 
   return (
     <VideoArea run={run} video={video} transport={playback} shapes={draft ? drafted : shapes} onDraw={onDraw}>
-      {!draft && (
-        <View className="pointer-events-none absolute left-2 right-14 top-2 flex-row">
-          <CountLabel transport={playback} />
-        </View>
-      )}
+      {!draft && <CountLabel transport={playback} />}
       {!draft && <Captions captions={captions} />}
     </VideoArea>
   );

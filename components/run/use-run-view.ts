@@ -1,3 +1,4 @@
+import { useIsFocused } from 'expo-router';
 import { useLayoutEffect, useMemo, useState } from 'react';
 import { useTransportLife } from '@/components/player/use-transport-life';
 import { framesOfRun, type Frame } from '@/lib/counts/frames';
@@ -5,6 +6,8 @@ import { AROUND_THE_MUSIC_MS } from '@/lib/counts/time';
 import { timelineOf, type Timeline } from '@/lib/counts/timeline';
 import { useRunCorrections, type Located } from '@/stores/corrections';
 import { useSong } from '@/stores/library-store';
+import { useSeeing } from '@/stores/news';
+import { useCarried, type Carried } from '@/stores/open-corrections';
 import { createTransport, openingTimeMs, type RunPlayback } from '@/stores/transport';
 import { createVideoPlayback, type VideoPlayback } from '@/stores/video-playback';
 import type { Piece } from '@/types/piece';
@@ -19,16 +22,21 @@ export interface RunView {
   timeline: Timeline | undefined;
   frames: Frame[];
   corrections: Located[];
+  carried: Carried[];
+  /** Of the corrections and notes that are marked as new. */
+  newIds: string[];
   video: VideoPlayback;
   playback: RunPlayback;
 }
 
-/** While the run is being placed, all of its video can be played. Otherwise its take can. */
-export function useRunView(piece: Piece, run: Run, isPlacing: boolean): RunView {
+/** Plays all of the video while the run is being placed, and otherwise its take. It opens on the correction `firstId`. */
+export function useRunView(piece: Piece, run: Run, isPlacing: boolean, firstId?: string): RunView {
   const song = useSong(piece.id);
   const timeline = useMemo(() => timelineOf(song, run), [song, run]);
   const frames = useMemo(() => framesOfRun(song, run), [song, run]);
   const corrections = useRunCorrections(piece.id, run.id);
+  const carried = useCarried(run);
+  const newIds = useSeeing(piece, run, useIsFocused());
   const { durationMs } = run.video;
 
   const bounds = useMemo(() => {
@@ -38,10 +46,13 @@ export function useRunView(piece: Piece, run: Run, isPlacing: boolean): RunView 
     const toMs = Math.min(durationMs, Math.max(timeline.toMs + AROUND_THE_MUSIC_MS, ...pinnedMs));
     return { course: timeline, range: { fromMs, toMs } };
   }, [timeline, isPlacing, corrections, durationMs]);
-  const [video] = useState(() => createVideoPlayback(durationMs, openingTimeMs(bounds)));
+  const [video] = useState(() => {
+    const first = corrections.find(({ correction }) => correction.id === firstId);
+    return createVideoPlayback(durationMs, first?.shownAtMs ?? openingTimeMs(bounds));
+  });
   const [playback] = useState(() => createTransport(video, bounds));
   useLayoutEffect(() => playback.setBounds(bounds), [playback, bounds]);
   useTransportLife(playback);
 
-  return { piece, run, song, timeline, frames, corrections, video, playback };
+  return { piece, run, song, timeline, frames, corrections, carried, newIds, video, playback };
 }

@@ -8,16 +8,20 @@ import { messageOf } from '@/lib/rules/errors';
 
 const SHOWN_MS = 5000;
 
-interface ToastProps {
-  tone: Tone;
+interface ToastOptions {
   onUndo?: () => void;
+  position?: 'top' | 'bottom';
 }
 
-export function showToast(tone: Tone, title: string, detail?: string, onUndo?: () => void): void {
+export function showToast(
+  tone: Tone,
+  title: string,
+  detail?: string,
+  { onUndo, position = 'top' }: ToastOptions = {},
+): void {
   Toast.show({
     type: 'notice',
-    // Undo belongs where the thumb is.
-    position: onUndo ? 'bottom' : 'top',
+    position,
     text1: title,
     text2: detail,
     props: { tone, onUndo },
@@ -46,7 +50,7 @@ function Undo({ onUndo }: { onUndo: () => void }) {
 }
 
 const config = {
-  notice: ({ text1 = '', text2, props, isVisible }: ToastConfigParams<ToastProps>) =>
+  notice: ({ text1 = '', text2, props, isVisible }: ToastConfigParams<ToastOptions & { tone: Tone }>) =>
     isVisible && (
       <View className="w-11/12 max-w-md rounded-lg border border-border bg-card">
         <Notice

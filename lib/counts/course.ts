@@ -2,8 +2,7 @@ import type { Span } from '@/types/alignment';
 import type { SongMap } from '@/types/song-map';
 import { lastAtOrBefore } from './beats';
 import { songSpanOf } from './danced';
-import { COUNTS_PER_EIGHT } from './labels';
-import { partEndBeat, partIndexOfBeat } from './parts';
+import { beatsOfPart, eightOfBeat, spanOfBeats } from './eights';
 import { seekTimeOn, toSongTimeMs } from './time';
 import { countInVideo, withCountTimes, type Course } from './timeline';
 
@@ -29,17 +28,12 @@ const spansOfSong = ({ stretches }: Course, song: Span): Span[] =>
     }))
     .filter(({ fromMs, toMs }) => fromMs < toMs);
 
-const spanOfBeats = ({ beatsMs }: SongMap, first: number, end: number): Span => ({
-  fromMs: beatsMs[first]!,
-  // The last beat lasts as long as the one before it.
-  toMs: beatsMs[end] ?? 2 * beatsMs.at(-1)! - beatsMs.at(-2)!,
-});
-
 export const partSpansOf = (course: Course) =>
-  course.map.parts.flatMap(({ startBeat }, partIndex) =>
-    spansOfSong(course, spanOfBeats(course.map, startBeat, partEndBeat(course.map, partIndex))).map(
-      (span) => ({ ...span, partIndex }),
-    ),
+  course.map.parts.flatMap((_, partIndex) =>
+    spansOfSong(course, spanOfBeats(course.map, beatsOfPart(course.map, partIndex))).map((span) => ({
+      ...span,
+      partIndex,
+    })),
   );
 
 /** The first count that has a number. */
@@ -48,16 +42,12 @@ export const firstCountMs = (course: Course) =>
   course.countTimesMs[0] ??
   course.fromMs;
 
-/** The eight at a moment, as far as the course has it. A pickup goes with the eight that it leads into. */
+/** The eight at a moment, as far as the course has it. */
 export function eightAt(course: Course, timeMs: number): Span | undefined {
   const { map, countTimesMs } = course;
   const countMs = countTimesMs[Math.max(0, lastAtOrBefore(countTimesMs, timeMs))];
   if (countMs === undefined) return undefined;
   const beat = lastAtOrBefore(map.beatsMs, toSongTimeMs(course, countMs)!);
-  const partIndex = partIndexOfBeat(map, beat);
-  const { countOneBeat } = map.parts[partIndex]!;
-  const one = Math.max(countOneBeat, beat - ((beat - countOneBeat) % COUNTS_PER_EIGHT));
-  const end = Math.min(one + COUNTS_PER_EIGHT, partEndBeat(map, partIndex));
-  const spans = spansOfSong(course, spanOfBeats(map, Math.min(beat, one), end));
+  const spans = spansOfSong(course, spanOfBeats(map, eightOfBeat(map, beat)));
   return spans[0] && { fromMs: spans[0].fromMs, toMs: spans.at(-1)!.toMs };
 }

@@ -1,10 +1,11 @@
 import { stopIfAborted } from '@/lib/analysis/work';
 import type { PlayerChange, PlayerStatus } from '@/lib/device/player';
 import { hush } from '@/lib/device/speech';
+import { clamp } from '@/lib/rules/clamp';
 import { messageOf } from '@/lib/rules/errors';
 import type { Song } from '@/types/song';
 import type { Plan } from './plan';
-import { countInStep, isSameStretch, readoutAt, topMs, type Readout } from './timeline';
+import { countInStep, inFirstRound, isSameStretch, readoutAt, topMs, type Readout } from './timeline';
 import { openTrack, prepareTrack, removeOtherTracks, trackPath, type Track } from './tracks';
 import { createCountInVoice } from './voice';
 
@@ -14,6 +15,8 @@ export interface DeckState {
   readout: Readout | null;
   /** Song time that runs on through a loop's rounds, or null at the top. */
   playedMs: number | null;
+  /** The same moment within the song. */
+  songTimeMs: number;
   /** From 0 to 1 while a sound is being prepared. */
   progress: number | null;
   problem: string | null;
@@ -23,6 +26,7 @@ export const AT_REST: DeckState = {
   isPlaying: false,
   readout: null,
   playedMs: null,
+  songTimeMs: 0,
   progress: null,
   problem: null,
 };
@@ -92,6 +96,15 @@ export class Deck {
   /** Back to the top, and so to the count-in. */
   restart(): void {
     this.rewind();
+    this.cue();
+  }
+
+  /** Stays within a loop, and goes on playing if it was. */
+  seek(songTimeMs: number): void {
+    if (!this.loaded) return;
+    const { fromMs, toMs } = this.loaded.plan.recipe;
+    this.playedMs = clamp(songTimeMs, fromMs, toMs - 1);
+    this.showReadout();
     this.cue();
   }
 
@@ -172,8 +185,11 @@ export class Deck {
   }
 
   private showReadout(): void {
-    if (this.loaded)
-      this.show({ readout: readoutAt(this.loaded.plan, this.playedMs), playedMs: this.playedMs ?? null });
+    if (!this.loaded) return;
+    const { plan } = this.loaded;
+    const { playedMs } = this;
+    const songTimeMs = Math.max(plan.recipe.fromMs, inFirstRound(plan, playedMs ?? 0));
+    this.show({ readout: readoutAt(plan, playedMs), playedMs: playedMs ?? null, songTimeMs });
   }
 
   private cancelPreparing(): void {

@@ -1,6 +1,7 @@
 import { typicalBeatMs } from '@/lib/counts/beats';
+import { spanOfBeats, type Beats } from '@/lib/counts/eights';
 import { countOfBeat, COUNTS_PER_EIGHT } from '@/lib/counts/labels';
-import { partEndBeat } from '@/lib/counts/parts';
+import { partIndexOfBeat } from '@/lib/counts/parts';
 import type { SongMap } from '@/types/song-map';
 import { CLICK_MS, type Click } from './clicks';
 
@@ -13,8 +14,8 @@ const UNBROKEN_MS = 12 * 60_000;
 const RUN_UP_MS = 250;
 
 interface Choices {
-  /** The part to loop, or null for the whole song. */
-  partIndex: number | null;
+  /** Whole eights, or null for the whole song. */
+  loop: Beats | null;
   hasClick: boolean;
   hasCountIn: boolean;
   clickVolume: number;
@@ -44,10 +45,9 @@ export interface Plan {
   firstOneMs: number;
 }
 
-function stretchOfPart(map: SongMap, firstBeat: number, endBeat: number) {
-  const { beatsMs } = map;
-  const endMs = beatsMs[endBeat] ?? beatsMs.at(-1)! + typicalBeatMs(beatsMs.slice(-COUNTS_PER_EIGHT));
-  return { fromMs: beatsMs[firstBeat]! - AHEAD_OF_BEAT_MS, toMs: endMs - AHEAD_OF_BEAT_MS };
+function stretchOfLoop(map: SongMap, loop: Beats) {
+  const { fromMs, toMs } = spanOfBeats(map, loop);
+  return { fromMs: fromMs - AHEAD_OF_BEAT_MS, toMs: toMs - AHEAD_OF_BEAT_MS };
 }
 
 /** The whole song and nothing else. */
@@ -66,14 +66,14 @@ export function planPractice(map: SongMap | null, durationMs: number, choices: C
   const wholeSong = plainRecipe(durationMs);
   if (!map) return { recipe: wholeSong, map, isLoop: false, countInMs: [], firstBeatMs: 0, firstOneMs: 0 };
 
-  const { partIndex, hasClick, hasCountIn, clickVolume } = choices;
-  const isLoop = partIndex !== null;
-  const firstBeat = isLoop ? map.parts[partIndex]!.startBeat : 0;
-  const endBeat = isLoop ? partEndBeat(map, partIndex) : map.beatsMs.length;
-  const { fromMs, toMs } = isLoop ? stretchOfPart(map, firstBeat, endBeat) : wholeSong;
+  const { loop, hasClick, hasCountIn, clickVolume } = choices;
+  const isLoop = loop !== null;
+  const { firstBeat, endBeat } = loop ?? { firstBeat: 0, endBeat: map.beatsMs.length };
+  const { fromMs, toMs } = loop ? stretchOfLoop(map, loop) : wholeSong;
 
   const firstBeatMs = map.beatsMs[firstBeat]!;
-  const firstOneMs = map.beatsMs[map.parts[partIndex ?? 0]!.countOneBeat]!;
+  const firstOneMs =
+    map.beatsMs[Math.max(firstBeat, map.parts[partIndexOfBeat(map, firstBeat)]!.countOneBeat)]!;
   const openingBeatMs = typicalBeatMs(map.beatsMs.slice(0, COUNTS_PER_EIGHT + 1));
   const countInMs = COUNT_IN.map((_, at) => firstOneMs - (COUNT_IN.length - at) * openingBeatMs);
   // Clicks ahead of the music are always written: without a count-in, playing starts after them.

@@ -21,7 +21,7 @@ export const isSameStretch = ({ recipe: a }: Plan, { recipe: b }: Plan) =>
   a.leadFromMs === b.leadFromMs && a.fromMs === b.fromMs && a.toMs === b.toMs;
 
 /** The same moment of the song in the first round. */
-const inFirstRound = ({ recipe: { fromMs, toMs }, isLoop }: Plan, playedMs: number) =>
+export const inFirstRound = ({ recipe: { fromMs, toMs }, isLoop }: Plan, playedMs: number) =>
   isLoop && playedMs > fromMs ? fromMs + ((playedMs - fromMs) % (toMs - fromMs)) : playedMs;
 
 /** Which word of the count-in has been reached, or -1 outside it. */

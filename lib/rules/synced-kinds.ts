@@ -48,6 +48,7 @@ export const SYNCED = {
         ownerName: 'fixed',
         createdAt: 'fixed',
         title: { may: owner },
+        dancerName: { may: owner },
         songId: { may: songEditors },
       },
       mayDelete: owner,

@@ -1,6 +1,9 @@
+import isEqual from 'fast-deep-equal';
 import { byRunDate, runMoment } from '@/lib/rules/run-date';
 import { isShared, runIdOf, type Fields } from '@/lib/rules/synced-kinds';
-import { PIECE_KINDS } from './kinds';
+import type { Run } from '@/types/run';
+import { PIECE_KINDS, type Kind } from './kinds';
+import { newsOf } from './news';
 import type { Transaction } from './transaction';
 
 function removeOrphans(records: Transaction): void {
@@ -19,19 +22,30 @@ function removeOrphans(records: Transaction): void {
   }
 }
 
-function updateSummary(records: Transaction): void {
-  if (!records.edits.some(({ kind }) => kind === 'run' || kind === 'correction')) return;
-  if (!records.find('piece', records.pieceId)) return;
-  const lastRun = records.list('run').sort(byRunDate).at(-1);
-  records.put('summary', {
-    id: records.pieceId,
+const SUMMARISED: Kind[] = ['run', 'correction', 'participant', 'revision', 'seen'];
+
+export function summarise(records: Transaction): void {
+  const piece = records.find('piece', records.pieceId);
+  if (!piece) return;
+  const lastRun = records
+    .list('run')
+    .reduce<Run | undefined>((last, run) => (last && byRunDate(last, run) > 0 ? last : run), undefined);
+  const summary = {
+    id: piece.id,
     lastRunAt: lastRun ? runMoment(lastRun) : null,
     openCorrections: records.list('correction').filter((correction) => !correction.isFixed).length,
-  });
+    ...(lastRun && { lastRunId: lastRun.id }),
+    dancers: records
+      .list('participant')
+      .filter(({ role, userId }) => role === 'dancer' && userId !== piece.me.userId)
+      .map(({ displayName }) => displayName),
+    newCount: newsOf(records, piece.me.userId).length,
+  };
+  if (!isEqual(summary, records.find('summary', piece.id))) records.put('summary', summary);
 }
 
 /** What belongs to a removed piece or run goes with it, and the piece's summary follows its records. */
 export function keepConsistent(records: Transaction): void {
   removeOrphans(records);
-  updateSummary(records);
+  if (records.edits.some(({ kind }) => SUMMARISED.includes(kind))) summarise(records);
 }

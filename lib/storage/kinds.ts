@@ -4,6 +4,8 @@ import { draftSchema } from '@/types/draft';
 import { importSchema } from '@/types/import';
 import { attemptSchema, jobSchema } from '@/types/job';
 import { pieceSchema, summarySchema } from '@/types/piece';
+import { practiceSchema } from '@/types/practice';
+import { seenSchema } from '@/types/seen';
 import { settingsSchema } from '@/types/settings';
 import { mapVersionSchema } from '@/types/song';
 import {
@@ -45,6 +47,8 @@ const pieceSchemas = {
   draft: draftSchema,
   revision: revisionSchema,
   loss: lossSchema,
+  seen: seenSchema,
+  practice: practiceSchema,
 };
 
 export const schemas = { ...appSchemas, ...pieceSchemas };

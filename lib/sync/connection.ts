@@ -161,6 +161,7 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
     syncStatus.subscribe((now, before) => {
       const opened = now.watched.filter((entry) => !before.watched.includes(entry));
       for (const { pieceId } of opened) cloud.pullSoon(pieceId);
+      if (now.isListShown && !before.isListShown) listNow();
       if (now.watched !== before.watched || now.parked !== before.parked) wakeAll();
     }),
     onNetworkChange(syncNow),

@@ -29,8 +29,15 @@ async function alignWaitingRuns(pieceId: string, songId: string): Promise<void> 
   }
 }
 
+function posterOf({ api }: Cloud, pieceId: string, runId = ''): Need[] {
+  const pack = tableOf('pictures', pieceId)[runId];
+  const inputs = [pack, tableOf('run', pieceId)[runId]?.video];
+  return pack ? [{ id: `${pack.thumbRef} poster`, inputs, step: () => fetchPoster(api, pack) }] : [];
+}
+
 /** In the order of fetching: what the screen shows first, and a video only for a run that is open. */
-function needsOf({ api }: Cloud, pieceId: string, openRunIds: (string | undefined)[]): Need[] {
+function needsOf(cloud: Cloud, pieceId: string, openRunIds: (string | undefined)[]): Need[] {
+  const { api } = cloud;
   const song = songOf(pieceId);
   const packs = tableOf('pictures', pieceId);
   const runs = Object.values(tableOf('run', pieceId)).sort((a, b) => runMs(b) - runMs(a));
@@ -52,16 +59,10 @@ function needsOf({ api }: Cloud, pieceId: string, openRunIds: (string | undefine
     const inputs = [pack, placement, alignment, song];
     return pack ? [{ id: pack.thumbRef, inputs, step: () => fetchFrames(api, pack) }] : [];
   }
-  function poster({ id, video }: Run): Need[] {
-    const pack = packs[id];
-    return pack
-      ? [{ id: `${pack.thumbRef} poster`, inputs: [pack, video], step: () => fetchPoster(api, pack) }]
-      : [];
-  }
 
   return [
     ...openRuns.flatMap(frames),
-    ...(openRuns.length > 0 ? [] : runs.flatMap(poster)),
+    ...(openRuns.length > 0 ? [] : runs.flatMap(({ id }) => posterOf(cloud, pieceId, id))),
     ...(song ? file(song.file, 'song', song) : []),
     ...openRuns.flatMap((run) => file(run.video, 'run', run)),
     ...runs.flatMap(frames),
@@ -72,11 +73,15 @@ function needsOf({ api }: Cloud, pieceId: string, openRunIds: (string | undefine
 export function downloadStep(cloud: Cloud): () => Promise<boolean> {
   const met = new Map<string, unknown[]>();
   return async () => {
-    const { watched, downloadProblems } = syncStatus.getState();
+    const { watched, isListShown, downloadProblems } = syncStatus.getState();
     const openRunIds = watched.map(({ runId }) => runId);
+    const listed = isListShown
+      ? Object.values(tableOf('summary')).filter(({ id }) => isSyncing(cloud, id))
+      : [];
     const need = [...new Set(watched.map(({ pieceId }) => pieceId))]
       .filter((pieceId) => isSyncing(cloud, pieceId))
       .flatMap((pieceId) => needsOf(cloud, pieceId, openRunIds))
+      .concat(listed.flatMap(({ id, lastRunId }) => posterOf(cloud, id, lastRunId)))
       .find(
         ({ id, inputs }) =>
           !(id in downloadProblems) && inputs.some((input, at) => input !== met.get(id)?.[at]),

@@ -60,7 +60,7 @@ export async function refreshList(cloud: Cloud): Promise<void> {
     }
   });
 
-  const { watched } = syncStatus.getState();
+  const { watched, isListShown } = syncStatus.getState();
   for (const {
     piece: { id },
     seq,
@@ -70,7 +70,7 @@ export async function refreshList(cloud: Cloud): Promise<void> {
     if (!piece || !isSyncing(cloud, id)) continue;
     if (piece.me.userId !== user.id) await store(cloud, id, (records) => becomeUser(records, piece, user.id));
     const link = tableOf('link')[id];
-    const isWanted = link?.isHeld || watched.some(({ pieceId }) => pieceId === id);
+    const isWanted = link?.isHeld || isListShown || watched.some(({ pieceId }) => pieceId === id);
     if (isWanted && (link?.isStale || link?.pause || !isEqual(link?.cursor, { seq, stamp })))
       cloud.pullSoon(id);
   }

@@ -28,9 +28,11 @@ export interface SyncStatus {
   /** How many pieces the server keeps from this person until their owners have released them. */
   pausedCount: number;
   watched: Watched[];
+  /** The Pieces list says what is new in each piece, and so needs the records of all. */
+  isListShown: boolean;
 }
 
-export const NO_SESSION: Omit<SyncStatus, 'watched'> = {
+export const NO_SESSION: Omit<SyncStatus, 'watched' | 'isListShown'> = {
   account: null,
   reach: 'connecting',
   latestSeqs: {},
@@ -42,7 +44,7 @@ export const NO_SESSION: Omit<SyncStatus, 'watched'> = {
   pausedCount: 0,
 };
 
-export const syncStatus = createStore<SyncStatus>(() => ({ ...NO_SESSION, watched: [] }));
+export const syncStatus = createStore<SyncStatus>(() => ({ ...NO_SESSION, watched: [], isListShown: false }));
 
 export const setEntry = entrySetter(syncStatus);
 

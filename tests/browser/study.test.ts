@@ -200,3 +200,25 @@ test('a count over the weeks shows its picture from each run, and two open in Co
   await reads(page, 'count-overlay', 'B · 1 · 1');
   await video().nth(1).waitFor();
 });
+
+test("last week's correction is checked then and now, practised, and checked off", async () => {
+  await button(page, 'Back').click();
+  await button(page, /^Friday Solo/).click();
+  await page.getByTestId('run-row').last().getByRole('button').first().click();
+  await tapFrame(page, 'B · 1 · 5');
+  await pin(page, 'Point the foot');
+  await page.goto(address);
+  await page.getByTestId('open-correction').getByText('Point the foot').click();
+  await reads(page, 'count-overlay', 'B · 1 · 5');
+  await page.waitForFunction(
+    () => document.querySelector('[data-testid=compare-side] video')?.currentTime > 0,
+  );
+  expect(Math.abs((await numberShown(video().first())) - FPS * (3 + songSeconds(52) / 0.8))).toBeLessThan(2);
+
+  await button(page, 'Practise this: Point the foot').click();
+  await page.getByRole('switch', { name: 'Count-in', checked: true }).waitFor();
+  await reads(page, 'practice-caption', 'B · Eight 1');
+  await button(page, 'Back').click();
+  await button(page, 'Fixed').click();
+  await page.getByText('Nothing is open from earlier runs.').waitFor();
+});

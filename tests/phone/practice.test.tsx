@@ -1,5 +1,6 @@
 import { readFileSync, statSync } from 'node:fs';
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
+import { router } from 'expo-router';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { AppState } from 'react-native';
 import { files } from '@/lib/device/files';
@@ -236,4 +237,36 @@ test('the tab says what to do, offers a choice of piece, and keeps the files of 
       .filter((name) => name.includes('/practice/'))
       .map((name) => name.split('/').at(-3));
   await eventually(() => expect(new Set(folders())).toEqual(new Set([duet.id])));
+});
+
+test('loops any range of eights, seeks within it, and reaches half speed in one tap', async () => {
+  await openPractice();
+  await choose('radio', 'B');
+  await choose('button', 'Start an eight later');
+  await choose('button', 'End an eight later');
+  expect(screen.getByRole('radio', { name: 'B' })).not.toBeChecked();
+  expect(shown()).toBe('1 / B · Eight 2');
+  fireEvent(screen.getByRole('slider'), 'accessibilityAction', { nativeEvent: { actionName: 'increment' } });
+  await choose('switch', 'Half speed');
+  expect(screen.getByTestId('video-time')).toHaveTextContent('0:10.0');
+  await press('Play');
+  await eventually(() => expect(sound()).toMatchObject({ isAudible: true, rate: 0.5 }));
+  await shows(/B · Eight 2/);
+});
+
+test('each piece keeps its own choices, also through a restart', async () => {
+  const [one, other] = [await storeSong(), await storeSong({ title: 'Tap' })];
+  await renderApp(`/piece/${one.pieceId}/practice`);
+  await prepared();
+  await choose('radio', 'C');
+  await choose('switch', 'Half speed');
+  await act(async () => router.replace(`/piece/${other.pieceId}/practice`));
+  await eventually(() => expect(screen.getByRole('radio', { name: 'Whole song' })).toBeChecked());
+  expect(screen.getByText('1.00×')).toBeOnTheScreen();
+
+  act(() => usePractice.setState(usePractice.getInitialState()));
+  await act(async () => router.replace(`/piece/${one.pieceId}/practice`));
+  await eventually(() => expect(screen.getByRole('radio', { name: 'C' })).toBeChecked());
+  expect(screen.getByText('0.50×')).toBeOnTheScreen();
+  await prepared();
 });

@@ -25,6 +25,7 @@ export function makePiece({ role = 'dancer', permission = 'owner', ...fields } =
   return {
     id: randomUUID(),
     title: 'Friday Solo',
+    dancerName: '',
     ownerId: isMine ? userId : randomUUID(),
     ownerName: isMine ? '' : 'Owner',
     createdAt: CREATED_AT,

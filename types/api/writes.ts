@@ -13,5 +13,5 @@ export const writeQuerySchema = z.object({
 });
 
 export const newPieceSchema = pieceSchema
-  .pick({ id: true, title: true, createdAt: true, songId: true })
+  .pick({ id: true, title: true, dancerName: true, createdAt: true, songId: true })
   .extend({ role: roleSchema });

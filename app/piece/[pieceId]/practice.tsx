@@ -4,12 +4,12 @@ import { PieceGate } from '@/components/shared/PieceGate';
 import { Screen } from '@/components/shared/Screen';
 
 export default function PracticeRoute() {
-  const { pieceId } = useLocalSearchParams<{ pieceId: string }>();
+  const { pieceId, correctionId } = useLocalSearchParams<{ pieceId: string; correctionId?: string }>();
   return (
     <PieceGate pieceId={pieceId}>
       {({ title }) => (
         <Screen title={title}>
-          <PiecePractice pieceId={pieceId} />
+          <PiecePractice pieceId={pieceId} correctionId={correctionId} />
         </Screen>
       )}
     </PieceGate>

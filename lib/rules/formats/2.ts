@@ -3,6 +3,7 @@ import type { FormatStep } from './step';
 
 /** From what 0.1.0 stored. */
 export const format2: FormatStep = {
+  piece: (piece: object) => ({ ...piece, dancerName: '' }),
   job: (old: object) => ({ ...old, isAgain: false, revision: 1 }),
   run: (run: Parameters<typeof runInStretches>[0]) => ({ ...runInStretches(run), name: '' }),
   correction: (correction: object) => ({ ...correction, drawing: null, fixedByName: '' }),

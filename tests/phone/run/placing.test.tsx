@@ -24,7 +24,7 @@ test('quick nudges add up, move the frames, and leave a correction on its count'
   await act(async () => [1, 2, 3, 4, 5].forEach(() => fireEvent.press(later)));
   await offsetReads('+500 ms');
   expect(overlay()).toBe('A · 1 · 2');
-  expect(hasButton('A · 1 · 5, at 0:01.5')).toBe(true);
+  expect(hasButton('A · 1 · 5, 1 open correction, at 0:01.5')).toBe(true);
   expect(screen.getByTestId('correction')).toHaveTextContent(/^A · 1 · 5/);
   await press('Reset nudge');
   await offsetReads('0 ms');

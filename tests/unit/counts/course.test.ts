@@ -39,7 +39,7 @@ test('an eight runs from its 1 to the next, as far as it was danced', () => {
 
 test("a pickup loops with the eight that it leads into, and a part's short last eight alone", () => {
   const course = courseOf(FROM_THE_TOP, (map) => (map.parts[0].countOneBeat = 3));
-  expect(eightAt(course, 3500)).toEqual({ fromMs: 3500, toMs: 8500 });
+  expect(eightAt(course, 3500)).toEqual({ fromMs: 3000, toMs: 8500 });
   expect(eightAt(course, 18_000)).toEqual({ fromMs: 16_500, toMs: 19_000 });
 });
 

@@ -1,3 +1,4 @@
+import { beatsOfPart } from '@/lib/counts/eights';
 import {
   CLICK_LEAD_MS,
   CLICK_MS,
@@ -24,7 +25,11 @@ const map = {
   isEdited: false,
 };
 const ALL_ON = { partIndex: 1, hasClick: true, hasCountIn: true, clickVolume: 0.8 };
-const plan = (choices = {}, songMap = map) => planPractice(songMap, DURATION_MS, { ...ALL_ON, ...choices });
+function plan(choices = {}, songMap = map) {
+  const { partIndex, ...others } = { ...ALL_ON, ...choices };
+  const loop = songMap && partIndex !== null ? beatsOfPart(songMap, partIndex) : null;
+  return planPractice(songMap, DURATION_MS, { loop, ...others });
+}
 
 const silence = () => 0;
 /** Each sample says which millisecond of the song it is from. */

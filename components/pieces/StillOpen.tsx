@@ -1,0 +1,54 @@
+import { router } from 'expo-router';
+import { useState } from 'react';
+import { View } from 'react-native';
+import { checkRoute } from '@/components/compare/routes';
+import { runRoute } from '@/components/import/routes';
+import { OpenCorrectionRow } from '@/components/run/OpenCorrectionRow';
+import { Button } from '@/components/ui/button';
+import { Text } from '@/components/ui/text';
+import { useSong } from '@/stores/library-store';
+import { carriedTo, useOpenCorrections, type OpenCorrection } from '@/stores/open-corrections';
+import { usePlacedRuns } from '@/stores/placed-runs';
+
+/** More would push the runs off the screen. */
+const SHOWN_AT_FIRST = 2;
+
+/** Every open correction of a piece, in the song's order. */
+export function StillOpen({ pieceId }: { pieceId: string }) {
+  const song = useSong(pieceId);
+  const runs = usePlacedRuns(pieceId);
+  const open = useOpenCorrections(pieceId);
+  const [showsAll, setShowsAll] = useState(false);
+  if (open.length === 0) return null;
+
+  /** Beside the latest run that dances its count, or else on its own run. */
+  function show(each: OpenCorrection): void {
+    const { correction } = each;
+    const latest = runs.findLast((run) => carriedTo(song, run, [each]).length > 0);
+    router.navigate(
+      latest
+        ? checkRoute(latest, correction)
+        : `${runRoute(pieceId, correction.runId)}?correctionId=${correction.id}`,
+    );
+  }
+
+  return (
+    <View className="gap-2">
+      <View className="min-h-11 flex-row flex-wrap items-center justify-between">
+        <Text role="heading" aria-level={2} variant="heading">
+          To work on
+        </Text>
+        {open.length > SHOWN_AT_FIRST && (
+          <Button
+            variant="ghost"
+            label={showsAll ? 'Show fewer' : `Show all ${open.length}`}
+            onPress={() => setShowsAll(!showsAll)}
+          />
+        )}
+      </View>
+      {(showsAll ? open : open.slice(0, SHOWN_AT_FIRST)).map((each) => (
+        <OpenCorrectionRow key={each.correction.id} open={each} onPress={() => show(each)} />
+      ))}
+    </View>
+  );
+}
