@@ -12,6 +12,8 @@ const CHANCE_LEAD = 4;
 /** The prominence from which a take is offered, and from which it counts as aligned. */
 export const HEARD = 10;
 export const CLEARLY_HEARD = 13;
+/** A lead says nothing of the timing, so it takes a stretch no further than this. */
+const HEARD_BY_LEAD = 16;
 /** Where neither waveform nor onsets give a sharp timing, the notes alone must be clear enough for it. */
 const HEARD_UNTIMED = 30;
 /** Any two songs share a chord somewhere, so a stretch this short counts by half. */
@@ -48,9 +50,10 @@ export function isTheSong(evidence: Evidence): number {
   const excess = Math.max(0, ...rivals.map(({ fitShare, sameness }) => fitShare - sameness));
   const trust = between(excess, TRUSTED_EXCESS, 2 * TRUSTED_EXCESS, 1, 0);
   const trusted = trust * clamp((waveformClarity - CHANCE_CLARITY) / 2, 0, 0.75 * notes);
+  const direct = notes + Math.max(trusted, (byLength * waveformLead) / 2);
   // A song's own loops lower its prominence, but in another song no place would lead all others.
-  const notesLead = Math.min(OUT_OF_REACH, rivals[0]?.lead ?? Infinity) - CHANCE_LEAD;
-  const heard = notes + Math.max(trusted, (byLength * waveformLead) / 2, byLength * notesLead);
+  const lead = Math.min(OUT_OF_REACH, rivals[0]?.lead ?? Infinity) - CHANCE_LEAD;
+  const heard = Math.max(direct, Math.min(HEARD_BY_LEAD, direct + 2 * byLength * lead));
   const unlike = rivals.find(({ sameness }) => sameness < DIFFERENT_PASSAGE);
   if (unlike && unlike.lead < (2 / 3) * CLEAR_LEAD)
     return between(heard, 0, CLEARLY_HEARD, 0, 0.9 * LOW_CONFIDENCE);

@@ -18,12 +18,15 @@ const MOST_BEYOND_ROWS = 160;
 const STILL_PLAYING = 0.35;
 const SURE_WAVEFORM = 1.5;
 const SURE_NOTES = 0.6;
+/** A voice that meets one note can make a row fit as well as music would. */
+const MOST_NOTES = 3;
 /** All in log odds: the most that one row says, and how sure an edge must be to lie within the music. */
 const MOST_GAIN = 3;
 const SURE = 3;
-/** The odds for music that reaches an end of the song or the video, and those at which a walk gives up. */
+/** The odds for music that reaches an end of the song, or of the video if its rough edge did. */
 const BENEFIT_OF_DOUBT = 4;
-const HOPELESS = 20;
+/** A walk gives up at these odds against music. */
+const HOPELESS = 12;
 /** However unsure, an edge lies no further than this within the likeliest one. */
 const MOST_RETREAT_ROWS = 12;
 /** Beside a waveform that is usually this many standard deviations strong, the notes count by half. */
@@ -31,22 +34,49 @@ const STRONG_WAVEFORM = 1.5;
 /** Notes are heard this long before they begin, through their window, and after they end, through echo too. */
 const NOTES_EARLY_MS = 64;
 const NOTES_LATE_MS = 160;
+/** A phone that moves loses the waveform. It has, where the notes go on this much longer. */
+const LOST_WAVEFORM_MS = 1000;
 
-/** The evidence for music along a line, row by row from within a stretch out past one of its edges. */
+/** What one row shows along a line, in standard deviations, and the song's level there. */
+interface Row {
+  waveform: number;
+  notes: number;
+  level: number;
+}
+
+/** A way to read rows: their evidence for music, and what each must give to speak for it. */
+interface Scale {
+  notesShare: number;
+  usual: number;
+  evidenceOf: (row: Row) => number;
+  barOf: (row: Row) => number;
+}
+
+/** The rows from within a stretch out past one of its edges. */
 interface Walk {
   firstRow: number;
   step: 1 | -1;
-  evidence: number[];
-  /** What each row must give to speak for music. */
-  bars: number[];
-  usualEvidence: number;
-  notesShare: number;
+  rows: Row[];
+  mixed: Scale;
+  byNotes: Scale;
   /** Where the song or the video ends, if the walk came that far. */
-  endMs: number | undefined;
+  end?: { atMs: number; benefit: number };
 }
 
-const gainOf = (evidence: number, bar: number, rival = bar) =>
-  clamp(2 * bar * (evidence - Math.max(bar, rival)), -MOST_GAIN, MOST_GAIN);
+function scaleOf(music: Row[], notesShare: number): Scale {
+  const waveformShare = 1 - notesShare;
+  const evidenceOf = ({ waveform, notes }: Row) =>
+    (notesShare * notes + waveformShare * waveform) / Math.hypot(notesShare, waveformShare);
+  const usual = meanOf(music.map(evidenceOf));
+  const usualLevel = meanOf(music.map(({ level }) => level));
+  const bar = clamp(STILL_PLAYING * usual, 0, notesShare * SURE_NOTES + waveformShare * SURE_WAVEFORM);
+  return { notesShare, usual, evidenceOf, barOf: ({ level }) => bar * audibility(level, usualLevel) };
+}
+
+function gainOf({ evidenceOf, barOf }: Scale, row: Row, rival = 0): number {
+  const bar = barOf(row);
+  return clamp(2 * bar * (evidenceOf(row) - Math.max(bar, rival)), -MOST_GAIN, MOST_GAIN);
+}
 
 function* walk(sounds: Sounds, pair: Pair, found: Found, step: 1 | -1, neighbour?: Found): Work<Walk> {
   const { place, noise } = found;
@@ -57,75 +87,63 @@ function* walk(sounds: Sounds, pair: Pair, found: Found, step: 1 | -1, neighbour
     neighbour && step * (middleMs(neighbour.place) - endMs) < 0 ? middleMs(neighbour.place) : endMs;
   const rowsTo = (row: number, toMs: number) => Math.floor(step * (toMs / ROW_MS - row));
 
-  const rows = Math.max(0, -rowsTo(rowAt(edgeMs), otherEdgeMs));
-  const inside = Math.min(INSIDE_ROWS, rows >> 1);
+  const length = Math.max(0, -rowsTo(rowAt(edgeMs), otherEdgeMs));
+  const inside = Math.min(INSIDE_ROWS, length >> 1);
   const firstRow = rowAt(edgeMs) - step * inside;
   const follow = mayKeepWaveform(sounds, place) ? followWaveform(sounds, place) : () => 0;
   const read = (at: number) => {
     const row = firstRow + step * at;
     const level = pair.song.levels[songFrameAt(place, row)] ?? 0;
-    return { waveform: follow(row), notes: fitOfRow(pair, place, row) / noise, level };
+    return { waveform: follow(row), notes: Math.min(MOST_NOTES, fitOfRow(pair, place, row) / noise), level };
   };
   const known = [];
-  for (let at = -Math.min(2 * MEMORY_ROWS, rows - inside); at < inside >> 1; at++) {
+  for (let at = -Math.min(2 * MEMORY_ROWS, length - inside); at < inside >> 1; at++) {
     known.push(read(at));
     yield 0;
   }
-  const usual = known.slice(known.length >> 2);
-  const usualWaveform = Math.max(0, meanOf(usual.map(({ waveform }) => waveform)));
-  const notesShare = 1 / (1 + (usualWaveform / STRONG_WAVEFORM) ** 2);
-  const evidenceOf = ({ waveform, notes }: ReturnType<typeof read>) =>
-    (notesShare * notes + (1 - notesShare) * waveform) / Math.hypot(notesShare, 1 - notesShare);
-  const usualLevel = meanOf(usual.map(({ level }) => level));
-  const usualEvidence = meanOf(usual.map(evidenceOf));
-  const bar = clamp(
-    STILL_PLAYING * usualEvidence,
-    0,
-    notesShare * SURE_NOTES + (1 - notesShare) * SURE_WAVEFORM,
-  );
+  const music = known.slice(known.length >> 2);
+  const usualWaveform = Math.max(0, meanOf(music.map(({ waveform }) => waveform)));
+  const mixed = scaleOf(music, 1 / (1 + (usualWaveform / STRONG_WAVEFORM) ** 2));
+  const byNotes = scaleOf(music, 1);
 
-  const readings = known.slice(known.length - (inside >> 1));
-  const result: Walk = {
-    firstRow,
-    step,
-    evidence: [],
-    bars: [],
-    usualEvidence,
-    notesShare,
-    endMs: undefined,
-  };
-  for (let at = 0, behind = 0; at < rowsTo(firstRow, limitMs); at++) {
-    const reading = readings[at] ?? read(at);
-    result.evidence.push(evidenceOf(reading));
-    result.bars.push(bar * audibility(reading.level, usualLevel));
-    behind = Math.max(0, behind - gainOf(result.evidence[at]!, result.bars[at]!));
-    if (at > inside && (behind > HOPELESS || at > inside + MOST_BEYOND_ROWS)) return result;
+  const rows = known.slice(known.length - (inside >> 1));
+  const result = { firstRow, step, rows, mixed, byNotes };
+  let losses = [0, 0];
+  for (let at = rows.length; at < rowsTo(firstRow, limitMs); at++) {
+    const row = (rows[at] = read(at));
+    losses = [mixed, byNotes].map((scale, each) => Math.max(0, losses[each]! - gainOf(scale, row)));
+    if (at > inside && (Math.min(...losses) > HOPELESS || at > inside + MOST_BEYOND_ROWS)) return result;
     yield 0;
   }
-  return { ...result, endMs: limitMs === endMs ? endMs : undefined };
+  if (limitMs !== endMs) return result;
+  const isLikely = endMs === songEndMs || Math.abs(edgeMs - endMs) < ROW_MS;
+  return { ...result, end: { atMs: endMs, benefit: isLikely ? BENEFIT_OF_DOUBT : 0 } };
 }
 
 /** The last moment of a walk at which the music surely plays, and fits better than the `other` stretch. */
-function edgeOf(
-  { firstRow, step, evidence, bars, usualEvidence, notesShare, endMs }: Walk,
-  other?: Walk,
-): number {
+function edgeBy(scale: Scale, { firstRow, step, rows, end }: Walk, other?: Walk): number {
   const sums = [0];
-  for (const [at, own] of evidence.entries()) {
-    const rival = other?.evidence[other.step * (firstRow + step * at - other.firstRow)];
-    sums.push(sums[at]! + gainOf(own, bars[at]!, rival));
+  for (const [at, row] of rows.entries()) {
+    const rival = other?.rows[other.step * (firstRow + step * at - other.firstRow)];
+    sums.push(sums[at]! + gainOf(scale, row, rival && other.mixed.evidenceOf(rival)));
   }
   const best = Math.max(...sums);
-  if (endMs !== undefined && best - sums.at(-1)! <= BENEFIT_OF_DOUBT) return endMs;
-  const likeliest = sums.indexOf(best);
-  const rows = Math.max(
-    likeliest - MOST_RETREAT_ROWS,
-    sums.findIndex((sum) => sum > best - SURE),
-  );
+  if (end && best - sums.at(-1)! <= end.benefit) return end.atMs;
+  const last =
+    Math.max(
+      sums.indexOf(best) - MOST_RETREAT_ROWS,
+      sums.findIndex((sum) => sum > best - SURE),
+    ) - 1;
   // The music may fill only a part of its last row.
-  const emptyShare = 1 - clamp((evidence[rows - 1] ?? 0) / usualEvidence || 0, 0, 1);
-  const blurMs = emptyShare * ROW_MS + notesShare * (step > 0 ? NOTES_LATE_MS : NOTES_EARLY_MS);
-  return Math.round((firstRow + step * (rows - 1)) * ROW_MS - step * blurMs);
+  const filled = clamp((rows[last] && scale.evidenceOf(rows[last]) / scale.usual) || 0, 0, 1);
+  const blurMs = (1 - filled) * ROW_MS + scale.notesShare * (step > 0 ? NOTES_LATE_MS : NOTES_EARLY_MS);
+  return Math.round((firstRow + step * last) * ROW_MS - step * blurMs);
+}
+
+function edgeOf(walked: Walk, other?: Walk): number {
+  const mixedMs = edgeBy(walked.mixed, walked, other);
+  const byNotesMs = edgeBy(walked.byNotes, walked, other);
+  return walked.step * (byNotesMs - mixedMs) > LOST_WAVEFORM_MS ? byNotesMs : mixedMs;
 }
 
 /**

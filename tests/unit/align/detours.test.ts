@@ -42,6 +42,14 @@ describe('one run', () => {
     expectWhole(film([part(5, 15), 5, part(14, 26)]), 1500);
   });
 
+  test('goes on to its end where the phone starts to move', () => {
+    const played = excerpt(song, 5, 35);
+    // Away from the speaker at 2 m/s for the last four seconds.
+    const moving = sequence(excerpt(played, 0, 26), resampled(excerpt(played, 26, 30), 0.994), 3);
+    const { place } = alignWhole(fingerprint, recordInRoom(moving, { seed: 6 }));
+    expectStretch(spanOf(place), 0, 30);
+  });
+
   test('follows a cut in music that is faster too', () => {
     expectWhole(film([2, part(3, 20, 1.1), part(33, 50, 1.1), 2]), 1000);
   });
