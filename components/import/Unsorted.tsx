@@ -15,7 +15,10 @@ function questionOf({ likelyPieceIds, isSure, hasMusic }: Import, likely: Piece[
   if (likely.length > 1) return { title: 'Which piece is this?', detail: 'Its music fits more than one.' };
   if (likely[0]) return { title: `This ${isSure ? 'is' : 'sounds like'} ${likely[0].title}` };
   if (!hasMusic) {
-    const detail = hasPieces ? 'Choose its piece, then place it by hand.' : 'A piece needs music to count.';
+    const next = hasPieces
+      ? 'Choose its piece, then place it by hand.'
+      : 'Make its piece first, with the song.';
+    const detail = `The room may have been too loud. ${next}`;
     return { title: NO_MUSIC, detail };
   }
   if (!hasPieces) return { title: 'This music has no piece yet' };

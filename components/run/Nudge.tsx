@@ -39,7 +39,7 @@ export function Nudge({ run }: { run: Run }) {
           {`${signOf(totalMs)}${Math.abs(totalMs)} ms`}
         </Text>
       </View>
-      <View className="flex-row gap-2">
+      <View className="ml-auto flex-row gap-2">
         <Button
           variant="ghost"
           isIconOnly
