@@ -12,6 +12,7 @@ import { Missing } from '@/components/shared/PieceGate';
 import { Screen } from '@/components/shared/Screen';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
 import { cn } from '@/components/ui/cn';
+import { alignState, isPlaced } from '@/lib/counts/placement';
 import { needsPlacing } from '@/lib/import/outcome';
 import { may } from '@/lib/rules/permissions';
 import { useRecord, useSong } from '@/stores/library-store';
@@ -43,10 +44,20 @@ function usePlacing(run: Run) {
   return [isOpen, setIsOpen] as const;
 }
 
+/** For a run without a place, the alignment stays first: the frames that a nudge brings would push its buttons away. */
+function useWasUnplaced(run: Run, songId: string | null): boolean {
+  const isUnplaced = alignState(run, songId) === 'failed' && !isPlaced(run, songId);
+  const [wasUnplaced, setWasUnplaced] = useState(isUnplaced);
+  if (isUnplaced && !wasUnplaced) setWasUnplaced(true);
+  return wasUnplaced;
+}
+
 /** One tree for every layout, so that the video plays on through a turn or into full screen. */
 function RunReview({ piece, run, correctionId }: { piece: Piece; run: Run; correctionId?: string }) {
   const [isPlacing, setIsPlacing] = usePlacing(run);
   const view = useRunView(piece, run, isPlacing, correctionId);
+  const isAlignmentFirst = useWasUnplaced(run, piece.songId);
+  const alignment = <AlignmentCard view={view} isOpen={isPlacing} onOpenChange={setIsPlacing} />;
   const [writing, setWriting] = useState<CorrectionDraft>();
   const fullScreen = useFullScreen(run.video.width > run.video.height);
   const isBare = fullScreen.isOn || writing !== undefined;
@@ -96,11 +107,12 @@ function RunReview({ piece, run, correctionId }: { piece: Piece; run: Run; corre
           style={{ flex: 1, display: isBare ? 'none' : 'flex' }}
         >
           <View className="gap-3 pb-8" style={{ paddingTop: overlap + 8 }}>
+            {isAlignmentFirst && <View className="px-4">{alignment}</View>}
             <FrameStrip view={view} />
             <View className="gap-6 px-4">
               <Corrections view={view} onWrite={setWriting} />
               <UnsentItems pieceId={piece.id} runId={run.id} />
-              <AlignmentCard view={view} isOpen={isPlacing} onOpenChange={setIsPlacing} />
+              {!isAlignmentFirst && alignment}
               <OtherTakes run={run} />
               <Hearts view={view} />
               <Notes view={view} />

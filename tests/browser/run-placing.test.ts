@@ -24,6 +24,14 @@ test('a run that was not found is placed by naming a moment, and a second one se
   expect(await page.getByTestId('count-overlay').count()).toBe(0);
   expect(await page.getByTestId('frame').count()).toBe(0);
 
+  const later = button(page, 'Nudge +0.1 s');
+  const { y } = await later.boundingBox();
+  await later.click();
+  await page.getByTestId('frame').first().waitFor();
+  expect((await later.boundingBox()).y).toBe(y);
+  await button(page, 'Reset nudge').click();
+  await reads(page, 'nudge-offset', '0 ms');
+
   const scrubber = page.getByRole('slider');
   await scrubber.press('ArrowRight');
   await press(page, 'Forward 0.1 s', 2);
