@@ -66,7 +66,7 @@ export async function startRelay(serverAddress: () => string) {
 }
 
 /** Waits for a check to stop throwing, and fails with its last complaint. */
-export async function eventually(check: () => unknown, withinMs = Number(process.env.WAIT_MS ?? 60_000)) {
+export async function eventually(check: () => unknown, withinMs = 60_000) {
   for (const end = Date.now() + withinMs; ;) {
     try {
       return await check();
