@@ -1,3 +1,4 @@
+import { clamp } from '@/lib/rules/clamp';
 import { LONGEST_PART_NAME, type Part } from '@/types/song-map';
 import { defaultPartLabel } from './parts';
 
@@ -35,7 +36,7 @@ export function reletter(parts: LetteredPart[]): Part[] {
   let next = 0;
   return parts.map(({ letter, ...part }, index) => {
     if (letter === null) return part;
-    next = Math.max(next, Math.min(letter, index));
+    next = clamp(letter, next, index);
     while (names.some((name) => isSameName(name, defaultPartLabel(next)))) next++;
     return { ...part, label: defaultPartLabel(next++) };
   });

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { clamp } from '@/lib/rules/clamp';
 import { FASTEST_BPM, SLOWEST_BPM, type SongMap } from '@/types/song-map';
 import { typicalBeatMs } from './beats';
 import { beatRange } from './parts';
@@ -51,5 +52,5 @@ export const withTap = (tapsMs: number[], nowMs: number) =>
 export function tappedBpm(tapsMs: number[]): number | undefined {
   if (tapsMs.length < FEWEST_TAPS) return undefined;
   const bpm = Math.round((10 * MINUTE_MS) / steadyBeatMs(tapsMs)) / 10;
-  return Math.max(SLOWEST_BPM, Math.min(FASTEST_BPM, bpm));
+  return clamp(bpm, SLOWEST_BPM, FASTEST_BPM);
 }

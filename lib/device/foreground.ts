@@ -10,6 +10,12 @@ export function onForegroundChange(listener: () => void): () => void {
   return () => subscription.remove();
 }
 
+/** Not for `inactive`: sound plays on under Control Centre. Returns the function that stops listening. */
+export function onBackground(listener: () => void): () => void {
+  const subscription = AppState.addEventListener('change', (state) => state === 'background' && listener());
+  return () => subscription.remove();
+}
+
 /** Resolves at once where the app is there already. */
 export function backInForeground(): Promise<void> {
   if (isInForeground()) return Promise.resolve();

@@ -18,7 +18,7 @@ const LEAST_BENEFIT_ROWS = 6;
 
 /** Cuts a stretch down to the video times from `fromMs` to `toMs`, and to the song. */
 export function cutTo(place: Stretch, fromMs: number, toMs: number, songMs: number): Stretch {
-  const first = Math.max(fromMs, Math.min(toMs, videoTimeOn(place, 0)));
+  const first = clamp(videoTimeOn(place, 0), fromMs, toMs);
   const last = clamp(videoTimeOn(place, songMs), first, toMs);
   return { ...place, fromMs: clamp(place.fromMs, first, last), toMs: clamp(place.toMs, first, last) };
 }
