@@ -1,3 +1,4 @@
+import { Mutex } from 'async-mutex';
 import { stopIfAborted } from '@/lib/analysis/work';
 import type { PlayerChange, PlayerStatus } from '@/lib/device/player';
 import { hush } from '@/lib/device/speech';
@@ -37,7 +38,7 @@ export class Deck {
   private track?: Track;
   private preparing?: { path: string; control: AbortController };
   /** Preparations take turns, so that one never removes what the next has made. */
-  private lastInLine = Promise.resolve();
+  private readonly turns = new Mutex();
   /** Undefined at the top. */
   private playedMs?: number;
   private isPlaying = false;
@@ -64,8 +65,8 @@ export class Deck {
     const control = new AbortController();
     this.preparing = { path, control };
     this.show({ progress: 0, problem: null });
-    this.lastInLine = this.lastInLine
-      .then(() => this.prepare(song, plan, control.signal))
+    this.turns
+      .runExclusive(() => this.prepare(song, plan, control.signal))
       .catch((error: unknown) => void (control.signal.aborted || this.fail(messageOf(error))));
   }
 

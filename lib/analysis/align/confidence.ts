@@ -1,6 +1,6 @@
 import { lengthMs } from '@/lib/counts/time';
+import { clamp } from '@/lib/rules/clamp';
 import { ALIGNED_CONFIDENCE, LOW_CONFIDENCE, type Match } from '@/types/alignment';
-import { clamp } from '../dsp/series';
 import { OUT_OF_REACH, type Rival } from './rivals';
 import type { Timed } from './timing';
 import { CHANCE_CLARITY } from './waveform';

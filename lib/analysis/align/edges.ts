@@ -1,6 +1,7 @@
 import { videoTimeOn } from '@/lib/counts/time';
+import { clamp } from '@/lib/rules/clamp';
 import type { Stretch } from '@/types/alignment';
-import { clamp, meanOf } from '../dsp/series';
+import { meanOf } from '../dsp/series';
 import type { Work } from '../work';
 import { moved } from './line';
 import { SONG } from './notes';

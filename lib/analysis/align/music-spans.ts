@@ -1,5 +1,6 @@
+import { clamp } from '@/lib/rules/clamp';
 import type { Span } from '@/types/alignment';
-import { clamp, meanOf } from '../dsp/series';
+import { meanOf } from '../dsp/series';
 import { within, type Work } from '../work';
 import { ROW_MS } from './pair';
 import { measureBands, measureBeat, measureTuning, type Tuning } from './signs';

@@ -1,6 +1,7 @@
 import { lengthMs } from '@/lib/counts/time';
+import { clamp } from '@/lib/rules/clamp';
 import type { Span } from '@/types/alignment';
-import { clamp, meanOf } from '../dsp/series';
+import { meanOf } from '../dsp/series';
 import { within, type Work } from '../work';
 import { bestReach } from './edges';
 import { arrowOf, findSpans, STEP_ROWS } from './music-spans';

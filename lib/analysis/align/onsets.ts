@@ -1,7 +1,8 @@
 import { lengthMs, songTimeOn } from '@/lib/counts/time';
+import { clamp } from '@/lib/rules/clamp';
 import type { Stretch } from '@/types/alignment';
 import { BINS, computeSpectra, FRAME_MS, HOP, type Spectra } from '../dsp/spectra';
-import { clamp, meanOf, peakAt } from '../dsp/series';
+import { meanOf, peakAt } from '../dsp/series';
 import { inSteps } from '../steps';
 import type { Work } from '../work';
 import { middleMs, moved } from './line';

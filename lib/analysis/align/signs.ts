@@ -1,3 +1,4 @@
+import { clamp } from '@/lib/rules/clamp';
 import { meanOf } from '../dsp/series';
 import { HOP, FRAME_MS } from '../dsp/spectra';
 import { inSteps, listInSteps } from '../steps';
@@ -81,7 +82,7 @@ export function* measureBeat(bands: Float32Array[], fromRow: number, toRow: numb
     const levels = band.subarray(fromRow * FRAMES_A_ROW, toRow * FRAMES_A_ROW);
     const rises = levels
       .subarray(2)
-      .map((level, at) => Math.min(1, Math.max(0, level - (levels[at]! + levels[at + 1]!) / 2)));
+      .map((level, at) => clamp(level - (levels[at]! + levels[at + 1]!) / 2, 0, 1));
     const mean = meanOf(rises);
     const centred = rises.map((rise) => rise - mean);
     const whole = bands.length * likenessAt(centred, 0) || Infinity;

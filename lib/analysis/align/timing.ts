@@ -1,6 +1,6 @@
 import { lengthMs, songTimeOn } from '@/lib/counts/time';
+import { clamp } from '@/lib/rules/clamp';
 import type { Stretch } from '@/types/alignment';
-import { clamp } from '../dsp/series';
 import type { Work } from '../work';
 import { atFullSpeed, middleMs } from './line';
 import { timeByOnsets } from './onsets';

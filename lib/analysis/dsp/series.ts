@@ -1,9 +1,8 @@
+import { clamp } from '@/lib/rules/clamp';
 import type { Work } from '../work';
 import { inSteps } from '../steps';
 
 export type Series = Float32Array;
-
-export const clamp = (value: number, low: number, high: number) => Math.max(low, Math.min(high, value));
 
 /** The mean from `from` up to `to`, as far as the series reaches; 0 outside it. */
 export function meanOf(values: ArrayLike<number>, from = 0, to = values.length): number {

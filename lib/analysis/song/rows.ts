@@ -1,4 +1,5 @@
-import { clamp, type Series } from '../dsp/series';
+import { clamp } from '@/lib/rules/clamp';
+import { type Series } from '../dsp/series';
 
 /** Rows of `width` values, one row for each `framesPerRow` frames. */
 export interface FeatureRows {

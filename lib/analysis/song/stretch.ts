@@ -1,5 +1,5 @@
+import { clamp } from '@/lib/rules/clamp';
 import { FASTEST_BPM, SLOWEST_BPM } from '@/types/song-map';
-import { clamp } from '../dsp/series';
 import { periodOfBpm, type Span } from './sound';
 
 /** A span of the song with one tempo, which may drift. */

@@ -1,9 +1,10 @@
+import { clamp } from '@/lib/rules/clamp';
 import { within, type Work } from '../work';
 import { findBestPath } from './best-path';
 import { chooseLevel } from './level';
 import type { Onsets } from './onsets';
 import { BLOCK_FRAMES, findRepeats } from './repeats';
-import { clamp, valueAt, type Series } from '../dsp/series';
+import { valueAt, type Series } from '../dsp/series';
 import { periodOfBpm } from './sound';
 import type { Stretch } from './stretch';
 import { listInSteps } from '../steps';
