@@ -10,7 +10,7 @@ import { documentPath, storedFiles } from '../fakes/disk';
 import { phone, wipePhone } from '../fakes/phone';
 import { pickNext } from '../fakes/picks';
 import { launch } from '../import/launch';
-import { makeSeason } from './season';
+import { ARROW, makeSeason } from './season';
 
 const UUID = /[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}/g;
 const KINDS = ['piece', 'song', 'run', 'note', 'correction'];
@@ -290,4 +290,25 @@ test('an entry of 9 GB goes through the archive, a few megabytes at a time', asy
   expect([copiedBytes, await next()]).toEqual([sizeBytes, null]);
   expect(mostHeld).toBeLessThan(24e6);
   expect(readBytes).toBeGreaterThan(8.9e9);
+});
+
+test('the file that 0.2.0 saved opens whole', async () => {
+  const pieceId = await open('tests/fixtures/0.2.0/piece.tar');
+  const byDate = (kind) => app.list(kind, pieceId).sort((a, b) => a.createdAt.localeCompare(b.createdAt));
+  const [runs, corrections] = [byDate('run'), byDate('correction')];
+  expect(app.list('piece')).toMatchObject([{ title: 'Friday Solo', dancerName: 'Dancer', isShared: false }]);
+  expect(app.songOf(pieceId).map.beatsMs.length).toBeGreaterThan(40);
+  expect(runs.map(({ name, hearts, video }) => [name, hearts, video.isGone])).toEqual([
+    ['Dress rehearsal', 4, undefined],
+    ['', 0, true],
+  ]);
+  expect(corrections).toMatchObject([
+    { runId: runs[0].id, authorName: 'Teacher', isFixed: true, fixedByName: 'Parent' },
+    { runId: runs[0].id, text: 'Softer landing', isFixed: false, drawing: ARROW },
+  ]);
+  expect(app.list('note', pieceId)).toMatchObject([
+    { id: `${runs[0].id}.teacher`, authorName: 'Teacher', earlier: [{ text: 'Watch the arms' }] },
+  ]);
+  const count = (ending) => storedFiles().filter((name) => name.endsWith(ending)).length;
+  expect(['.mp3', '.mp4', '.jpg'].map(count)).toEqual([1, 1, 8]);
 });
