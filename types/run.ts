@@ -39,7 +39,7 @@ export const placementSchema = nudgedSchema.extend({
 });
 
 /** What the aligner made of a run against one song. */
-export const alignmentSchema = matchSchema.extend({
+const alignmentSchema = matchSchema.extend({
   songId: idSchema,
   heardSound: z.boolean(),
   /** The user gave up on aligning it, so nothing is known of its sound. */
