@@ -6,12 +6,15 @@ import { TapArea } from '@/components/ui/double-tap';
 
 export const unstable_settings = { anchor: '(tabs)' };
 
+// From iOS 26 a swipe anywhere goes back, which would take the scrubber's drag and a drawn arrow.
+const SCREEN_OPTIONS = { headerShown: false, fullScreenGestureEnabled: false };
+
 export default function RootLayout() {
   return (
     <KeyboardProvider preload={false}>
       <AppShell>
         <TapArea>
-          <Stack screenOptions={{ headerShown: false }} />
+          <Stack screenOptions={SCREEN_OPTIONS} />
         </TapArea>
       </AppShell>
     </KeyboardProvider>

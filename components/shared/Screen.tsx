@@ -1,4 +1,5 @@
 import { router } from 'expo-router';
+import { StatusBar } from 'expo-status-bar';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import type { ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
@@ -67,7 +68,7 @@ export function Screen({ isBare, children, ...header }: ScreenProps) {
         paddingRight: right,
       }}
     >
-      {!isBare && <Header {...header} />}
+      {isBare ? <StatusBar style="light" /> : <Header {...header} />}
       {!isBare && <OfflineBanner />}
       <AboveKeyboard>
         <View className={cn('w-full flex-1 self-center', !isBare && 'max-w-3xl')}>{children}</View>

@@ -159,6 +159,14 @@ test('a double tap checks off one correction, and Undo opens it again', async ()
   await reads(page, 'open-count', `${before} open`);
 });
 
+test('a double tap does not reach the dialog that its first tap opens', async () => {
+  await button(page, 'Options for “Soft knees”').click();
+  await button(page, 'Delete').dblclick({ delay: 60 });
+  await page.getByTestId('tap-shield').last().waitFor({ state: 'detached' });
+  await button(page, 'Cancel').click();
+  await page.getByTestId('correction').getByText('Soft knees').waitFor();
+});
+
 test('Compare shows the same count of both runs, paused and playing, and says where one ends', async () => {
   const apartSeconds = () =>
     video().evaluateAll(([last, now]) => Math.abs(0.8 * (last.currentTime - 3) - (now.currentTime + 10)));
