@@ -62,7 +62,7 @@ export function SongStatus({ song }: { song: Song }) {
         <Button
           variant="outline"
           icon={Pointer}
-          label="Tap along to settle them"
+          label="Tap along"
           onPress={() => router.navigate(`/piece/${song.pieceId}/map?start=taps`)}
         />
       )}

@@ -32,7 +32,7 @@ export function BeatDialog({ map, beat, keepsNames, editMap, onClose }: BeatDial
       <Dialog
         key="earlier"
         title={`${earlier} beats come before it`}
-        description={`They can be counted back from this 1, or stay as they are in a part of their own. As pickups (&) they have no counts and no pictures.`}
+        description="They can be counted back from this 1, or stay as they are in a part of their own. As pickups (&) they have no counts and no pictures."
         onClose={onClose}
       >
         <Button label="Keep the eights before it" onPress={apply(moveEightsTo)} />

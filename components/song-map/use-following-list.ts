@@ -17,8 +17,7 @@ export function useFollowingList<Row>(rowTop: number | undefined, rowHeight: num
     const { top, height } = view.current;
     const wasInSight = before === undefined || (before + rowHeight > top && before < top + height);
     const isInSight = rowTop >= top && rowTop + rowHeight <= top + height;
-    if (wasInSight && !isInSight)
-      list.current?.scrollToOffset({ offset: Math.max(0, rowTop - rowHeight / 2) });
+    if (wasInSight && !isInSight) list.current?.scrollToOffset({ offset: Math.max(0, rowTop - rowHeight) });
   }, [rowTop, rowHeight]);
 
   const watch: Pick<FlatListProps<Row>, 'onScroll' | 'onLayout'> = {
