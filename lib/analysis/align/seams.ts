@@ -121,12 +121,18 @@ function* walk(sounds: Sounds, pair: Pair, found: Found, step: 1 | -1, neighbour
   return { ...result, end: { atMs: endMs, benefit: isLikely ? BENEFIT_OF_DOUBT : 0 } };
 }
 
+/** Before a walk began its stretch surely plays, and after it ended not at all. */
+function evidenceAt({ firstRow, step, rows, mixed }: Walk, row: number): number {
+  const at = step * (row - firstRow);
+  if (at < 0) return Math.max(mixed.usual, MOST_NOTES);
+  return rows[at] ? mixed.evidenceOf(rows[at]) : 0;
+}
+
 /** The last moment of a walk at which the music surely plays, and fits better than the `other` stretch. */
 function edgeBy(scale: Scale, { firstRow, step, rows, end }: Walk, other?: Walk): number {
   const sums = [0];
   for (const [at, row] of rows.entries()) {
-    const rival = other?.rows[other.step * (firstRow + step * at - other.firstRow)];
-    sums.push(sums[at]! + gainOf(scale, row, rival && other.mixed.evidenceOf(rival)));
+    sums.push(sums[at]! + gainOf(scale, row, other && evidenceAt(other, firstRow + step * at)));
   }
   const best = Math.max(...sums);
   if (end && best - sums.at(-1)! <= end.benefit) return end.atMs;

@@ -12,6 +12,8 @@ import type { ScoreTable } from './table';
 import { holdsAtBothEnds, mayKeepWaveform, timeExactly } from './timing';
 import { ENOUGH_CLARITY } from './waveform';
 
+/** A stamp that meets a drum can make a short stretch seem clear, but never this clear. */
+const BEYOND_CHANCE = 2 * ENOUGH_CLARITY;
 /** Two songs may share a sample, such as a riser or a shout, for this long. */
 const LONGEST_SAMPLE_MS = 3000;
 
@@ -61,9 +63,10 @@ export function* settle(
     if (mayMove && rivals[0] && rivals[0].lead <= -CLEAR_LEAD)
       return yield* settle(sounds, table, rivals[0].place, room, false);
     const elsewhere = Math.max(0, ...rivals.map(({ clarity }) => clarity)) / AS_CLEAR;
-    hasWaveform =
-      isClear && lengthMs(timed.place) >= LONGEST_SAMPLE_MS && (yield* holdsAtBothEnds(sounds, timed.place));
-    evidence = { ...evidence, rivals, waveformLead: hasWaveform ? timed.waveformClarity - elsewhere : 0 };
+    const isLong = isClear && lengthMs(timed.place) >= LONGEST_SAMPLE_MS;
+    const holds = isLong && (yield* holdsAtBothEnds(sounds, timed.place));
+    hasWaveform = holds || (isLong && timed.waveformClarity >= BEYOND_CHANCE);
+    evidence = { ...evidence, rivals, waveformLead: holds ? timed.waveformClarity - elsewhere : 0 };
   }
 
   const isSong = isTheSong(evidence);
