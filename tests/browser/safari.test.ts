@@ -68,6 +68,7 @@ test('the same invitation then brings a teacher in Safari the pictures and the v
   await button(teacher, 'Continue').click();
   await fillAccount(teacher, 'Teacher T');
   await button(teacher, 'Sign in and join').click();
+  await button(teacher, 'Make account').click();
   await openRun(teacher);
   await videoSeconds(teacher);
   await expectPicturesAndVideo(teacher);
