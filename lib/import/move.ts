@@ -73,6 +73,8 @@ export async function moveRun({ id, pieceId, video }: Run, toPieceId: string): P
     const run = records.find('run', id);
     if (!run) throw new Refusal('This run was deleted.');
     if (!mayMove(run)) throw new Refusal('Someone else has written on this run, so it stays here.');
+    if (records.list('draft').some(({ runId }) => runId === id))
+      throw new Refusal('Finish or discard what you were writing on this run first.');
     const listing = records.find('import', id) ?? { name: run.name || 'Moved run', listedIn: toPieceId };
     const entry = putImport(records, { ...listing, id: newId(), video, luggage: luggageOf(run) });
     sendToPiece(records, entry.id, toPieceId);

@@ -152,6 +152,15 @@ describe('a run in the wrong piece', () => {
     expect(Math.abs(videoTimeMs - 2000)).toBeLessThan(400);
   }
 
+  test('stays while something on it is half written', async () => {
+    await pickWrongly();
+    const [run] = runsOf(soloId);
+    const draft = { id: `${run.id}.dancer`, pieceId: soloId, runId: run.id, text: 'Late in' };
+    await app.change(soloId, (records) => records.put('draft', draft));
+    await expect(app.moveRun(run, duetId)).rejects.toThrow(/^Finish or discard/);
+    expect(runsOf(soloId)).toHaveLength(1);
+  });
+
   test('is told its own, and moves there with what its importer wrote', async () => {
     const { entry, run } = await pickWrongly();
     expect(entry.likelyPieceIds).toEqual([duetId]);
