@@ -45,6 +45,16 @@ describe('storage', () => {
     expect(wrong).toEqual([]);
   });
 
+  test('a write ends although garbage is collected while its file is being opened', async () => {
+    const write = `await media.files.write('a/small.bin', Uint8Array.of(1));`;
+    await browser.run(write);
+    const [worker] = browser.page.workers();
+    const timer = await worker.evaluate(`setInterval(() => gc({ type: 'major', execution: 'async' }), 2)`);
+    await browser.run(write.repeat(3));
+    await worker.evaluate(`clearInterval(${timer})`);
+    expect(await browser.device.storedFiles()).toEqual(['a/small.bin']);
+  });
+
   test('clearing temporary files spares the rest', async () => {
     await browser.run(`for (const path of ['temporary/part', 'pieces/kept']) await media.files.write(path, Uint8Array.of(1));
       await media.clearTemporaryFiles();`);

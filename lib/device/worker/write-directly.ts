@@ -11,9 +11,14 @@ interface DirectFile {
 
 type Write = (bytes: Uint8Array, at: number) => void;
 
+/** Chromium never answers if the file's handle is collected while it is being opened. */
+const opening = new Set<DirectFile>();
+
 /** Only a worker may write this way, and before version 26 Safari has no other. */
 async function writeInto(path: string, fill: (write: Write, sizeBytes: number) => Promise<void>) {
-  const handle = await ((await handleAt(path, true)) as unknown as DirectFile).createSyncAccessHandle();
+  const file = (await handleAt(path, true)) as unknown as DirectFile;
+  opening.add(file);
+  const handle = await file.createSyncAccessHandle().finally(() => opening.delete(file));
   await fill((bytes, at) => {
     if (handle.write(bytes, { at }) !== bytes.length)
       throw new DOMException('The storage is full.', 'QuotaExceededError');

@@ -27,7 +27,9 @@ export async function openMediaPage() {
     response.writeHead(200, { 'content-type': `${type}; charset=utf-8` }).end(body);
   });
   await once(server.listen(0, '127.0.0.1'), 'listening');
-  const { page, close } = await openPhone(`http://127.0.0.1:${server.address().port}`);
+  const { page, close } = await openPhone(`http://127.0.0.1:${server.address().port}`, {
+    args: ['--js-flags=--expose-gc'],
+  });
 
   /** Runs `body` in the page, and throws what it throws under the same name. */
   async function run(body: string) {
