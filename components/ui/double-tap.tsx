@@ -19,7 +19,7 @@ let lastTap: Tap | undefined;
 let lifting: ReturnType<typeof setTimeout> | undefined;
 
 function noteTap({ nativeEvent }: GestureResponderEvent): boolean {
-  if (!useShielded.getState().tap) lastTap = { x: nativeEvent.pageX, y: nativeEvent.pageY, atMs: Date.now() };
+  lastTap = { x: nativeEvent.pageX, y: nativeEvent.pageY, atMs: Date.now() };
   return false;
 }
 
