@@ -184,7 +184,7 @@ chapter('acceptance 12: a teacher with two students\' pieces has both under "Sha
   await teacher.getByRole('heading', { name: 'Spring Duet' }).waitFor();
 
   await teacher.goto('/');
-  await button(teacher, /^Friday Solo.*1 open correction/).waitFor();
+  await button(teacher, /^Friday Solo.*\d new.*1 open correction/).waitFor();
   const rows = await teacher
     .getByRole('heading')
     .or(button(teacher, /^(Friday|Spring)/))
@@ -192,10 +192,11 @@ chapter('acceptance 12: a teacher with two students\' pieces has both under "Sha
   expect(rows.map((row) => row.split('\n')[0])).toEqual([
     'Pieces',
     'Shared with me',
-    'Classmate C',
-    'Spring Duet',
+    // Two of her runs have not been looked at.
     'Dancer D',
     'Friday Solo',
+    'Classmate C',
+    'Spring Duet',
   ]);
 });
 

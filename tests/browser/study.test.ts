@@ -1,5 +1,6 @@
 import { addSong, button, createPiece, importRun } from '@/scripts/browser/steps';
 import { BEAT_S, FIRST_BEAT_S } from '@/scripts/samples/song';
+import { eventually } from '@/tests/support/relay';
 import { SAMPLE_SONG, withApp } from './support/app';
 import { FPS, numberedStudio, numberShown } from './support/numbered';
 import { frameNamed, pin, reads, tapFrame, videoSeconds } from './support/run-screen';
@@ -14,6 +15,8 @@ const B_1_1 = songSeconds(48);
 let page;
 let address;
 const video = () => page.locator('video').filter({ visible: true });
+/** A video shows its exact frame once its frames have been listed. */
+const shows = (element, frame) => eventually(async () => expect(await numberShown(element)).toBe(frame));
 const toggle = (name) => page.getByRole('switch', { name });
 
 beforeAll(async () => {
@@ -61,7 +64,7 @@ test('a tapped frame shows that very picture, and frame steps visit each frame o
   for (const label of ['A · 4 · 5', 'A · 5 · 1', 'A · 6 · 1']) {
     await tapFrame(page, label);
     const pictured = await numberShown(frameNamed(page, label).locator('img'));
-    expect(await numberShown(video())).toBe(pictured);
+    await shows(video(), pictured);
   }
   const first = await numberShown(video());
   const following = Array.from({ length: 12 }, (_, at) => first + 1 + at).filter(isKept);
@@ -142,7 +145,7 @@ test('a circle drawn in the mirror stays round the same dancer, on its own frame
   await page.getByTestId('correction').getByText('Left arm').click();
   await page.getByTestId('caption').getByText('Left arm').waitFor();
   expect(await drawingMiddle()).toBeCloseTo(0.8, 1);
-  expect(await numberShown(video())).toBe(drawnOn);
+  await shows(video(), drawnOn);
   await button(page, 'Next frame').click();
   expect(await page.getByTestId('drawing').count()).toBe(0);
 });
@@ -180,7 +183,7 @@ test('Compare shows the same count of both runs, paused and playing, and says wh
       ).length === 2,
   );
   await reads(page, 'count-overlay', 'B · 1 · 1');
-  expect(await numberShown(video().last())).toBe(pictured);
+  await shows(video().last(), pictured);
   expect(Math.abs((await numberShown(video().first())) - FPS * (3 + B_1_1 / 0.8))).toBeLessThan(2);
 
   await button(page, 'Play').click();

@@ -142,7 +142,7 @@ test('"Not sent" names its run and count, follows how things stand, and can be s
   teacher.setOnline(true);
   const obstacles = () => teacher.list('unsent').map((item) => teacher.app.obstacleOf(item));
   await eventually(() => expect(obstacles()).toEqual(Array(3).fill('not-allowed')));
-  expect(teacher.texts('correction', piece.id)).toEqual(['Tpyo']);
+  await eventually(() => expect(teacher.texts('correction', piece.id)).toEqual(['Tpyo']));
   const [edit, video, pin] = teacher.list('unsent');
   expect(pin).toMatchObject({ text: 'On my run', count: 'A · 1 · 5', runAt: filmed.createdAt });
 
