@@ -6,8 +6,9 @@ import { View } from 'react-native';
 import { counted } from '@/components/pieces/wording';
 import { Badge } from '@/components/ui/badge';
 import { Notice } from '@/components/ui/notice';
+import { Text } from '@/components/ui/text';
 import { useRecords } from '@/stores/library-store';
-import { useKeepAsking, useStanding } from '@/stores/sync-store';
+import { useKeepAsking, useStanding, useSyncStatus } from '@/stores/sync-store';
 import { describeWaiting } from './wording';
 
 /** Of the whole account, or of one piece. */
@@ -16,6 +17,7 @@ export function CloudStatus({ pieceId }: { pieceId?: string }) {
   const { reach, waitingCount, problem, unsentCount, stoppedCount, missingVideoCount, privateCount } =
     standing;
   const hasShared = useRecords('link').length > 0;
+  const isMovingFile = useSyncStatus(({ progress }) => Object.keys(progress).length > 0);
   useKeepAsking();
   const warnings = [
     reach === 'offline' && 'Offline',
@@ -34,6 +36,9 @@ export function CloudStatus({ pieceId }: { pieceId?: string }) {
         {standing.isBehind && <Badge tone="accent" icon={CloudDownload} label="Changes to fetch" />}
         {privateCount > 0 && <Badge label={`${counted(privateCount, 'piece')} on this device only`} />}
       </View>
+      {isMovingFile && reach === 'online' && !problem && (
+        <Text variant="muted">Keep the app open: the screen stays on while files are on their way.</Text>
+      )}
       {problem && <Notice tone="warning" title="Not synced" detail={problem} />}
     </>
   );

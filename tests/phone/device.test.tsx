@@ -16,10 +16,6 @@ jest.mock('expo-keep-awake', () => ({
   activateKeepAwakeAsync: jest.fn(async () => {}),
   deactivateKeepAwake: jest.fn(async () => {}),
 }));
-jest.mock('@/stores/sync-store', () => ({
-  ...jest.requireActual('@/stores/sync-store'),
-  useWaiting: () => [{ id: 'video' }],
-}));
 
 beforeEach(wipePhone);
 afterEach(() => jest.useRealTimers());
