@@ -12,15 +12,15 @@ test("a run that moves between shared pieces leaves one's people and reaches the
   files.move = async (from, to) => files.write(to, await files.read(from)).then(() => files.remove(from));
 
   const [wrong, right] = [await dancer.addPiece(), await dancer.addPiece({ title: 'Duet' })];
-  const { id } = await dancer.addRun(wrong);
-  await dancer.pin({ id, pieceId: wrong.id }, 'Softer knees');
-  await dancer.note({ id, pieceId: wrong.id }, 'Felt rushed');
+  const run = await dancer.addRun(wrong);
+  await dancer.pin(run, 'Softer knees');
+  await dancer.note(run, 'Felt rushed');
   await dancer.share(wrong);
   await dancer.share(right);
   await dancer.invite(teacher, wrong);
   await dancer.invite(coach, right);
 
-  await moveRun(dancer.find('run', { id, pieceId: wrong.id }), right.id);
+  await moveRun(dancer.find('run', run), right.id);
   await doMoveJob(dancer.list('job').find(({ task }) => task === 'move'));
   await dancer.settle();
 
