@@ -33,8 +33,9 @@ export const onLocalClock = (moment: string) => new Date(moment.replace(/[+-]\d\
 /** For showing: the day and hour at the place of filming. */
 export const runDate = (run: Dated) => onLocalClock(runMoment(run));
 
-/** Oldest first. Takes of one video share a date, and the later take is the newer. */
+/** Oldest first, and the same on every device. Takes of one video share a date, and the later take is the newer. */
 export const byRunDate = (a: Run, b: Run) =>
   runMs(a) - runMs(b) ||
   a.placement.stretches[0]!.fromMs - b.placement.stretches[0]!.fromMs ||
-  a.createdAt.localeCompare(b.createdAt);
+  a.createdAt.localeCompare(b.createdAt) ||
+  a.id.localeCompare(b.id);
