@@ -15,14 +15,15 @@ const isBlank = async (file: Bytes, start: number, end: number) =>
   (await file.read(start, end)).every((byte) => byte === 0);
 
 /** For a file whose index says where its samples are. Uncompressed silence is zeros by right. */
-export async function refuseIfSamplesAreBlank(file: Bytes, { ranges, isPcm }: Chunks): Promise<void> {
+export async function refuseIfSamplesAreBlank(file: Bytes, chunks: Chunks): Promise<void> {
+  const { ranges, isPcm, isLossless } = chunks;
   if (isPcm || ranges.length === 0) return;
   let blank = 0;
   for (let probe = 0; probe < PROBES; probe++) {
     const place = (ranges.length * (probe + 0.5)) / PROBES;
     const { start, end } = ranges[Math.floor(place)]!;
     // A song may be one chunk. Else a chunk's start is surer, since an encoder may pad a frame with zeros.
-    const share = ranges.length < PROBES ? place % 1 : 0;
+    const share = ranges.length < PROBES && !isLossless ? place % 1 : 0;
     const at = start + Math.floor(share * Math.max(0, end - start - PROBE_BYTES));
     if (await isBlank(file, at, Math.min(end, at + PROBE_BYTES))) blank++;
   }

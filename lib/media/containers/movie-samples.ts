@@ -11,11 +11,16 @@ export const MOST_SAMPLES = 2e6;
 /** Equal samples up to this size are single moments of uncompressed sound. */
 const LARGEST_PCM_BYTES = 64;
 
+/** "alac" */
+const ALAC = 0x616c6163;
+
 /** The runs of bytes that hold a track's samples, in the order of the file. */
 export interface Chunks {
   ranges: ByteRange[];
   /** Writers misstate the size of such samples, so a run may go on up to the next one in the file. */
   isPcm: boolean;
+  /** Apple Lossless may store a packet's samples as they are, after its header. */
+  isLossless?: boolean;
 }
 
 export function refuseIfTooMany(samples: number): void {
@@ -52,7 +57,9 @@ async function indexedChunks(file: Bytes, { kind, sampleTable }: MovieTrack): Pr
     sample += count;
     if (chunk % 64 === 0) await pace();
   }
-  return { ranges, isPcm };
+  const description = await contentIn(file, sampleTable, 'stsd');
+  const isLossless = !!description && description.byteLength >= 16 && description.getUint32(12) === ALAC;
+  return { ranges, isPcm, isLossless };
 }
 
 /** The bytes that the optional fields named by `mask` take, where each is 4 bytes wide. */
