@@ -1,6 +1,8 @@
 import Constants from 'expo-constants';
 import { Text } from '@/components/ui/text';
 import { Section } from './Section';
+// Not from Constants, whose web copy outlives an update in Metro's cache.
+import { version } from '@/package.json';
 
 const PRIVACY = [
   'Nothing leaves this device until the owner shares a piece, and then it goes only to the server that your family or studio runs. Only the people invited to that piece can open it in the app.',
@@ -23,7 +25,7 @@ export function About() {
           It measures sound and extracts pictures; it does not judge dancing.
         </Text>
         <Text variant="muted">
-          {Constants.expoConfig?.name}, version {Constants.expoConfig?.version}
+          {Constants.expoConfig?.name}, version {version}
         </Text>
       </Section>
     </>
