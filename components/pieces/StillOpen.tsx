@@ -1,10 +1,9 @@
 import { router } from 'expo-router';
-import { useState } from 'react';
 import { View } from 'react-native';
 import { checkRoute } from '@/components/compare/routes';
 import { runRoute } from '@/components/import/routes';
 import { OpenCorrectionRow } from '@/components/run/OpenCorrectionRow';
-import { Button } from '@/components/ui/button';
+import { useFirstFew } from '@/components/run/use-first-few';
 import { Text } from '@/components/ui/text';
 import { useSong } from '@/stores/library-store';
 import { carriedTo, useOpenCorrections, type OpenCorrection } from '@/stores/open-corrections';
@@ -18,7 +17,7 @@ export function StillOpen({ pieceId }: { pieceId: string }) {
   const song = useSong(pieceId);
   const runs = usePlacedRuns(pieceId);
   const open = useOpenCorrections(pieceId);
-  const [showsAll, setShowsAll] = useState(false);
+  const { shown, toggle } = useFirstFew(open, SHOWN_AT_FIRST);
   if (open.length === 0) return null;
 
   /** Beside the latest run that dances its count, or else on its own run. */
@@ -38,15 +37,9 @@ export function StillOpen({ pieceId }: { pieceId: string }) {
         <Text role="heading" aria-level={2} variant="heading">
           To work on
         </Text>
-        {open.length > SHOWN_AT_FIRST && (
-          <Button
-            variant="ghost"
-            label={showsAll ? 'Show fewer' : `Show all ${open.length}`}
-            onPress={() => setShowsAll(!showsAll)}
-          />
-        )}
+        {toggle}
       </View>
-      {(showsAll ? open : open.slice(0, SHOWN_AT_FIRST)).map((each) => (
+      {shown.map((each) => (
         <OpenCorrectionRow key={each.correction.id} open={each} onPress={() => show(each)} />
       ))}
     </View>
