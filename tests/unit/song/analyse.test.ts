@@ -1,4 +1,8 @@
+import { computeSpectra } from '@/lib/analysis/dsp/spectra';
 import { analyseSong } from '@/lib/analysis/song/analyse';
+import { hasMelody } from '@/lib/analysis/song/melody';
+import { describeSound } from '@/lib/analysis/song/sound';
+import { runAtOnce } from '@/lib/analysis/work';
 import { snare } from '@/scripts/samples/instruments';
 import { composeSong, seededRandom } from '@/tests/support/music';
 import { songMapSchema } from '@/types/song-map';
@@ -45,6 +49,13 @@ test('gives music in free tempo its best counts, marked as unsure', () => {
   const { beatsMs, parts } = mapOf(freeNotes(40));
   expect(beatsMs.at(-1) - beatsMs[0]).toBeGreaterThan(35_000);
   expect(parts.every(({ isUnsure }) => isUnsure)).toBe(true);
+});
+
+test.each([3, 3.6, 4.1])('hears a tune in a riff that comes round every %d s', (seconds) => {
+  const riff = freeNotes(seconds);
+  const samples = joined(riff, riff, riff, riff);
+  const sound = runAtOnce(describeSound(samples, runAtOnce(computeSpectra(samples))));
+  expect(runAtOnce(hasMelody(sound, sound))).toBe(true);
 });
 
 test('is sure of a steady song, also through a silent eight', () => {
