@@ -1,5 +1,5 @@
 /** The index of the last value that is at most `limit`, or -1. */
-export function lastAtOrBefore(sorted: readonly number[], limit: number): number {
+export function lastAtOrBefore(sorted: ArrayLike<number>, limit: number): number {
   let low = 0;
   let high = sorted.length;
   while (low < high) {

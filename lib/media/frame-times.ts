@@ -1,3 +1,4 @@
+import { lastAtOrBefore } from '@/lib/counts/beats';
 import { files } from '@/lib/device/files';
 import { withContainer } from './containers/container';
 import { frameIndexOf, pictureTrackOf } from './frame-index';
@@ -17,15 +18,8 @@ export function inMilliseconds(starts: number[]): Float64Array {
 }
 
 /** The index of the frame that is on the screen at a time, or of the first one before any is. */
-export function showingFrame(starts: ArrayLike<number>, time: number): number {
-  let [low, high] = [0, starts.length - 1];
-  while (low < high) {
-    const middle = (low + high + 1) >> 1;
-    if (starts[middle]! <= time) low = middle;
-    else high = middle - 1;
-  }
-  return low;
-}
+export const showingFrame = (starts: ArrayLike<number>, time: number): number =>
+  Math.max(0, lastAtOrBefore(starts, time));
 
 /** The index of the frame that the picture for `videoTimeMs` shows: the one that starts nearest to it. */
 export function nearestFrame(timesMs: Float64Array, videoTimeMs: number): number {
