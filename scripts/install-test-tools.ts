@@ -13,8 +13,9 @@ function aptGet(...parameters: string[]): void {
   else run('sudo', ...command);
 }
 
+const needsBrowser = !process.argv.includes('--no-browser');
 const missing = [
-  ...(findChromium() ? [] : [{ apt: 'chromium', brew: 'google-chrome' }]),
+  ...(!needsBrowser || findChromium() ? [] : [{ apt: 'chromium', brew: 'google-chrome' }]),
   ...(canRun('ffmpeg', '-version') ? [] : [{ apt: 'ffmpeg', brew: 'ffmpeg' }]),
 ];
 
