@@ -20,6 +20,7 @@ async function holdDecoding(page) {
     const decode = BaseAudioContext.prototype.decodeAudioData;
     const released = new Promise((release) => Object.assign(window, { release }));
     BaseAudioContext.prototype.decodeAudioData = function (bytes) {
+      window.isDecoding = true;
       return released.then(() => decode.call(this, bytes));
     };
   });
@@ -102,6 +103,19 @@ test('Cancel shows while the decoder is still busy, and keeps nothing', async ()
   await button(page, 'Back').click();
   await page.getByText('No runs yet').last().waitFor();
   expect(await storedRecords(page, 'run')).toEqual([]);
+});
+
+test('a large video is heard during its copy, and lies where the small one does', async () => {
+  const page = await openPiece();
+  await importRun(page, SAMPLE_RUN);
+  const release = await holdDecoding(page);
+  await pickFiles(page, /^Files/, studio.heavyCopy(SAMPLE_RUN));
+  await page.waitForFunction(() => window.isDecoding);
+  expect(await storedRecords(page, 'run')).toHaveLength(1);
+  await release();
+  await page.getByTestId('import-ended').nth(1).waitFor();
+  const [one, other] = await storedRecords(page, 'run');
+  expect(other.placement.stretches).toEqual(one.placement.stretches);
 });
 
 test('an import goes on after the page is loaded again', async () => {

@@ -2,19 +2,19 @@ import { mkdtempSync, readFileSync, rmSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { button, openPieceFile, pickFiles, savePieceFile } from '@/scripts/browser/steps';
+import { storedRecords } from '@/scripts/browser/stored';
+import { eventually } from '@/tests/support/relay';
 import { withApp } from './support/app';
 import { openSampleRun, pin, tapFrame, videoSeconds } from './support/run-screen';
 import { becomeSafari } from './support/safari';
 import { openPiece, openRun, shown, text } from './support/sharing';
-
-// One story: a piece is printed and saved in Safari, and opened on the Home Screen.
 
 const MARKUP = '<img src=x onerror="alert(1)"> & </style>knees';
 
 const app = withApp();
 const folder = mkdtempSync(path.join(tmpdir(), 'dance-keeping-'));
 const file = path.join(folder, 'piece.tar');
-let dancer, fresh;
+let dancer, savedAs;
 afterAll(() => rmSync(folder, { recursive: true }));
 
 /** What each correction on the printed page shows. */
@@ -40,7 +40,8 @@ const SHEET = [
   { words: ['B · 3 · 5', 'Hold the fold', 'Dancer', expect.any(String)], pictures: [true] },
 ];
 
-test('the sheet prints the open corrections in the song’s order, and users’ text stays text', async () => {
+// A piece is made and saved in Safari.
+beforeAll(async () => {
   dancer = await becomeSafari(await app.open({ serviceWorkers: 'block' }));
   await openSampleRun(dancer);
   for (const [label, words] of [
@@ -53,17 +54,26 @@ test('the sheet prints the open corrections in the song’s order, and users’ 
   }
   await dancer.getByRole('checkbox', { name: 'Fixed: Mended' }).click();
   await dancer.getByRole('checkbox', { checked: true }).waitFor();
+  await dancer.goto('/');
+  await openPiece(dancer, 'Friday Solo');
+  savedAs = await savePieceFile(dancer, file);
+});
+
+const openHomeScreenApp = async () =>
+  becomeSafari(await app.open({ serviceWorkers: 'block' }), { isOnHomeScreen: true });
+
+test('the sheet prints the open corrections in the song’s order, and users’ text stays text', async () => {
+  expect(await printSheet(dancer)).toEqual(SHEET);
+  await openRun(dancer);
+  await button(dancer, 'Play').waitFor();
   expect((await printSheet(dancer)).map(({ words }) => words)).toEqual(
     SHEET.map(({ words }) => words.slice(0, 3)),
   );
-  await dancer.goto('/');
-  await openPiece(dancer, 'Friday Solo');
-  expect(await printSheet(dancer)).toEqual(SHEET);
 });
 
 test('a piece saved in one browser opens whole in a fresh one', async () => {
-  expect(await savePieceFile(dancer, file)).toMatch(/^Friday Solo \d{4}-\d\d-\d\d\.tar$/);
-  fresh = await becomeSafari(await app.open({ serviceWorkers: 'block' }), { isOnHomeScreen: true });
+  expect(savedAs).toMatch(/^Friday Solo \d{4}-\d\d-\d\d\.tar$/);
+  const fresh = await openHomeScreenApp();
 
   const cut = path.join(folder, 'cut.tar');
   writeFileSync(cut, readFileSync(file).subarray(0, 1e6));
@@ -81,6 +91,8 @@ test('a piece saved in one browser opens whole in a fresh one', async () => {
 });
 
 test('a file that was opened before is noticed', async () => {
+  const fresh = await openHomeScreenApp();
+  await openPieceFile(fresh, file);
   await fresh.goto('/settings');
   await button(fresh, 'Storage').click();
   await pickFiles(fresh, 'Open a piece file', file);
@@ -90,6 +102,10 @@ test('a file that was opened before is noticed', async () => {
 });
 
 test('removing a video frees its space, and its pictures and corrections stay', async () => {
+  const fresh = await openHomeScreenApp();
+  await openPieceFile(fresh, file);
+  // The piece grows while its pictures are taken.
+  await eventually(async () => expect(await storedRecords(fresh, 'job')).toEqual([]));
   await fresh.goto('/settings/storage');
   await openPiece(fresh, 'Friday Solo');
   const total = shown(fresh.getByTestId('storage-total'));

@@ -2,14 +2,13 @@ import { addSong, button, createPiece, importRun } from '@/scripts/browser/steps
 import { SAMPLE_RUN, SAMPLE_SONG, withApp } from './support/app';
 import { tapFrame, videoSeconds } from './support/run-screen';
 import { becomeSafari } from './support/safari';
-import { fillAccount, invite, openPiece, openRun, operate, signIn, text } from './support/sharing';
+import { invite, joinAs, openPiece, openRun, operate, sharePiece, signIn, text } from './support/sharing';
 
 const HOME_SCREEN = 'Put the app on your Home Screen';
 const MAY_ERASE = 'Your work may be erased';
 
 const app = withApp();
 const openSafari = async (options?) => becomeSafari(await app.open({ serviceWorkers: 'block' }), options);
-let dancer, link;
 
 async function expectPicturesAndVideo(page) {
   await tapFrame(page, 'B · 3 · 5');
@@ -19,8 +18,8 @@ async function expectPicturesAndVideo(page) {
   expect(await videoSeconds(page)).toBeGreaterThan(0);
 }
 
-test('Safari suggests the Home Screen without blocking, and warns until the piece is shared', async () => {
-  dancer = await openSafari();
+test('Safari suggests the Home Screen without blocking, and warns until the piece is shared with a teacher in Safari', async () => {
+  const dancer = await openSafari();
   await signIn(dancer, 'Dancer D', { joinCode: operate(app.server, 'join-code') });
   await button(dancer, 'How to keep them').click();
   await dancer.getByText(/do not follow by themselves/).waitFor();
@@ -42,15 +41,13 @@ test('Safari suggests the Home Screen without blocking, and warns until the piec
 
   await dancer.goto('/');
   await openPiece(dancer, 'Friday Solo');
-  await button(dancer, 'Share').click();
-  await button(dancer, 'Share this piece').click();
-  link = await invite(dancer, 'Teacher', 'Can edit');
+  await sharePiece(dancer);
+  const link = await invite(dancer, 'Teacher', 'Can edit');
   await button(dancer, 'Back').click();
   await button(dancer, 'Add run').waitFor();
   expect(await text(dancer, MAY_ERASE).count()).toBe(0);
-});
 
-test('a private window says so, and asks the server nothing', async () => {
+  // A private window says so, asks the server nothing, and so leaves the invitation unused.
   const page = await openSafari();
   await page.addInitScript(
     `navigator.storage.getDirectory = () => Promise.reject(new DOMException('', 'UnknownError'))`,
@@ -60,15 +57,9 @@ test('a private window says so, and asks the server nothing', async () => {
   await page.goto(link);
   await page.getByText(/private window.*has not been used/).waitFor();
   expect([await page.getByRole('button').count(), calls.length]).toEqual([0, 0]);
-});
 
-test('the same invitation then brings a teacher in Safari the pictures and the video', async () => {
   const teacher = await openSafari();
-  await teacher.goto(link);
-  await button(teacher, 'Continue').click();
-  await fillAccount(teacher, 'Teacher T');
-  await button(teacher, 'Sign in and join').click();
-  await button(teacher, 'Make account').click();
+  await joinAs(teacher, 'Teacher T', link);
   await openRun(teacher);
   await videoSeconds(teacher);
   await expectPicturesAndVideo(teacher);

@@ -163,11 +163,12 @@ test('a double tap checks off one correction, and Undo opens it again', async ()
 });
 
 test('a double tap does not reach the dialog that its first tap opens', async () => {
-  await button(page, 'Options for “Soft knees”').click();
+  await pin(page, 'Long neck');
+  await button(page, 'Options for “Long neck”').click();
   await button(page, 'Delete').dblclick({ delay: 60 });
   await page.getByTestId('tap-shield').last().waitFor({ state: 'detached' });
   await button(page, 'Cancel').click();
-  await page.getByTestId('correction').getByText('Soft knees').waitFor();
+  await page.getByTestId('correction').getByText('Long neck').waitFor();
 });
 
 test('Compare shows the same count of both runs, paused and playing, and says where one ends', async () => {

@@ -26,7 +26,16 @@ export function filmStudio() {
     return path.join(folder, name);
   }
 
-  return { file, song, video };
+  /** The same video at a phone's 10 Mbit/s. */
+  function heavyCopy(source: string) {
+    const copy = path.join(folder, `heavy ${path.basename(source)}`);
+    const rate = '-b:v 10M -minrate 10M -maxrate 10M -bufsize 1M -x264-params filler=1'.split(' ');
+    const codecs = '-c:v libx264 -preset ultrafast -c:a copy'.split(' ');
+    execFileSync('ffmpeg', ['-v', 'error', '-y', '-i', source, ...codecs, ...rate, copy]);
+    return copy;
+  }
+
+  return { file, song, video, heavyCopy };
 }
 
 export const stretchOf = (samples: Float32Array, fromS: number, toS: number) =>

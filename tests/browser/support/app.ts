@@ -5,8 +5,9 @@ import { serve } from '@/scripts/browser/serve';
 export const SAMPLE_SONG = path.resolve('samples/song.mp3');
 export const SAMPLE_RUN = path.resolve('samples/run.mp4');
 
-/** One server for the test file. `open` gives a fresh install; an uncaught error in it fails the file. */
-export function withApp() {
+/** One server for the test file, or for each test. `open` gives a fresh install, where an uncaught error is a failure. */
+export function withApp({ forEachTest = false } = {}) {
+  const [before, after] = forEachTest ? [beforeEach, afterEach] : [beforeAll, afterAll];
   const phones = [];
   const errors = [];
   const app = {
@@ -18,13 +19,13 @@ export function withApp() {
       return phone.page;
     },
   };
-  beforeAll(async () => {
+  before(async () => {
     app.server = await serve();
   });
-  afterAll(async () => {
-    await Promise.all(phones.map((phone) => phone.close()));
+  after(async () => {
+    await Promise.all(phones.splice(0).map((phone) => phone.close()));
     await app.server.stop();
-    expect(errors).toEqual([]);
+    expect(errors.splice(0)).toEqual([]);
   });
   return app;
 }

@@ -41,7 +41,15 @@ export async function scrollFrames(page, untilLabel?: string): Promise<string[]>
       );
       return [40, right - 40].every((x) => boxes.some((box) => box.left <= x && x <= box.right));
     });
-    const shown = await page.getByTestId('frame').evaluateAll((nodes) => nodes.map((node) => node.ariaLabel));
+    // Frames out of view may be left from the last position, and about to go.
+    const shown = await strip.evaluate((node) =>
+      [...node.querySelectorAll('[data-testid=frame]')]
+        .filter((frame) => {
+          const { left, right } = frame.getBoundingClientRect();
+          return right > 0 && left < innerWidth;
+        })
+        .map((frame) => frame.ariaLabel),
+    );
     shown.forEach((name) => names.add(name));
     if (untilLabel && shown.some((name) => name.startsWith(`${untilLabel},`))) break;
   }

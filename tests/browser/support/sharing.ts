@@ -49,3 +49,18 @@ export async function invite(page, role: string, permission: string): Promise<st
   await button(page, 'Done').click();
   return link;
 }
+
+/** On the Piece screen, of a piece that is not shared yet. Ends on the Sharing screen. */
+export async function sharePiece(page) {
+  await button(page, 'Share').click();
+  await button(page, 'Share this piece').click();
+}
+
+/** Opens an invitation in a browser with no account. */
+export async function joinAs(page, name: string, link: string) {
+  await page.goto(link);
+  await button(page, 'Continue').click();
+  await fillAccount(page, name);
+  await button(page, 'Sign in and join').click();
+  await button(page, 'Make account').click();
+}

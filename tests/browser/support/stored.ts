@@ -1,20 +1,10 @@
 import { shelfOf } from '@/lib/storage/kinds';
+import { storeRecords } from '@/scripts/browser/stored';
 
 /** Puts texts into the browser's record store, by key, and starts the app again. */
 export async function storeTexts(page, entries: [key: string, text: string][]) {
   await page.getByRole('heading', { name: 'Pieces', exact: true }).waitFor();
-  await page.evaluate(
-    (all) =>
-      new Promise((resolve) => {
-        const opening = indexedDB.open('dance-rehearsal-video');
-        opening.onsuccess = () => {
-          const transaction = opening.result.transaction('records', 'readwrite');
-          for (const [key, text] of all) transaction.objectStore('records').put(text, key);
-          transaction.oncomplete = () => resolve(null);
-        };
-      }),
-    entries,
-  );
+  await storeRecords(page, entries);
   await page.reload();
 }
 
