@@ -7,7 +7,7 @@ import { noteId } from '@/types/feedback';
 import { manifestSchema, PIECE_FILE_VERSION, stampSchema, type Manifest } from '@/types/piece-file';
 import { FILED_KINDS, recordsOf, type Filed } from './contents';
 import { MANIFEST_NAME } from './layout';
-import type { Entry } from './tar';
+import { readText, type Entry } from './tar';
 
 /** A season of 100 runs and 3,000 corrections takes 2 MB. */
 const LARGEST_MANIFEST_BYTES = 32e6;
@@ -19,14 +19,9 @@ export const DAMAGED = 'This piece file is damaged. Copy it again, or save the p
 const NEWER = 'A newer version of the app saved this piece file. Update the app, then open it again.';
 
 async function readJson(entry: Entry): Promise<unknown> {
-  const bytes = new Uint8Array(entry.sizeBytes);
-  let at = 0;
-  await entry.copyTo(async (part) => {
-    bytes.set(part, at);
-    at += part.length;
-  });
+  const text = await readText(entry);
   try {
-    return JSON.parse(new TextDecoder().decode(bytes));
+    return JSON.parse(text);
   } catch {
     throw new Refusal(DAMAGED);
   }

@@ -9,6 +9,7 @@ import { change, tableOf } from '@/lib/storage/library';
 import { folderOf, mediaPath, pieceFolder } from '@/lib/storage/paths';
 import type { Transaction } from '@/lib/storage/transaction';
 import type { Piece } from '@/types/piece';
+import { checking } from './checksum';
 import { mediaOf, recordsOf, type Filed } from './contents';
 import { isPicture, mediaName, picturesFolder, README_NAME } from './layout';
 import { checkedRecords, CUT_OFF, DAMAGED, FOREIGN, readManifest } from './manifest';
@@ -40,8 +41,11 @@ function pathFinder(filed: Filed[], pieceId: string, renew: Renew): (name: strin
 /** Resolves to the paths that it stored. */
 async function unpack(next: () => Promise<Entry | null>, pathOf: (name: string) => string | undefined) {
   const stored = new Set<string>();
-  for (let entry = await next(); entry?.name !== README_NAME; entry = await next()) {
-    if (!entry) throw new Refusal(CUT_OFF);
+  for (let entry = await next(); entry; entry = await next()) {
+    if (entry.name === README_NAME) {
+      await entry.copyTo(async () => {});
+      continue;
+    }
     const path = pathOf(entry.name);
     if (!path || !entry.isFile || stored.has(path)) throw new Refusal(DAMAGED);
     await files.writeInParts(path, entry.copyTo);
@@ -104,7 +108,7 @@ export async function openPieceFile(picked: Picked, options: OpenOptions): Promi
   try {
     const file = await picked.open(options);
     try {
-      const next = readTar(file, options);
+      const next = checking(readTar(file, options));
       const first = await next().catch(refuseBroken(FOREIGN));
       const manifest = await readManifest(first).catch(refuseBroken(CUT_OFF));
       if (file.sizeBytes < manifest.contentBytes) throw new Refusal(CUT_OFF);

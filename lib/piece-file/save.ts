@@ -7,6 +7,7 @@ import { RECORD_FORMAT } from '@/lib/rules/upgrade';
 import { load, songOf, tableOf } from '@/lib/storage/library';
 import { folderOf, mediaPath } from '@/lib/storage/paths';
 import { PIECE_FILE_FORMAT, PIECE_FILE_VERSION, type Manifest } from '@/types/piece-file';
+import { withChecksum } from './checksum';
 import { FILED_KINDS, mediaOf, recordsOf, type Filed } from './contents';
 import { isPicture, MANIFEST_NAME, mediaName, picturesFolder, README, README_NAME } from './layout';
 import { textEntry, writeTar, type NewEntry } from './tar';
@@ -67,6 +68,6 @@ export async function savePieceFile(pieceId: string, path: string, options: Work
     textEntry(README_NAME, README),
   ];
   await files
-    .writeInParts(path, (append) => writeTar(entries, append, options))
+    .writeInParts(path, (append) => writeTar(withChecksum(entries), append, options))
     .catch((error: unknown) => Promise.reject(explainFullStorage(error, manifest.contentBytes)));
 }

@@ -1,6 +1,7 @@
 import { createTarDecoder, createTarPacker } from 'modern-tar';
 import { createPacer, stopIfAborted, type WorkOptions } from '@/lib/analysis/work';
 import type { Bytes } from '@/lib/device/files.types';
+import { concat } from '@/lib/media/containers/bytes';
 
 /** No more than a few of these are in memory at a time. */
 const STEP_BYTES = 4 << 20;
@@ -28,6 +29,12 @@ export function textEntry(name: string, text: string): NewEntry {
   const bytes = new TextEncoder().encode(text);
   const read = async (start: number, end: number) => bytes.subarray(start, end);
   return { name, sizeBytes: bytes.length, open: async () => ({ read, close() {} }) };
+}
+
+export async function readText(entry: Entry): Promise<string> {
+  const parts: Uint8Array[] = [];
+  await entry.copyTo(async (part) => void parts.push(part));
+  return new TextDecoder().decode(concat(parts));
 }
 
 /** A write costs the same for a header as for a megabyte, so small ones are gathered. */

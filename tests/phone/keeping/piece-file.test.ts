@@ -73,13 +73,24 @@ function fileOf(bytes) {
   return file;
 }
 
-/** The saved file, after `change` has had its entries and its manifest. */
+const sha256 = (bytes) => createHash('sha256').update(bytes).digest('hex');
+
+/** As docs/keeping.md describes it. */
+function checksumOf(entries) {
+  const all = Buffer.concat(entries.flatMap(({ header, data }) => [Buffer.from(header.name), data ?? Buffer.of()]));
+  let hashes = '';
+  for (let at = 0; at <= all.length; at += 4 << 20) hashes += sha256(all.subarray(at, at + (4 << 20)));
+  return sha256(hashes);
+}
+
+/** The saved file, with its checksum made anew after `change` has had its entries and its manifest. */
 async function edited(change) {
   const entries = await unpackTar(new Uint8Array(readFileSync(saved)));
   const manifest = JSON.parse(Buffer.from(entries[0].data).toString());
   const find = (kind) => manifest.records.find((each) => each.kind === kind).record;
   change({ entries, manifest, find });
   entries[0].data = new Uint8Array(Buffer.from(JSON.stringify(manifest)));
+  entries.at(-1).data = new Uint8Array(Buffer.from(checksumOf(entries.slice(0, -1))));
   return packTar(
     entries.map(({ header, data }) => ({ header: { ...header, size: data?.length ?? 0 }, data })),
   );
@@ -130,12 +141,20 @@ test('records of an older format are upgraded as a device’s are', async () => 
   expect(runsOf(shapeOf(await open(fileOf(file))))).toEqual(runsOf(original));
 });
 
+test('the checksum covers a video of several blocks', async () => {
+  const file = await edited(({ entries }) => (entries[2].data = new Uint8Array(9e6).fill(7)));
+  const pieceId = await open(fileOf(file));
+  const again = readFileSync(await save(pieceId, fileOf('')));
+  expect(await open(fileOf(again))).not.toBeNull();
+  await expect(open(fileOf(again.fill(6, 5e6, 5e6 + 1)))).rejects.toThrow('damaged');
+});
+
 test('the system’s tar reads it', () => {
   const names = execFileSync('tar', ['-tf', saved], { encoding: 'utf8' }).trim().split('\n');
   expect([names[0], names.at(-1), names.length]).toEqual([
     'piece.json',
-    'README.txt',
-    original.files.length + 2,
+    'checksum.txt',
+    original.files.length + 3,
   ]);
 });
 
@@ -178,6 +197,11 @@ const whole = () => readFileSync(saved);
 const cutAt = (share) => whole().subarray(0, Math.floor(share * whole().length));
 const withEntry = (name, header = {}) =>
   edited(({ entries }) => entries.splice(2, 0, { header: { name, ...header }, data: new Uint8Array() }));
+const changedAt = (text, offset = 0) => {
+  const bytes = whole();
+  bytes[bytes.indexOf(text) + offset] ^= 1;
+  return bytes;
+};
 const runFolder = () => `pictures/${original.ids.find((id) => whole().includes(`pictures/${id}/`))}`;
 
 test.each([
@@ -198,6 +222,9 @@ test.each([
   ['half a file', () => cutAt(0.5), 'cut off'],
   ['a file cut within its last pictures', () => cutAt(0.96), 'cut off'],
   ['a download that ends in zeros', () => whole().fill(0, cutAt(0.7).length), 'cut off'],
+  ['a changed bit in a video', () => changedAt('mdat', 500), 'damaged'],
+  ['a changed bit in a picture', () => changedAt('JFIF', 900), 'damaged'],
+  ['a changed letter in a correction', () => changedAt('Softer landing'), 'damaged'],
   ['a newer layout', () => edited(({ manifest }) => manifest.version++), 'newer version'],
   ['newer records', () => edited(({ manifest }) => manifest.recordFormat++), 'newer version'],
   ['a bad record', () => edited(({ find }) => (find('run').hearts = 9)), 'damaged'],
