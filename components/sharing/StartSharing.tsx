@@ -25,9 +25,8 @@ export function StartSharing({ piece, account }: { piece: Piece; account: Accoun
       </Text>
       <Text>
         This sends the whole piece{bytes > 0 && ` (${sizeText(bytes)})`} to {serverName(account.address)}, as{' '}
-        {account.name}: its song and counts, {counted(runs.length, 'run')} with video and pictures,{' '}
-        {hasOthersTexts ? 'your' : 'all'} notes and corrections, and whatever is added later.
-        {hasOthersTexts && ' What others wrote in it so far stays on this device only.'}
+        {account.name}: its song and counts, {counted(runs.length, 'run')} with video and pictures, all notes and corrections, and whatever is added later.
+        {hasOthersTexts && ` What others wrote in it goes too, under their names with “via ${account.name}”.`}
       </Text>
       <Text variant="muted">
         Each video goes whole, also what was filmed before and after a run. Only the people you invite, and

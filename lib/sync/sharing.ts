@@ -17,6 +17,7 @@ import { becomeUser, queueLacking } from './history';
 import { webLink, type InvitationLink } from './invitation-link';
 import { takeListed } from './list';
 import { mergeChanges } from './merge';
+import { quoteOthers } from './quote';
 import { release } from './restores';
 import { currentCloud, syncNow } from './session';
 
@@ -29,6 +30,7 @@ export async function sharePiece(pieceId: string): Promise<void> {
     const piece = records.find('piece', pieceId);
     if (!piece || !may(piece.me, 'manage-piece')) throw new Refusal('Only its owner can share a piece.');
     becomeUser(records, piece, user.id);
+    quoteOthers(records, user);
     records.update('piece', pieceId, { isShared: true, ownerName: user.displayName });
     records.put('link', { id: pieceId, account, isHeld: true, cursor: null, isLost: false });
     queueLacking(records, records.find('piece', pieceId)!, []);

@@ -1,4 +1,5 @@
 import type { Writer } from '@/lib/rules/kind-rules';
+import { isQuoted, quotedName } from '@/lib/rules/quoted';
 import { authorOf, type Fields, type SharedKind } from '@/lib/rules/synced-kinds';
 import { roleSchema } from '@/types/people';
 import { memberships } from './access';
@@ -23,5 +24,7 @@ export async function writerOfHistory(
     .where('userId', '=', String(authorOf(kind, given as Fields)))
     .where('pausedAt', 'is not', null)
     .executeTakeFirst();
-  return { ...owner, role, ...author };
+  const writer = { ...owner, role, ...author };
+  const name = String(given.authorName);
+  return isQuoted(name) ? { ...writer, displayName: quotedName(name, writer.displayName) } : writer;
 }

@@ -37,29 +37,35 @@ test('a video that the server has yet to get is never removed', async () => {
   expect(dancer.storage.files.has(mediaPath(piece.id, run.video))).toBe(true);
 });
 
-test('a piece with a removed video and another’s words can be shared, and keeps those words', async () => {
+test('a piece from a file is shared with its removed video, and with others’ words under both names', async () => {
   const server = await startServer();
   const teacher = await phoneOf(server, 'Teacher');
   const dancer = await phoneOf(server, 'Dancer');
   const removeVideo = await removerOf(dancer);
   const piece = await dancer.addPiece({ originId: randomUUID() });
   const run = await dancer.addRun(piece);
-  const theirs = makeCorrection(run, { authorId: randomUUID(), authorName: 'Last year’s teacher' });
-  await dancer.app.change(piece.id, (records) => records.put('correction', theirs));
+  const earlier = { authorId: randomUUID(), authorName: 'Ms Lind' };
+  const theirs = makeCorrection(run, { ...earlier, authorRole: 'teacher' });
+  const { pieceId, runId, createdAt: updatedAt } = theirs;
+  const note = { id: `${runId}.teacher`, pieceId, runId, role: 'teacher', text: 'Arms', updatedAt };
+  await dancer.app.change(piece.id, (records) => {
+    records.put('correction', theirs);
+    // It has been through a file and a server before.
+    records.put('note', { ...note, authorId: piece.me.userId, authorName: 'Ms Lind (via Mum)' });
+  });
   await removeVideo(run, 'gone-for-good');
 
   await dancer.share(piece);
   await dancer.invite(teacher, piece);
   await eventually(() => expect(teacher.storage.files.has(dancer.picturesOf(run)[1])).toBe(true));
-  expect(teacher.find('run', run).video.isGone).toBe(true);
-  expect([teacher.list('correction', piece.id), teacher.find('piece', piece).originId]).toEqual([
-    [],
-    undefined,
-  ]);
-  expect(dancer.list('correction', piece.id)).toMatchObject([{ authorName: theirs.authorName }]);
+  expect([teacher.find('run', run).video.isGone, teacher.find('piece', piece).originId]).toEqual([true, undefined]);
   expect([dancer.find('piece', piece).originId, dancer.list('unsent')]).toEqual([piece.originId, []]);
 
   await dancer.app.setFixed(theirs, true);
-  await eventually(() => expect(dancer.standing(piece.id).isUpToDate).toBe(true));
-  expect(dancer.find('correction', theirs).isFixed).toBe(true);
+  await eventually(() => expect(teacher.find('correction', theirs).isFixed).toBe(true));
+  const authorName = 'Ms Lind (via Dancer)';
+  for (const phone of [dancer, teacher]) {
+    expect(phone.list('correction', piece.id)).toMatchObject([{ authorName, authorRole: 'teacher' }]);
+    expect(phone.list('note', piece.id)).toMatchObject([{ ...note, authorName }]);
+  }
 });
