@@ -31,8 +31,12 @@ const zones = [
   })),
   {
     target: 'server',
-    from: [...LAYERS.flat().filter((folder) => !SERVER_MAY_USE.includes(folder)), ...TOOLING],
+    from: [
+      ...LAYERS.flat().filter((folder) => !SERVER_MAY_USE.includes(folder) && folder !== 'lib/media'),
+      ...TOOLING,
+    ],
   },
+  { target: 'server', from: 'lib/media', except: ['./old-files/mends.ts'] },
 ];
 
 module.exports = defineConfig([

@@ -2,6 +2,7 @@ import { create } from 'zustand';
 import { keepUpToDate } from '@/lib/device/updates';
 import { appWindow } from '@/lib/device/window';
 import { NoStorage } from '@/lib/device/window.types';
+import { mendOldFiles } from '@/lib/import/old-files';
 import { startImporting } from '@/lib/import/start';
 import { isFullStorage } from '@/lib/media/room';
 import { messageOf } from '@/lib/rules/errors';
@@ -9,7 +10,9 @@ import { load } from '@/lib/storage/library';
 import { startSyncing } from '@/lib/sync/session';
 
 type Startup =
-  { state: 'starting' | 'open-elsewhere' | 'ready' } | { state: 'failed' | 'no-storage'; problem: string };
+  | { state: 'starting' | 'open-elsewhere' | 'ready' }
+  | { state: 'upgrading'; progress: number }
+  | { state: 'failed' | 'no-storage'; problem: string };
 
 export const useStartup = create<Startup>(() => ({ state: 'starting' }));
 
@@ -24,6 +27,7 @@ async function start(): Promise<void> {
     await appWindow.claim(() => useStartup.setState({ state: 'open-elsewhere' }));
     keepUpToDate();
     await load();
+    await mendOldFiles((progress) => useStartup.setState({ state: 'upgrading', progress }));
     await startSyncing();
     await startImporting();
     useStartup.setState({ state: 'ready' });

@@ -11,6 +11,7 @@ import { ImportToasts } from '@/components/import/ImportToasts';
 import { useUnsentToast } from '@/components/sharing/use-unsent-toast';
 import { Button } from '@/components/ui/button';
 import { useIsDialogOpen } from '@/components/ui/dialog';
+import { Progress } from '@/components/ui/progress';
 import { TOUCH_WATCH } from '@/lib/device/touches';
 import { appWindow } from '@/lib/device/window';
 import { useColors } from '@/lib/theme/use-colors';
@@ -41,6 +42,17 @@ export function AppShell({ children }: { children: ReactNode }) {
               detail="It runs in one tab at a time, so that nothing you save is overwritten."
             >
               <Button label="Use it here" onPress={appWindow.takeOver} />
+            </EmptyState>
+          )}
+          {startup.state === 'upgrading' && (
+            <EmptyState
+              icon={DatabaseZap}
+              title="Updating your pieces"
+              detail="This happens once. Keep the app open."
+            >
+              <View className="w-56">
+                <Progress label="Updating your pieces" value={startup.progress} />
+              </View>
             </EmptyState>
           )}
           {startup.state === 'no-storage' && (

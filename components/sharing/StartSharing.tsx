@@ -25,7 +25,8 @@ export function StartSharing({ piece, account }: { piece: Piece; account: Accoun
       </Text>
       <Text>
         This sends the whole piece{bytes > 0 && ` (${sizeText(bytes)})`} to {serverName(account.address)}, as{' '}
-        {account.name}: its song and counts, {counted(runs.length, 'run')} with video and pictures, all notes and corrections, and whatever is added later.
+        {account.name}: its song and counts, {counted(runs.length, 'run')} with video and pictures, all notes
+        and corrections, and whatever is added later.
         {hasOthersTexts && ` What others wrote in it goes too, under their names with “via ${account.name}”.`}
       </Text>
       <Text variant="muted">

@@ -24,6 +24,7 @@ export const files: Files = {
       await fill((bytes, start = new File(uri).size) => writeInto(uri, [{ start, bytes }]));
       await moveIntoPlace(uri, path);
     }),
+  overwrite: (path, writes) => writeInto(uriOf(path), writes),
   move: (from, to) => moveIntoPlace(uriOf(from), to),
   remove: (path) => removeUri(uriOf(path)),
   list: async (folder) => (new Directory(uriOf(folder)).exists ? readDirectoryAsync(uriOf(folder)) : []),

@@ -30,6 +30,8 @@ export interface Files {
     path: string,
     fill: (write: (bytes: Uint8Array, at?: number) => Promise<void>) => Promise<void>,
   ): Promise<void>;
+  /** Changes bytes of a file where it lies. A kill may come between any two writes. */
+  overwrite(path: string, writes: Iterable<{ start: number; bytes: Uint8Array }>): Promise<void>;
   /** Makes the folders on the way. After a kill, the file is whole at one path or the other. */
   move(from: string, to: string): Promise<void>;
   /** A file, or a folder with all that is in it. A missing one is no error. */

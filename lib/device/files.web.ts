@@ -33,6 +33,9 @@ export const files: Files = {
       await writeInto(temporaryPath, new Uint8Array());
       await fill((bytes, at?: number) => writeInto(temporaryPath, bytes, at));
     }),
+  async overwrite(path, writes) {
+    for (const { start, bytes } of writes) await writeInto(path, bytes, start);
+  },
   move: moveIntoPlace,
   remove: removeAt,
   async list(path) {

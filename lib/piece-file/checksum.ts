@@ -35,7 +35,10 @@ export function withChecksum(entries: NewEntry[]): NewEntry[] {
     async open() {
       await checksum.add(encoded(entry.name));
       const { read, close } = await entry.open();
-      return { read: (start, end) => read(start, end).then((bytes) => checksum.add(bytes).then(() => bytes)), close };
+      return {
+        read: (start, end) => read(start, end).then((bytes) => checksum.add(bytes).then(() => bytes)),
+        close,
+      };
     },
   });
   const open = async () => textEntry(CHECKSUM_NAME, await checksum.end()).open();
@@ -49,10 +52,14 @@ export function checking(next: () => Promise<Entry | null>): () => Promise<Entry
     const entry = await next();
     if (!entry) throw new BrokenTar();
     if (entry.name === CHECKSUM_NAME) {
-      if (entry.sizeBytes === CHECKSUM_BYTES && (await readText(entry)) === (await checksum.end())) return null;
+      if (entry.sizeBytes === CHECKSUM_BYTES && (await readText(entry)) === (await checksum.end()))
+        return null;
       throw new Refusal(DAMAGED);
     }
     await checksum.add(encoded(entry.name));
-    return { ...entry, copyTo: (append) => entry.copyTo((bytes) => checksum.add(bytes).then(() => append(bytes))) };
+    return {
+      ...entry,
+      copyTo: (append) => entry.copyTo((bytes) => checksum.add(bytes).then(() => append(bytes))),
+    };
   };
 }

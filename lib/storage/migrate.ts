@@ -4,6 +4,8 @@ import { RECORD_FORMAT, upgradeRecords } from '@/lib/rules/upgrade';
 import { partsOf } from './keys';
 
 const FORMAT_KEY = 'format';
+/** There from the upgrade of 0.1.0's store until its songs and videos have been mended. */
+export const OLD_FILES_KEY = 'old-files';
 
 const NEWER_FORMAT =
   'A newer version of the app saved the pieces on this device. Update the app to open them.';
@@ -23,5 +25,6 @@ export async function migrate(): Promise<void> {
   if (Number(stated) === RECORD_FORMAT) return;
   if (stated && !(Number(stated) < RECORD_FORMAT)) throw new Error(NEWER_FORMAT);
   const entries = stated ? await upgradedEntries(Number(stated)) : [];
+  if (stated === '1') entries.push([OLD_FILES_KEY, 'true']);
   await keyValue.write([...entries, [FORMAT_KEY, String(RECORD_FORMAT)]]);
 }

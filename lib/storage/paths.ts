@@ -2,7 +2,8 @@ import type { MediaFile } from '@/types/media';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
 
-export const pieceFolder = (pieceId: string) => `pieces/${pieceId}`;
+export const PIECES_FOLDER = 'pieces';
+export const pieceFolder = (pieceId: string) => `${PIECES_FOLDER}/${pieceId}`;
 
 /** Songs and videos, as imported. */
 export const mediaFolder = (pieceId: string) => `${pieceFolder(pieceId)}/media`;

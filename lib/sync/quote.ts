@@ -7,7 +7,10 @@ export function quoteOthers(records: Transaction, sender: { id: string; displayN
   for (const kind of ['correction', 'note'] as const) {
     for (const { id, authorId, authorName } of records.list(kind)) {
       if (authorId !== sender.id || isQuoted(authorName))
-        records.update(kind, id, { authorId: sender.id, authorName: quotedName(authorName, sender.displayName) });
+        records.update(kind, id, {
+          authorId: sender.id,
+          authorName: quotedName(authorName, sender.displayName),
+        });
     }
   }
 }

@@ -9,6 +9,7 @@ import type { Store } from '../store/store';
 import type { Db, Tables } from '../store/tables';
 import { now } from '../time';
 import { requireRoom, sizeOf, writeAt } from './files';
+import { mendOldFiles } from './old-files';
 import { requireAllowance } from './storage-limit';
 
 export type UploadRow = Tables['uploads'];
@@ -121,6 +122,7 @@ export async function receiveChunk(store: Store, upload: UploadRow, offset: numb
   await requireAllowance(store, store.db, upload);
   await requireRoom(store.mediaDir, bytes.length);
   await writeAt(fileOf(store, upload), offset, bytes);
+  if (end === upload.sizeBytes) await mendOldFiles(store, upload.ref);
   return editAsUploader(store, upload, async (edit) => {
     const latest = await requireUpload(edit.db, upload.ref);
     const hasMovedOn =

@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { existsSync } from 'node:fs';
+import { existsSync, statSync } from 'node:fs';
 import { copyFile, readFile, realpath, rename, rm, writeFile } from 'node:fs/promises';
 import path from 'node:path';
 import { Refusal } from '@/lib/rules/errors';
@@ -17,6 +17,9 @@ async function place(file: string, make: (unfinished: string) => Promise<void>):
   await rename(unfinished, file);
 }
 
+/** A whole file changes only when an upgrade mends it. */
+const changedAt = (file: string) => statSync(file, { throwIfNoEntry: false })?.mtimeMs ?? 0;
+
 /** Returns how many files it copied, and the refs of any that the server has lost. */
 async function copyMedia(store: Store, mediaDir: string) {
   const uploads = await store.db
@@ -28,8 +31,7 @@ async function copyMedia(store: Store, mediaDir: string) {
   let copied = 0;
   for (const upload of uploads) {
     const [original, copy] = [fileOf(store, upload), path.join(mediaDir, upload.fileName)];
-    // A whole file never changes.
-    if ((await sizeOf(copy)) === upload.sizeBytes) continue;
+    if ((await sizeOf(copy)) === upload.sizeBytes && changedAt(copy) >= changedAt(original)) continue;
     if ((await sizeOf(original)) !== upload.sizeBytes) lost.push(upload.ref);
     else await place(copy, (unfinished) => copyFile(original, unfinished)).then(() => copied++);
   }

@@ -103,6 +103,9 @@ const STEPS: Record<string, ((db: Db) => Promise<void>)[]> = {
     update pieces
       set "lastRunAt" = (select max("runAt") from records where "pieceId" = pieces.id and "deletedAt" is null)
       where substr("lastRunAt", 1, 1) in ('+', '-')`),
+    run(`
+    create table "oldFiles" (ref text primary key);
+    insert into "oldFiles" select ref from uploads where "receivedBytes" > 0`),
     upgradeTo(2),
   ],
 };

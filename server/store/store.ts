@@ -1,5 +1,6 @@
 import { mkdir } from 'node:fs/promises';
 import path from 'node:path';
+import { mendOldFiles } from '../media/old-files';
 import type { Settings } from '../settings';
 import type { Engine } from './engine';
 import { migrate } from './migrations';
@@ -23,12 +24,14 @@ export async function makeMediaDir(dataDir: string): Promise<string> {
 export async function openStore({ dataDir, databaseUrl, storageLimitBytes }: Settings): Promise<Store> {
   const mediaDir = await makeMediaDir(dataDir);
   const engine = databaseUrl ? openPostgres(databaseUrl) : openSqlite(dataDir);
+  const store = { ...engine, mediaDir, storageLimitBytes };
   try {
     await migrate(engine.db);
     await noticeRestore(engine);
+    await mendOldFiles(store);
   } catch (error) {
     await engine.close();
     throw error;
   }
-  return { ...engine, mediaDir, storageLimitBytes };
+  return store;
 }

@@ -69,6 +69,8 @@ export interface Tables {
     receivedBytes: number;
     touchedAt: string;
   };
+  /** Uploads with bytes from 0.1.0 that are yet to be mended. */
+  oldFiles: { ref: string };
 }
 
 export type Db = Kysely<Tables>;

@@ -58,7 +58,10 @@ test('a piece from a file is shared with its removed video, and with others’ w
   await dancer.share(piece);
   await dancer.invite(teacher, piece);
   await eventually(() => expect(teacher.storage.files.has(dancer.picturesOf(run)[1])).toBe(true));
-  expect([teacher.find('run', run).video.isGone, teacher.find('piece', piece).originId]).toEqual([true, undefined]);
+  expect([teacher.find('run', run).video.isGone, teacher.find('piece', piece).originId]).toEqual([
+    true,
+    undefined,
+  ]);
   expect([dancer.find('piece', piece).originId, dancer.list('unsent')]).toEqual([piece.originId, []]);
 
   await dancer.app.setFixed(theirs, true);

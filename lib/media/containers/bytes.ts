@@ -9,6 +9,14 @@ export const viewOf = (bytes: Uint8Array) => new DataView(bytes.buffer, bytes.by
 /** One letter a byte, for a few thousand bytes at most. */
 export const textOf = (bytes: Uint8Array) => String.fromCharCode(...bytes);
 
+export const bytesOf = (text: string) => Uint8Array.from(text, (letter) => letter.charCodeAt(0));
+
+/** The length of the ID3v2 tag that `bytes` start with, or 0. */
+export const id3Bytes = (bytes: Uint8Array) =>
+  textOf(bytes.subarray(0, 3)) === 'ID3'
+    ? 10 + bytes.subarray(6, 10).reduce((size, byte) => size * 128 + byte, 0)
+    : 0;
+
 export const uint64At = (view: DataView, at: number) => view.getUint32(at) * 2 ** 32 + view.getUint32(at + 4);
 
 export function concat(parts: Uint8Array[]): Uint8Array {

@@ -1,6 +1,6 @@
 import type { Bytes } from '@/lib/device/files.types';
 
-const SEGMENT = 0x18538067;
+export const SEGMENT = 0x18538067;
 
 /** The leading zeros of a number's first byte give its width (RFC 8794, 4). */
 const widthOf = (firstByte = 0) => Math.clz32(firstByte) - 23;
@@ -8,7 +8,7 @@ const widthOf = (firstByte = 0) => Math.clz32(firstByte) - 23;
 const numberOf = (bytes: number[]) => bytes.reduce((value, byte) => value * 256 + byte, 0);
 
 /** `size` is null for an element that was written before its size was known. */
-async function elementAt(file: Bytes, start: number) {
+export async function elementAt(file: Bytes, start: number) {
   const header = [...(await file.read(start, start + 12))];
   const idWidth = widthOf(header[0]);
   const sizeWidth = widthOf(header[idWidth]);

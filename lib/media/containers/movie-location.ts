@@ -1,7 +1,7 @@
 import type { Bytes } from '@/lib/device/files.types';
 import type { Blank } from '@/lib/device/pickers.types';
 import { boxesIn, ofType, type Box } from './boxes';
-import { textOf, viewOf, type ByteRange } from './bytes';
+import { bytesOf, textOf, viewOf, type ByteRange } from './bytes';
 import type { Movie, MovieTrack } from './movie';
 
 // Makers keep inventing places for a location, so what a player needs is listed, and all else goes.
@@ -26,9 +26,9 @@ const USED_BYTES: Record<string, [number, number] | undefined> = {
 };
 
 /** Turns a stretch into an empty `free` box, which every reader skips. */
-function freed({ start, end }: ByteRange): Blank {
+export function freed({ start, end }: ByteRange): Blank {
   if (end - start < 8) return { start, end };
-  const head = Uint8Array.from('....free', (letter) => letter.charCodeAt(0));
+  const head = bytesOf('....free');
   viewOf(head).setUint32(0, end - start < 2 ** 32 ? end - start : 0);
   return { start, end, head };
 }

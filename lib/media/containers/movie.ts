@@ -2,7 +2,7 @@ import type { Bytes } from '@/lib/device/files.types';
 import { Refusal } from '@/lib/rules/errors';
 import { BROKEN_INDEX } from '../refusals';
 import { boxesIn, boxesUnder, contentIn, ofType, type Box } from './boxes';
-import { textOf } from './bytes';
+import { textOf, uint64At } from './bytes';
 import { readEdits, type Cut } from './edits';
 
 export interface MovieTrack {
@@ -13,6 +13,8 @@ export interface MovieTrack {
   offsetTicks: number;
   /** A trimmed or edited file holds more than it shows. */
   cuts: Cut[];
+  /** How much of the track no cut shows. */
+  hiddenSeconds: number;
   box: Box;
   sampleTable: Box[];
 }
@@ -21,6 +23,8 @@ export interface MovieTrack {
 export interface Movie {
   topBoxes: Box[];
   indexBoxes: Box[];
+  /** The ticks a second of edit lists and of the whole movie's length. */
+  timescale: number;
   tracks: MovieTrack[];
   isFragmented: boolean;
   isCutOff: boolean;
@@ -53,7 +57,9 @@ async function readTrack(
   const codec = typeAt(await contentIn(file, sampleTable, 'stsd'), 12);
   // Android leaves a track without a codec where it got no sound to write.
   const kind = (codec && KINDS.get(typeAt(await contentIn(file, media, 'hdlr'), 8))) || 'other';
-  const timescale = afterDates(await contentIn(file, media, 'mdhd'));
+  const header = await contentIn(file, media, 'mdhd');
+  const timescale = afterDates(header);
+  const heldTicks = header?.getUint8(0) === 1 ? uint64At(header, 24) : (header?.getUint32(16) ?? 0);
   const editBoxes = kind === 'other' ? [] : await boxesUnder(file, boxes, 'edts');
   const { offsetTicks, cuts } = readEdits(
     await contentIn(file, editBoxes, 'elst'),
@@ -68,6 +74,10 @@ async function readTrack(
     offsetTicks,
     // An index that fragments follow was written before their length was known.
     cuts: isFragmented ? [{ ...cuts[0]!, toSeconds: Infinity }] : cuts,
+    hiddenSeconds: cuts.reduce(
+      (left, cut) => left - (cut.toSeconds - cut.fromSeconds),
+      heldTicks / timescale,
+    ),
     box,
     sampleTable,
   };
@@ -77,7 +87,7 @@ export async function readMovie(file: Bytes): Promise<Movie> {
   const topBoxes = await boxesIn(file);
   const [index] = ofType(topBoxes, 'moov');
   if (!index || ofType(topBoxes, 'moov', 'moof', 'mdat').some((box) => box.end > file.sizeBytes)) {
-    return { topBoxes, indexBoxes: [], tracks: [], isFragmented: false, isCutOff: true };
+    return { topBoxes, indexBoxes: [], timescale: 0, tracks: [], isFragmented: false, isCutOff: true };
   }
   const indexBoxes = await boxesIn(file, index);
   const traks = ofType(indexBoxes, 'trak');
@@ -87,5 +97,5 @@ export async function readMovie(file: Bytes): Promise<Movie> {
   const isFragmented = ofType(indexBoxes, 'mvex').length > 0;
   const tracks: MovieTrack[] = [];
   for (const trak of traks) tracks.push(await readTrack(file, trak, timescale, isFragmented));
-  return { topBoxes, indexBoxes, tracks, isFragmented, isCutOff: false };
+  return { topBoxes, indexBoxes, timescale, tracks, isFragmented, isCutOff: false };
 }

@@ -10,6 +10,7 @@ import { isStraight, shownAt, type Cut } from '../containers/edits';
 import { MOST_FRAMES_AHEAD } from '../frame-index';
 import { pace } from '../pace';
 import { packetsOf } from '../soundtrack/segments';
+import { noteRemoverFor } from './camera-notes';
 import { isPcm } from './mux';
 
 /** Two ticks of the muxer's clock. */
@@ -53,13 +54,14 @@ async function startsOf(track: InputVideoTrack, cut: Cut, lastStart: number): Pr
 
 /** The picture of `cuts`, one after the other on the clock on which they are shown. */
 export async function* picturePackets(track: InputVideoTrack, cuts: Cut[], signal?: AbortSignal) {
+  const withoutNotes = await noteRemoverFor(track);
   let lastStart = -Infinity;
   for (const cut of cuts) {
     const starts = isStraight(cuts) ? undefined : await startsOf(track, cut, lastStart);
     for await (const frame of framesOf(track, cut)) {
       const timestamp = starts?.get(frame.timestamp) ?? shownAt(cut, frame.timestamp);
       lastStart = Math.max(lastStart, timestamp);
-      yield frame.clone({ timestamp, duration: frame.duration / cut.rate });
+      yield withoutNotes(frame).clone({ timestamp, duration: frame.duration / cut.rate });
       stopIfAborted(signal);
     }
   }

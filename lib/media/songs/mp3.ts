@@ -1,6 +1,6 @@
 import type { InputAudioTrack } from 'mediabunny';
 import type { Bytes } from '@/lib/device/files.types';
-import { concat, textOf } from '../containers/bytes';
+import { concat, id3Bytes, textOf } from '../containers/bytes';
 import { storeParts, WRITE_BYTES } from '../rewrite/store';
 import { packetsOf } from '../soundtrack/segments';
 
@@ -16,11 +16,11 @@ const HEADER_FRAME = /\xff[\xe0-\xff](.{11}|.{19}|.{34})(Xing|Info|VBRI)/s;
 export async function headerFrameOnward(file: Bytes): Promise<Uint8Array | null> {
   for (let start = 0; ;) {
     const head = await file.read(start, start + HEAD_BYTES);
-    if (textOf(head.subarray(0, 3)) !== 'ID3') {
+    if (id3Bytes(head) === 0) {
       const at = textOf(head).search(HEADER_FRAME);
       return at < 0 ? null : head.subarray(at);
     }
-    start += 10 + head.subarray(6, 10).reduce((size, byte) => size * 128 + byte, 0);
+    start += id3Bytes(head);
   }
 }
 

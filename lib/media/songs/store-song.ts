@@ -18,6 +18,7 @@ import { alacFrames, isAlac } from './alac';
 import { asWav } from './as-wav';
 import { isSongCutOff } from './length';
 import { storeMp3 } from './mp3';
+import { refuseIfMp3HoldsMore } from './mp3-parts';
 import { isOgg, withoutJunk } from './ogg';
 
 const TRIAL_SECONDS = 2;
@@ -82,6 +83,7 @@ async function storeWhole(container: Container, target: SongTarget): Promise<Sto
   if (!isStraight(cuts)) return storeCuts(track, cuts, target);
   const toSeconds = await endOf(container, track, LIMIT_SECONDS);
   const durationMs = durationMsOf(toSeconds);
+  if (container.format === MP3) await refuseIfMp3HoldsMore(container.file, toSeconds, target.signal);
   if (await isSongCutOff(container, track, toSeconds)) throw new Refusal(CUT_OFF);
   if (container.format !== MP3) return storeCuts(track, [{ ...cuts[0]!, toSeconds }], target);
   await storeMp3(target.pathFor('mp3'), container.file, track, target.signal);

@@ -77,7 +77,9 @@ const sha256 = (bytes) => createHash('sha256').update(bytes).digest('hex');
 
 /** As docs/keeping.md describes it. */
 function checksumOf(entries) {
-  const all = Buffer.concat(entries.flatMap(({ header, data }) => [Buffer.from(header.name), data ?? Buffer.of()]));
+  const all = Buffer.concat(
+    entries.flatMap(({ header, data }) => [Buffer.from(header.name), data ?? Buffer.of()]),
+  );
   let hashes = '';
   for (let at = 0; at <= all.length; at += 4 << 20) hashes += sha256(all.subarray(at, at + (4 << 20)));
   return sha256(hashes);

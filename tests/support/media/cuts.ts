@@ -70,6 +70,15 @@ export function describeCuts(device: () => Device) {
     },
   );
 
+  test('what a long trim hides is not in the copy', async () => {
+    const video = await device().keep('Video', withEdits(filmed('trimmed.mov'), [[3400, 5500]]));
+    const path = mediaPath('piece', video);
+    const held = framesHeld(await device().read(path), video.extension);
+    expect([held[0], held.at(-1) < 169, Math.abs(video.durationMs - 2100) < 40]).toEqual([90, true, true]);
+    expect([await frameAt(path, 0), await frameAt(path, 1000)]).toEqual([102, 132]);
+    expectOnTime(await device().sound(path), 1000, 4400);
+  });
+
   test('an edit list that slows the middle is followed', async () => {
     const path = await keep(
       withEdits(filmed('slowed.mov'), [

@@ -25,7 +25,7 @@ export function logged(options: string, name = 'logged.mp4') {
   return file;
 }
 
-const PLACES: Record<string, [make: () => string, trace?: Buffer]> = {
+export const PLACES: Record<string, [make: () => string, trace?: Buffer]> = {
   'a ©xyz box': [() => rewrapped('xyz.mov', TAG)],
   'a loci box': [() => rewrapped('loci.mp4', TAG), BINARY_PLACE],
   'a metadata key': [() => rewrapped('keys.mov', `-movflags use_metadata_tags+faststart ${TAG}`)],
@@ -79,6 +79,18 @@ export function describeLocations(device: () => Device) {
       expect(streamsOf(fileOf('copy', copy))).toBe(streamsOf(plain()));
       expect(readFileSync(file).equals(original)).toBe(true);
       expect(await device().sound(path)).not.toBeNull();
+    },
+  );
+
+  test.each(['mp4', 'mkv'])(
+    'a location within the picture’s stream of an %s file is not in the copy',
+    async (kind) => {
+      const noted = `-bsf:v h264_metadata=sei_user_data=17ee8c60f84d11d98cd60800200c9a66+${PLACE}`;
+      const file = rewrapped(`noted.${kind}`, `${noted} -avoid_negative_ts disabled`);
+      expect(readFileSync(file).includes(PLACE)).toBe(true);
+      const copy = await device().read(mediaPath('piece', await device().keep('Video', file)));
+      const picturesOf = (path: string) => String(ffmpeg('-i % -an -f md5 -', undefined, path));
+      expect([copy.includes(PLACE), picturesOf(fileOf('copy', copy))]).toEqual([false, picturesOf(plain())]);
     },
   );
 
