@@ -4,6 +4,7 @@ import { useShallow } from 'zustand/react/shallow';
 import { APP_SHELF } from '@/lib/storage/kinds';
 import { library, tableOf } from '@/lib/storage/library';
 import { isLinkedTo } from '@/lib/sync/cloud';
+import { writtenIds } from '@/lib/sync/queue';
 import { obstacleOf } from '@/lib/sync/resend';
 import { askForNews } from '@/lib/sync/session';
 import { standingOf, type Standing } from '@/lib/sync/standing';
@@ -77,7 +78,7 @@ export const useIsUnsynced = ({ id, pieceId, video }: Run) =>
     (state) =>
       pieceId in tableOf('link', pieceId, state) &&
       (!(video.isGone || video.id in tableOf('media', pieceId, state)) ||
-        Object.values(tableOf('write', pieceId, state)).some(({ recordId }) => recordId === id)),
+        writtenIds(tableOf('write', pieceId, state)).has(id)),
   );
 
 /** Tells when something has newly become "Not sent". Returns the function that stops listening. */

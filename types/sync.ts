@@ -77,6 +77,11 @@ export const revisionSchema = standingSchema.extend({
 
 export const revisionId = (kind: string, recordId: string) => `${kind}.${recordId}`;
 
+export function revisedRecord({ id }: Revision) {
+  const dot = id.indexOf('.');
+  return { kind: id.slice(0, dot), id: id.slice(dot + 1) };
+}
+
 /** A file that the server does not yet hold whole. `id` is the file's, or for pictures the run's. */
 export const pendingUploadSchema = z.object({
   id: idSchema,

@@ -1,5 +1,6 @@
 import type { Run } from '@/types/run';
 import { clamp } from './clamp';
+import { remembered } from './remembered';
 
 /** A camera whose clock was never set says 1904, 1970 or 2000. */
 const EARLIEST_FILMING_MS = Date.UTC(2002, 0, 1);
@@ -25,7 +26,7 @@ export function runMoment({ video: { filmedAt }, createdAt }: Dated): string {
 }
 
 /** For putting runs in order. */
-export const runMs = (run: Dated) => Date.parse(runMoment(run));
+export const runMs = remembered((run: Dated) => Date.parse(runMoment(run)));
 
 /** For showing: a date that reads here as `moment` did at its place. One in UTC names no place. */
 export const onLocalClock = (moment: string) => new Date(moment.replace(/[+-]\d\d:\d\d$/, ''));

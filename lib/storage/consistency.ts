@@ -2,9 +2,9 @@ import isEqual from 'fast-deep-equal';
 import { byRunDate, runMoment } from '@/lib/rules/run-date';
 import { isShared, runIdOf, type Fields } from '@/lib/rules/synced-kinds';
 import type { Run } from '@/types/run';
-import { PIECE_KINDS, type Kind } from './kinds';
-import { newsOf } from './news';
-import type { Transaction } from './transaction';
+import { PIECE_KINDS } from './kinds';
+import { newsAt, newsOf } from './news';
+import type { Edit, Transaction } from './transaction';
 
 function removeOrphans(records: Transaction): void {
   const removed = records.edits.filter((edit) => !edit.after);
@@ -21,8 +21,6 @@ function removeOrphans(records: Transaction): void {
     }
   }
 }
-
-const SUMMARISED: Kind[] = ['run', 'correction', 'participant', 'revision', 'seen'];
 
 export function summarise(records: Transaction): void {
   const piece = records.find('piece', records.pieceId);
@@ -44,8 +42,29 @@ export function summarise(records: Transaction): void {
   if (!isEqual(summary, records.find('summary', piece.id))) records.put('summary', summary);
 }
 
+/** Most of what the server answers to a write does not, and `summarise` reads the whole piece. */
+function mayChangeSummary(records: Transaction, { kind, before, after }: Edit, userId: string): boolean {
+  switch (kind) {
+    case 'piece':
+      return before !== undefined && before.me.userId !== userId;
+    case 'correction':
+      return before?.isFixed !== after?.isFixed || !before?.text !== !after?.text;
+    case 'note':
+      return !before?.text !== !after?.text;
+    case 'revision':
+      // A summary from the server's list, or from 0.1.0, lacks what only the records tell.
+      return (
+        records.find('summary', records.pieceId)?.newCount === undefined ||
+        !newsAt(records, before, userId) !== !newsAt(records, after, userId)
+      );
+    default:
+      return kind === 'run' || kind === 'participant' || kind === 'seen';
+  }
+}
+
 /** What belongs to a removed piece or run goes with it, and the piece's summary follows its records. */
 export function keepConsistent(records: Transaction): void {
   removeOrphans(records);
-  if (records.edits.some(({ kind }) => SUMMARISED.includes(kind))) summarise(records);
+  const me = records.find('piece', records.pieceId)?.me;
+  if (me && records.edits.some((edit) => mayChangeSummary(records, edit, me.userId))) summarise(records);
 }

@@ -108,3 +108,8 @@ export function songOf(pieceId: string, state = library.getState()) {
   const songId = tableOf('piece', pieceId, state)[pieceId]?.songId;
   return songId ? tableOf('song', pieceId, state)[songId] : undefined;
 }
+
+/** One of a piece's songs or videos, by the file's id. */
+export const fileOfPiece = (pieceId: string, fileId: string) =>
+  Object.values(tableOf('song', pieceId)).find(({ file }) => file.id === fileId)?.file ??
+  Object.values(tableOf('run', pieceId)).find(({ video }) => video.id === fileId)?.video;

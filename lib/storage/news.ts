@@ -1,7 +1,4 @@
-import type { Correction, Note } from '@/types/feedback';
-import type { Run } from '@/types/run';
-import type { Seen } from '@/types/seen';
-import { revisionId, type Revision } from '@/types/sync';
+import { revisedRecord, type Revision } from '@/types/sync';
 import type { Kind, RecordOf } from './kinds';
 
 /** Something by another person that the one at this device has not looked at. */
@@ -19,26 +16,23 @@ interface Readable {
 }
 
 /** Goes by the server's history alone. A run is new once; what is written on it, again at each change. */
-export function newsOf(records: Readable, userId: string): News[] {
-  const revisionOf = (kind: News['kind'], id: string): Revision | undefined =>
-    records.find('revision', revisionId(kind, id));
-  const seenOf = (runId: string): Seen | undefined => records.find('seen', runId);
-
-  function ofRun({ id, createdBy }: Run): News[] {
-    const revision = revisionOf('run', id);
-    const isNew = revision?.firstSeq && createdBy !== userId && !seenOf(id);
-    return isNew ? [{ kind: 'run', id, runId: id, stamp: revision.stamp }] : [];
+export function newsAt(records: Readable, revision: Revision | undefined, userId: string): News | undefined {
+  if (!revision) return undefined;
+  const { stamp, firstSeq, by } = revision;
+  const { kind, id } = revisedRecord(revision);
+  if (kind === 'run') {
+    const run = records.find(kind, id);
+    const isNew = run && firstSeq && run.createdBy !== userId && !records.find('seen', id);
+    return isNew ? { kind, id, runId: id, stamp } : undefined;
   }
-  function ofWritten(kind: News['kind'], { id, runId, text }: Correction | Note): News[] {
-    const revision = revisionOf(kind, id);
-    const isNew =
-      text && revision?.by && revision.by !== userId && !seenOf(runId)?.stamps.includes(revision.stamp);
-    return isNew ? [{ kind, id, runId, stamp: revision.stamp }] : [];
-  }
-
-  return [
-    ...records.list('run').flatMap(ofRun),
-    ...records.list('correction').flatMap((correction) => ofWritten('correction', correction)),
-    ...records.list('note').flatMap((note) => ofWritten('note', note)),
-  ];
+  if (!by || by === userId || (kind !== 'correction' && kind !== 'note')) return undefined;
+  const written = records.find(kind, id);
+  const isNew = written?.text && !records.find('seen', written.runId)?.stamps.includes(stamp);
+  return isNew ? { kind, id, runId: written.runId, stamp } : undefined;
 }
+
+export const newsOf = (records: Readable, userId: string): News[] =>
+  records
+    .list('revision')
+    .map((revision) => newsAt(records, revision, userId))
+    .filter((news) => news !== undefined);

@@ -12,15 +12,13 @@ import { startLane } from './lane';
 import { refreshList } from './list';
 import { listen } from './live';
 import { pull } from './pull';
-import { nextWrite, push } from './push';
+import { nextRound, push } from './push';
 import { NO_SESSION, setEntry, syncStatus } from './status';
 import { uploadStep } from './uploads';
 
 /** A burst of events in pieces that are not held costs one list. */
 const LIST_DELAY_MS = 700;
 const KINDS_IN_THE_LIST = ['piece', 'participant', 'run', 'correction'];
-/** After so many writes, others' changes get their turn. */
-const WRITES_A_ROUND = 25;
 /** After so long without an answer, the app no longer claims to know how things stand. */
 const OVERDUE_MS = 3000;
 
@@ -67,15 +65,6 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
     recordLane.wake();
   }
 
-  async function pushSome(): Promise<void> {
-    for (
-      let count = 0, write;
-      count < WRITES_A_ROUND && (write = nextWrite(cloud, pullsBeforeWrites));
-      count++
-    )
-      await push(cloud, write);
-  }
-
   /** The piece on the screen goes first, and one that fails goes last. */
   async function pullOne(): Promise<void> {
     const onScreen = syncStatus.getState().watched.find(({ pieceId }) => duePulls.has(pieceId));
@@ -100,8 +89,8 @@ export function connect({ account, token, user }: SavedSession, onSignedOut: () 
       for (const pieceId of duePulls) pullsBeforeWrites.add(pieceId);
     }
     // A write that does not get through must not keep others' changes away.
-    await pushSome().finally(pullOne);
-    return duePulls.size > 0 || !!nextWrite(cloud, pullsBeforeWrites);
+    await push(cloud, nextRound(cloud, pullsBeforeWrites)).finally(pullOne);
+    return duePulls.size > 0 || nextRound(cloud, pullsBeforeWrites).length > 0;
   }
 
   function watchedRecordStep(): Promise<boolean> {

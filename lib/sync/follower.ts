@@ -77,7 +77,6 @@ export function queueWrites(records: Transaction, origin: Origin): void {
     records.update('link', pieceId, { isLost: false });
     records.put('deletedPiece', { id: pieceId });
   }
-  const writes = edits.flatMap((edit) => writesFor(records, edit));
-  if (writes.length > 0) enqueue(records, writes);
+  enqueue(records, edits.flatMap((edit) => writesFor(records, edit)));
   for (const edit of edits) queueFiles(records, edit);
 }

@@ -5,7 +5,7 @@ import { isUnreadable } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
 import type { SentChange } from '@/types/api/changes';
 import { lostWrites } from './history';
-import { enqueue, writesOf, type Write } from './queue';
+import { enqueue, type Write } from './queue';
 import { noteRevisions } from './revisions';
 import { releaseUnsent } from './unsent';
 
@@ -63,7 +63,8 @@ export function mergeChanges(records: Transaction, sent: SentChange[]): void {
     records,
     changes.flatMap(({ change, ahead }) => (ahead ? lostWrites(records, piece, change, ahead) : [])),
   );
-  const waiting = writesOf(records);
+  const changedIds = new Set(changes.map(({ change }) => change.id));
+  const waiting = records.list('write').filter(({ pieceId, recordId }) => changedIds.has(recordId) && pieceId === piece.id);
   for (const { change } of changes) {
     const its = waiting.filter(({ kind, recordId }) => recordId === change.id && kind === change.kind);
     mergeChange(records, change, its);

@@ -1,5 +1,6 @@
 import isEqual from 'fast-deep-equal';
 import { newId } from '@/lib/device/ids';
+import { remembered } from '@/lib/rules/remembered';
 import { groupsOf, isReplacedWhole, type Fields, type SharedKind } from '@/lib/rules/synced-kinds';
 import type { RecordOf } from '@/lib/storage/kinds';
 import { tableOf } from '@/lib/storage/library';
@@ -36,7 +37,14 @@ export function updates(kind: SharedKind, from: Fields, to: Fields, groups = gro
   }));
 }
 
-export const byTurn = (one: Write, other: Write) => one.turn - other.turn;
+const byTurn = (one: Write, other: Write) => one.turn - other.turn;
+
+export const inTurn = remembered((queue: Record<string, Write>) => Object.values(queue).sort(byTurn));
+
+/** The ids of the records that have a write waiting. */
+export const writtenIds = remembered(
+  (queue: Record<string, Write>) => new Set(Object.values(queue).map(({ recordId }) => recordId)),
+);
 
 export const writesOf = (records: Transaction) =>
   records
@@ -50,21 +58,30 @@ export const uploadsOf = (records: Transaction) =>
 export const hasWaiting = (records: Transaction, id: string) =>
   [...records.list('write'), ...records.list('upload')].some(({ pieceId }) => pieceId === id);
 
+const createdIds = remembered(
+  (writes: Write[]) => new Set(writes.filter(({ action }) => action === 'create').map(({ recordId }) => recordId)),
+);
+
 /** The ids of records that the server is yet to hear of. */
-export const unbornIds = (writes = Object.values(tableOf('write'))) =>
-  new Set(writes.filter(({ action }) => action === 'create').map(({ recordId }) => recordId));
+export const unbornIds = (writes = inTurn(tableOf('write'))) => createdIds(writes);
+
+/** Writes of the same purpose send the same thing. */
+const purposeOf = ({ recordId, action, fields }: NewWrite) => [recordId, action, ...fields].join();
 
 /** Puts writes at the end of the queue. One that has an id moves there. */
 export function enqueue(records: Transaction, added: (NewWrite | Write)[]): void {
+  if (added.length === 0) return;
   const queued = records.list('write').sort(byTurn);
-  let turn = queued.at(-1)?.turn ?? 0;
-  for (const write of added) {
-    const isRepeat = ({ recordId, action, fields }: Write) =>
-      recordId === write.recordId && action === write.action && isEqual(fields, write.fields);
-    // Twenty nudges need not be twenty requests. The first may be on its way, so it stays.
-    if (!('id' in write)) for (const { id } of queued.filter(isRepeat).slice(1)) records.remove('write', id);
-    records.put('write', { id: newId(), ...write, pieceId: records.pieceId, turn: ++turn });
+  const repeated = new Set(added.filter((write) => !('id' in write)).map(purposeOf));
+  const begun = new Set<string>();
+  // Twenty nudges need not be twenty requests. The first may be on its way, so it stays.
+  for (const write of queued) {
+    const purpose = purposeOf(write);
+    if (repeated.has(purpose) && begun.has(purpose)) records.remove('write', write.id);
+    begun.add(purpose);
   }
+  let turn = queued.at(-1)?.turn ?? 0;
+  for (const write of added) records.put('write', { id: newId(), ...write, pieceId: records.pieceId, turn: ++turn });
 }
 
 export const queueUpload = (records: Transaction, content: PendingUpload['content'], id: string) =>

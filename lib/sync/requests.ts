@@ -1,8 +1,8 @@
 import type { AxiosRequestConfig } from 'axios';
 import { files } from '@/lib/device/files';
 import { rulesOf, runIdOf, type Fields } from '@/lib/rules/synced-kinds';
-import { tableOf } from '@/lib/storage/library';
-import { mediaFolder } from '@/lib/storage/paths';
+import { fileOfPiece, tableOf } from '@/lib/storage/library';
+import { mediaPath } from '@/lib/storage/paths';
 import type { Write } from './queue';
 
 /** The request for a write, with the record's values as they are now. None where the record is gone. */
@@ -31,8 +31,8 @@ export async function requestOf({
   if (!writes) return undefined;
   const [method, route] = writes.create.route.split(' ') as [string, string];
   const inPath: Record<string, unknown> = { ...record, id: runIdOf(kind, record) };
-  const ref = fileOf?.(record);
-  const lacksFile = ref && !(await files.list(mediaFolder(pieceId))).some((name) => name.startsWith(ref));
+  const file = fileOf && fileOfPiece(pieceId, fileOf(record));
+  const lacksFile = file && (await files.size(mediaPath(pieceId, file))) === null;
   return {
     method,
     url: route.replace(/:(\w+)/g, (_, name: string) => String(inPath[name])),

@@ -1,7 +1,10 @@
+import { remembered } from '@/lib/rules/remembered';
 import { APP_SHELF } from '@/lib/storage/kinds';
 import { tableOf, type LibraryState } from '@/lib/storage/library';
-import type { Revision } from '@/types/sync';
+import type { Run } from '@/types/run';
+import type { PendingUpload, Revision } from '@/types/sync';
 import { isLinkedTo } from './cloud';
+import type { Write } from './queue';
 import type { SyncStatus } from './status';
 
 /** How the device's copy and the server's stand to each other. Every screen's word on it comes from here. */
@@ -29,14 +32,25 @@ export interface Standing {
 const NEEDS_UPDATE =
   'Some of this piece needs a newer version of the app. It is kept, and shows once you update.';
 
-/** Remembered, since every screen's banner asks at each step of a transfer. */
-const unreadByTable = new WeakMap<object, boolean>();
+// Remembered, since every screen's banner asks at each event from the server and each step of a transfer.
 
-function holdsUnread(revisions: Record<string, Revision>): boolean {
-  const holds = unreadByTable.get(revisions) ?? Object.values(revisions).some(({ unread }) => unread);
-  unreadByTable.set(revisions, holds);
-  return holds;
-}
+const holdsUnread = remembered((revisions: Record<string, Revision>) =>
+  Object.values(revisions).some(({ unread }) => unread),
+);
+
+const videoIdsOf = remembered((runs: Record<string, Run>) => [
+  ...new Set(Object.values(runs).flatMap(({ video }) => (video.isGone ? [] : video.id))),
+]);
+
+const countsByPiece = remembered((queue: Record<string, Write | PendingUpload>) => {
+  const counts = new Map<string, number>();
+  for (const each of Object.values(queue)) {
+    // Pictures only follow a change that is counted already.
+    const isCounted = !('content' in each && each.content === 'pictures');
+    counts.set(each.pieceId, (counts.get(each.pieceId) ?? 0) + Number(isCounted));
+  }
+  return [...counts];
+});
 
 /** Of one piece, or else of the whole account. */
 export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: string): Standing {
@@ -46,10 +60,12 @@ export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: st
   const isMeant = (id: string) =>
     id === (pieceId ?? id) && (!account || isLinkedTo(account, app('link')[id]));
   const links = Object.values(app('link')).filter(({ id }) => isMeant(id));
-  const uploads = Object.values(app('upload')).filter((upload) => isMeant(upload.pieceId));
-  const writes = Object.values(app('write')).filter((write) => isMeant(write.pieceId));
-  // Pictures only follow a change that is counted already.
-  const waiting = [...writes, ...uploads.filter(({ content }) => content !== 'pictures')];
+  const [writes, uploads] = [app('write'), app('upload')];
+  const countsOf = (queue: typeof writes | typeof uploads) => countsByPiece(queue).filter(([id]) => isMeant(id));
+  const isParkedHere = ([id]: [string, string]) => {
+    const waiting = writes[id] ?? uploads[id];
+    return waiting && isMeant(waiting.pieceId);
+  };
 
   const isBehind = links.some(
     ({ id, isHeld, isLost, pause, isStale, cursor }) =>
@@ -59,24 +75,20 @@ export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: st
   const trouble = reach === 'offline' ? undefined : troubles.records;
   const problem =
     trouble ??
-    [...writes, ...uploads].map(({ id }) => parked[id]).find(Boolean) ??
-    (reach === 'online' && uploads.length > 0 ? troubles.uploads : undefined) ??
+    Object.entries(parked).find(isParkedHere)?.[1] ??
+    (reach === 'online' && countsOf(uploads).length > 0 ? troubles.uploads : undefined) ??
     (hasUnread ? NEEDS_UPDATE : undefined);
-  const videoIds =
-    pieceId && links.length > 0
-      ? Object.values(tableOf('run', pieceId, state)).flatMap(({ video }) => (video.isGone ? [] : video.id))
-      : [];
+  const videoIds = pieceId && links.length > 0 ? videoIdsOf(tableOf('run', pieceId, state)) : [];
+  const media = tableOf('media', pieceId, state);
 
   const lacks = {
-    waitingCount: waiting.length,
+    waitingCount: [writes, uploads].flatMap(countsOf).reduce((sum, [, count]) => sum + count, 0),
     isBehind,
     problem,
     unsentCount: Object.values(app('unsent')).filter((item) => item.pieceId === (pieceId ?? item.pieceId))
       .length,
     stoppedCount: links.filter(({ isLost, pause }) => isLost || pause).length,
-    missingVideoCount: new Set(
-      videoIds.filter((id) => !tableOf('media', pieceId, state)[id] && !app('upload')[id]),
-    ).size,
+    missingVideoCount: videoIds.filter((id) => !media[id] && !uploads[id]).length,
   };
   return {
     ...lacks,

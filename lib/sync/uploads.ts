@@ -1,6 +1,7 @@
 import { files } from '@/lib/device/files';
 import { Refusal } from '@/lib/rules/errors';
-import { load, songOf, tableOf } from '@/lib/storage/library';
+import { remembered } from '@/lib/rules/remembered';
+import { fileOfPiece, load, songOf, tableOf } from '@/lib/storage/library';
 import { mediaPath } from '@/lib/storage/paths';
 import { changeSchema } from '@/types/api/changes';
 import { CHUNK_BYTES, uploadSchema, type PicturePack, type Upload } from '@/types/api/media';
@@ -25,10 +26,7 @@ interface Source {
 }
 
 async function fileSource({ id, pieceId }: PendingUpload): Promise<Source | null> {
-  const file = [
-    ...Object.values(tableOf('song', pieceId)).map((song) => song.file),
-    ...Object.values(tableOf('run', pieceId)).map((run) => run.video),
-  ].find((each) => each.id === id);
+  const file = fileOfPiece(pieceId, id);
   if (!file) return null;
   const path = mediaPath(pieceId, file);
   if ((await files.size(path)) === null) return null;
@@ -56,17 +54,16 @@ async function packSource({ id, pieceId }: PendingUpload): Promise<Source | null
   };
 }
 
+const inOrder = remembered((uploads: Record<string, PendingUpload>) =>
+  Object.values(uploads).sort((a, b) => ORDER.indexOf(a.content) - ORDER.indexOf(b.content)),
+);
+
 function nextUpload(cloud: Cloud): PendingUpload | undefined {
-  const uploads = Object.values(tableOf('upload'));
-  if (uploads.length === 0) return undefined;
   const { parked } = syncStatus.getState();
   const unborn = unbornIds();
-  return uploads
-    .filter(
-      ({ id, pieceId }) =>
-        isSyncing(cloud, pieceId) && !(id in parked) && !unborn.has(pieceId) && !unborn.has(id),
-    )
-    .sort((a, b) => ORDER.indexOf(a.content) - ORDER.indexOf(b.content))[0];
+  return inOrder(tableOf('upload')).find(
+    ({ id, pieceId }) => !unborn.has(pieceId) && !unborn.has(id) && !(id in parked) && isSyncing(cloud, pieceId),
+  );
 }
 
 /** Resolves to whether the server now has all of it. */

@@ -5,7 +5,7 @@ import { ApiError } from '../errors';
 import type { Transaction } from '../store/engine';
 import type { Db } from '../store/tables';
 import { now } from '../time';
-import { columnsOf, type RecordKey } from './records';
+import { columnsOf, findRow, type RecordKey } from './records';
 
 /** A record of one known kind has its type checked. */
 type Stored<Kind extends SharedKind> = SharedKind extends Kind ? Fields : SharedRecords[Kind];
@@ -19,6 +19,8 @@ export class PieceEdit {
   /** These two are remembered with the changes that follow. */
   writeId: string | null = null;
   userId: string | null = null;
+  /** By how many the piece's open corrections have grown. Counting them all would slow a large piece's writes. */
+  moreOpen = 0;
 
   constructor(
     private readonly transaction: Transaction,
@@ -41,6 +43,7 @@ export class PieceEdit {
     const key = { kind, id: record.id };
     const cursor = await this.count(key, event ?? `${kind}.updated`);
     const state = { ...cursor, ...columnsOf(kind, record), deletedAt: null, data: JSON.stringify(record) };
+    this.moreOpen += state.openCorrections;
     const { numInsertedOrUpdatedRows } = await this.db
       .insertInto('records')
       .values({ ...key, pieceId: this.pieceId, firstSeq: cursor.seq, ...state })
@@ -65,22 +68,23 @@ export class PieceEdit {
   private async count(key: RecordKey, event: EventName) {
     const { pieceId, stamp, writeId } = this;
     const seq = ++this.seq;
+    const replaced = await findRow(this.db, key);
+    if (replaced && !replaced.deletedAt) this.moreOpen -= replaced.openCorrections;
     await this.db.insertInto('history').values({ pieceId, seq, stamp, writeId }).execute();
     this.transaction.notices.push({ event, pieceId, seq, stamp, ...key });
     return { seq, stamp, changedBy: this.userId };
   }
 }
 
-async function saveCursorAndSummary({ db, pieceId, seq, stamp }: PieceEdit): Promise<void> {
-  const { lastRunAt, open } = await db
+async function saveCursorAndSummary({ db, pieceId, seq, stamp, moreOpen }: PieceEdit): Promise<void> {
+  const lastRunAt = db
     .selectFrom('records')
-    .select(({ fn }) => [fn.max('runAt').as('lastRunAt'), fn.sum('openCorrections').as('open')])
+    .select(({ fn }) => fn.max('runAt').as('runAt'))
     .where('pieceId', '=', pieceId)
-    .where('deletedAt', 'is', null)
-    .executeTakeFirstOrThrow();
+    .where('deletedAt', 'is', null);
   await db
     .updateTable('pieces')
-    .set({ seq, stamp, lastRunAt, openCorrections: Number(open) })
+    .set((column) => ({ seq, stamp, lastRunAt, openCorrections: column('openCorrections', '+', moreOpen) }))
     .where('id', '=', pieceId)
     .execute();
 }
