@@ -77,6 +77,9 @@ export function queueWrites(records: Transaction, origin: Origin): void {
     records.update('link', pieceId, { isLost: false });
     records.put('deletedPiece', { id: pieceId });
   }
-  enqueue(records, edits.flatMap((edit) => writesFor(records, edit)));
+  enqueue(
+    records,
+    edits.flatMap((edit) => writesFor(records, edit)),
+  );
   for (const edit of edits) queueFiles(records, edit);
 }

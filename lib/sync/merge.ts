@@ -64,7 +64,9 @@ export function mergeChanges(records: Transaction, sent: SentChange[]): void {
     changes.flatMap(({ change, ahead }) => (ahead ? lostWrites(records, piece, change, ahead) : [])),
   );
   const changedIds = new Set(changes.map(({ change }) => change.id));
-  const waiting = records.list('write').filter(({ pieceId, recordId }) => changedIds.has(recordId) && pieceId === piece.id);
+  const waiting = records
+    .list('write')
+    .filter(({ pieceId, recordId }) => changedIds.has(recordId) && pieceId === piece.id);
   for (const { change } of changes) {
     const its = waiting.filter(({ kind, recordId }) => recordId === change.id && kind === change.kind);
     mergeChange(records, change, its);

@@ -20,7 +20,9 @@ export function nextRound(cloud: Cloud, heldBack: Set<string>): Write[] {
   const round: Write[] = [];
   for (const write of inTurn(tableOf('write'))) {
     const { id, pieceId } = write;
-    const canGo = round[0] ? pieceId === round[0].pieceId : !heldBack.has(pieceId) && isSyncing(cloud, pieceId);
+    const canGo = round[0]
+      ? pieceId === round[0].pieceId
+      : !heldBack.has(pieceId) && isSyncing(cloud, pieceId);
     if (canGo && !(id in parked) && round.push(write) === WRITES_A_ROUND) break;
   }
   return round;
@@ -84,7 +86,10 @@ export async function push(cloud: Cloud, round: Write[]): Promise<void> {
     await store(cloud, pieceId, (records) => {
       for (const id of replies.keys()) records.remove('write', id);
       // A pull may have passed over these records while their writes waited.
-      mergeChanges(records, [...replies.values()].flatMap((reply) => reply ?? []));
+      mergeChanges(
+        records,
+        [...replies.values()].flatMap((reply) => reply ?? []),
+      );
     });
     cloud.pullSoon(pieceId);
   }

@@ -59,7 +59,8 @@ export const hasWaiting = (records: Transaction, id: string) =>
   [...records.list('write'), ...records.list('upload')].some(({ pieceId }) => pieceId === id);
 
 const createdIds = remembered(
-  (writes: Write[]) => new Set(writes.filter(({ action }) => action === 'create').map(({ recordId }) => recordId)),
+  (writes: Write[]) =>
+    new Set(writes.filter(({ action }) => action === 'create').map(({ recordId }) => recordId)),
 );
 
 /** The ids of records that the server is yet to hear of. */
@@ -81,7 +82,8 @@ export function enqueue(records: Transaction, added: (NewWrite | Write)[]): void
     begun.add(purpose);
   }
   let turn = queued.at(-1)?.turn ?? 0;
-  for (const write of added) records.put('write', { id: newId(), ...write, pieceId: records.pieceId, turn: ++turn });
+  for (const write of added)
+    records.put('write', { id: newId(), ...write, pieceId: records.pieceId, turn: ++turn });
 }
 
 export const queueUpload = (records: Transaction, content: PendingUpload['content'], id: string) =>

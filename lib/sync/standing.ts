@@ -61,7 +61,8 @@ export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: st
     id === (pieceId ?? id) && (!account || isLinkedTo(account, app('link')[id]));
   const links = Object.values(app('link')).filter(({ id }) => isMeant(id));
   const [writes, uploads] = [app('write'), app('upload')];
-  const countsOf = (queue: typeof writes | typeof uploads) => countsByPiece(queue).filter(([id]) => isMeant(id));
+  const countsOf = (queue: typeof writes | typeof uploads) =>
+    countsByPiece(queue).filter(([id]) => isMeant(id));
   const isParkedHere = ([id]: [string, string]) => {
     const waiting = writes[id] ?? uploads[id];
     return waiting && isMeant(waiting.pieceId);

@@ -62,7 +62,8 @@ function nextUpload(cloud: Cloud): PendingUpload | undefined {
   const { parked } = syncStatus.getState();
   const unborn = unbornIds();
   return inOrder(tableOf('upload')).find(
-    ({ id, pieceId }) => !unborn.has(pieceId) && !unborn.has(id) && !(id in parked) && isSyncing(cloud, pieceId),
+    ({ id, pieceId }) =>
+      !unborn.has(pieceId) && !unborn.has(id) && !(id in parked) && isSyncing(cloud, pieceId),
   );
 }
 
