@@ -1,6 +1,7 @@
 import { newId } from '@/lib/device/ids';
 import { change } from '@/lib/storage/library';
 import type { Role } from '@/types/people';
+import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
 
 interface PieceDetails {
@@ -9,24 +10,26 @@ interface PieceDetails {
   role: Role;
 }
 
-/** Resolves to the new piece's id. */
-export async function createPiece({ title, role, dancerName = '' }: PieceDetails): Promise<string> {
-  const id = newId();
+export function newPiece({ title, role, dancerName = '' }: PieceDetails): Piece {
   const userId = newId();
-  await change(id, (records) =>
-    records.put('piece', {
-      id,
-      title,
-      dancerName,
-      ownerId: userId,
-      ownerName: '',
-      createdAt: new Date().toISOString(),
-      songId: null,
-      isShared: false,
-      me: { userId, role, permission: 'owner' },
-    }),
-  );
-  return id;
+  return {
+    id: newId(),
+    title,
+    dancerName,
+    ownerId: userId,
+    ownerName: '',
+    createdAt: new Date().toISOString(),
+    songId: null,
+    isShared: false,
+    me: { userId, role, permission: 'owner' },
+  };
+}
+
+/** Resolves to the new piece's id. */
+export async function createPiece(details: PieceDetails): Promise<string> {
+  const piece = newPiece(details);
+  await change(piece.id, (records) => records.put('piece', piece));
+  return piece.id;
 }
 
 /** Roles in a shared piece are the server's to set, so there only the names change. */

@@ -19,6 +19,7 @@ import { useRecords, useUnreadableCount } from '@/stores/library-store';
 import { useWatchList } from '@/stores/sync-store';
 import { groupPieces, type PieceListItem } from './group-pieces';
 import { PieceRow } from './PieceRow';
+import { TrySample } from './TrySample';
 import { counted } from './wording';
 
 /** A shorter list is quicker to read than to search. */
@@ -93,6 +94,7 @@ export function PiecesScreen() {
               detail="A piece holds one routine: its song, and every run that you film."
             >
               <Button label="Create your first piece" onPress={openNewPiece} />
+              <TrySample />
               <OpenPieceFile variant="ghost" />
             </EmptyState>
           )

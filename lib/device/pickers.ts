@@ -38,8 +38,8 @@ async function copyTo(to: string, from: string, signal: AbortSignal | undefined)
   });
 }
 
-/** Android hands over the original's address, which can be copied but not read in ranges. */
-function original(from: string, name: string, sizeBytes: number | null): Picked {
+/** A file that can be copied but not read in ranges, such as one of which Android hands over the address. */
+export function original(from: string, name: string, sizeBytes: number | null): Picked {
   let copy: Picked | undefined;
   async function copied({ signal, onProgress }: WorkOptions): Promise<Picked> {
     if (copy) return copy;

@@ -6,7 +6,7 @@ import { askToPersist } from './storage-risk.web';
 
 export { PhotosDenied, type Picked };
 
-const pickedOf = (file: File): Picked => ({
+export const pickedOf = (file: File): Picked => ({
   name: file.name,
   sizeBytes: file.size,
   isCopied: false,

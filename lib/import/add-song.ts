@@ -8,6 +8,7 @@ import { INBOX } from '@/types/import';
 import type { MediaFile } from '@/types/media';
 import { LONGEST_SONG_NAME, type Song } from '@/types/song';
 import { queueJob } from './jobs';
+import { whileCopying } from './while-copying';
 
 const titleOf = (fileName: string) => fileName.replace(/\.[a-z0-9]{2,5}$/i, '').slice(0, LONGEST_SONG_NAME);
 
@@ -20,27 +21,25 @@ function sortAgain(records: Transaction): void {
   }
 }
 
-/** Gives a piece the song that `keep` stores. An old one stays until the new one is known to play. */
-export async function giveSong(pieceId: string, name: string, keep: () => Promise<MediaFile>): Promise<void> {
-  const copyId = newId();
-  try {
-    await change(pieceId, (records) => queueJob(records, 'copy', copyId));
-    const file = await keep();
-    await change(pieceId, (records) => {
-      const piece = records.find('piece', pieceId);
-      if (!piece) return;
-      const id = newId();
-      records.put('song', { id, pieceId, name, file, analysisState: 'analysing', map: null });
-      records.update('piece', pieceId, { songId: id });
-      if (piece.songId) records.remove('song', piece.songId);
-      queueJob(records, 'song', id);
-      sortAgain(records);
-    });
-  } finally {
-    // The next start makes up for it.
-    await change(pieceId, (records) => records.remove('job', copyId)).catch(() => undefined);
-  }
+/** Makes a stored file its piece's song, in place of any other. */
+export function putSong(records: Transaction, name: string, file: MediaFile): void {
+  const { pieceId } = records;
+  const piece = records.find('piece', pieceId);
+  if (!piece) return;
+  const id = newId();
+  records.put('song', { id, pieceId, name, file, analysisState: 'analysing', map: null });
+  records.update('piece', pieceId, { songId: id });
+  if (piece.songId) records.remove('song', piece.songId);
+  queueJob(records, 'song', id);
+  sortAgain(records);
 }
+
+/** Gives a piece the song that `keep` stores. An old one stays until the new one is known to play. */
+export const giveSong = (pieceId: string, name: string, keep: () => Promise<MediaFile>) =>
+  whileCopying(pieceId, async () => {
+    const file = await keep();
+    await change(pieceId, (records) => putSong(records, name, file));
+  });
 
 /** What cannot be discarded now goes at the next start. */
 export const addSong = (pieceId: string, picked: Picked, options: WorkOptions = {}) =>

@@ -17,23 +17,30 @@ const POSES: Pose[] = [
   [-20, 100, 115, 150, 170, 0, 0, 100, 112],
   [10, 140, 150, 50, 60, 38, 42, 44, -4],
 ];
-const HIT_POSE: Pose = [0, 138, 140, 138, 140, 34, 34, 34, 34];
+
+export interface Dancer {
+  hitPose: Pose;
+  leotard: string;
+}
+
+export const ARMS_HIGH: Dancer = { hitPose: [0, 138, 140, 138, 140, 34, 34, 34, 34], leotard: '#7c3aed' };
+export const ARMS_LOW: Dancer = { hitPose: [0, 72, 48, 72, 48, 34, 34, 34, 34], leotard: '#0d9488' };
+
 const FLOOR_Y = 318;
 const SKIN = '#b9774e';
-const LEOTARD = '#7c3aed';
 const TIGHTS = '#27272a';
 
-function poseOn(beat: number): Pose {
+function poseOn({ hitPose }: Dancer, beat: number): Pose {
   const held = beat > STOP.fromBeat && beat < STOP.toBeat ? STOP.fromBeat : beat;
-  return HIT_BEATS.includes(held) ? HIT_POSE : POSES[held % POSES.length]!;
+  return HIT_BEATS.includes(held) ? hitPose : POSES[held % POSES.length]!;
 }
 
 /** The dancer holds each pose for a moment and arrives in the next on its beat. */
-function poseAt(beats: number): Pose {
+function poseAt(dancer: Dancer, beats: number): Pose {
   const beat = Math.floor(beats);
   const moved = (1 - Math.cos(Math.PI * Math.max(0, (beats - beat - 0.4) / 0.6))) / 2;
-  const next = poseOn(beat + 1);
-  return poseOn(beat).map((angle, joint) => angle + moved * (next[joint]! - angle));
+  const next = poseOn(dancer, beat + 1);
+  return poseOn(dancer, beat).map((angle, joint) => angle + moved * (next[joint]! - angle));
 }
 
 function reach([x, y]: Point, degrees: number, length: number): Point {
@@ -46,8 +53,8 @@ const line = (points: Point[], width: number, colour: string) =>
 const dot = ([x, y]: Point, radius: number, colour: string) =>
   `<circle cx="${x}" cy="${y}" r="${radius}" fill="${colour}"/>`;
 
-function drawDancer(beats: number): string {
-  const pose = poseAt(beats);
+function drawDancer(dancer: Dancer, beats: number): string {
+  const pose = poseAt(dancer, beats);
   const spine = (length: number) => reach([0, 0], 180 - pose[0]!, length);
   const across = ([x, y]: Point, side: number, width: number) => reach([x, y], side * 90 - pose[0]!, width);
   const limb = (from: Point, side: number, joint: number, length: number): Point[] => {
@@ -68,7 +75,7 @@ function drawDancer(beats: number): string {
       ${legs.map((leg) => line(leg, 11, TIGHTS) + line(leg.slice(0, 2), 15, TIGHTS) + dot(leg[2]!, 6.5, '#f9a8d4')).join('')}
       ${arms.map((arm) => line(arm, 8, SKIN) + dot(arm[2]!, 5, SKIN)).join('')}
       ${line([spine(60), spine(80)], 9, SKIN)}
-      <polygon points="${[...outline(-1), ...outline(1).reverse()].join(' ')}" fill="${LEOTARD}" stroke="${LEOTARD}" stroke-width="8"/>
+      <polygon points="${[...outline(-1), ...outline(1).reverse()].join(' ')}" fill="${dancer.leotard}" stroke="${dancer.leotard}" stroke-width="8"/>
       ${dot(spine(107), 7, TIGHTS)}${dot(spine(90), 14, TIGHTS)}${dot(spine(86), 12, SKIN)}
     </g>`;
 }
@@ -84,10 +91,10 @@ const ROOM = `<rect width="640" height="360" fill="#ebe6f2"/>
   ${WINDOWS.join('')}<path d="M0 204h640" stroke="#a9794b" stroke-width="6"/>`;
 
 /** The picture at a time of the song, as SVG. */
-export function drawStudio(songTimeS: number): string {
+export function drawStudio(dancer: Dancer, songTimeS: number): string {
   const clock = `${Math.floor(songTimeS / 60)}:${(songTimeS % 60).toFixed(2).padStart(5, '0')}`;
   return `<svg xmlns="http://www.w3.org/2000/svg" width="640" height="360">
-    ${ROOM}${drawDancer((songTimeS - FIRST_BEAT_S) / BEAT_S)}
+    ${ROOM}${drawDancer(dancer, (songTimeS - FIRST_BEAT_S) / BEAT_S)}
     <text x="628" y="348" text-anchor="end" font-family="monospace" font-size="15" fill="${TIGHTS}">${clock}</text>
   </svg>`;
 }

@@ -10,6 +10,7 @@ jest.mock(
   'react-native-safe-area-context',
   () => require('react-native-safe-area-context/jest/mock').default,
 );
+jest.mock('expo-asset', () => require('./fakes/expo-asset'));
 jest.mock('expo-audio', () => require('./fakes/expo-audio'));
 jest.mock('expo-video', () => require('./fakes/expo-video'));
 jest.mock('expo-print', () => require('./fakes/expo-print'));
@@ -21,6 +22,10 @@ jest.mock('expo-image-picker', () => require('./fakes/expo-image-picker'));
 jest.mock('expo-image-manipulator', () => require('./fakes/expo-image-manipulator'));
 jest.mock('expo-video-thumbnails', () => require('./fakes/expo-video-thumbnails'));
 jest.mock('react-native-audio-api', () => require('./fakes/react-native-audio-api'));
+
+// The preset would give every bundled file the same number.
+for (const file of require('node:fs').readdirSync('assets', { recursive: true }))
+  if (/\.(m4a|mp4|txt)$/.test(file)) jest.doMock(`@/assets/${file}`, () => `assets/${file}`);
 
 // React Native has this, and its Jest preset lacks it.
 globalThis.requestIdleCallback = (callback) => setImmediate(callback);

@@ -16,12 +16,16 @@ export function folder(...names: string[]): string {
   return made;
 }
 
+/** On iOS, where the app's own files lie as it was installed. */
+export const BUNDLE = path.resolve('assets');
+
 export const uriOf = (file: string) => `file://${file.split('/').map(encodeURIComponent).join('/')}`;
 
-export function pathOf(uri: string): string {
+export function pathOf(uri: string, access: 'read' | 'write' = 'write'): string {
   if (!uri.startsWith('file:///')) throw new Error(`This method cannot be used with ${uri}`);
   const file = decodeURIComponent(uri.slice('file://'.length));
-  if (!file.startsWith(`${appFolder()}/`)) throw new Error(`Missing permission for ${uri}`);
+  const isInBundle = !isAndroid && access === 'read' && file.startsWith(`${BUNDLE}/`);
+  if (!isInBundle && !file.startsWith(`${appFolder()}/`)) throw new Error(`Missing permission for ${uri}`);
   return file;
 }
 

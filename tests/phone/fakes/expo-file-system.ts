@@ -73,11 +73,11 @@ export class File {
   }
 
   get exists() {
-    return isFile(pathOf(this.uri));
+    return isFile(pathOf(this.uri, 'read'));
   }
 
   get size() {
-    return this.exists ? fs.statSync(pathOf(this.uri)).size : null;
+    return this.exists ? fs.statSync(pathOf(this.uri, 'read')).size : null;
   }
 
   create() {
@@ -97,11 +97,15 @@ export class File {
   async copy(to: File) {
     phone.beforeStorageCall('copy');
     if (to.exists) throw new Error('The destination already exists');
-    const source = this.uri.startsWith('content://') ? originalOf(this.uri) : pathOf(this.uri);
+    const source = this.uri.startsWith('content://') ? originalOf(this.uri) : pathOf(this.uri, 'read');
     fs.writeFileSync(pathOf(to.uri), 'part');
     await phone.beforeStorageCall('copy, halfway');
     if (fs.statSync(source).size > phone.freeBytes) throw new Error('ENOSPC (No space left on device)');
     copyFile(source, pathOf(to.uri));
+  }
+
+  async text() {
+    return fs.readFileSync(pathOf(this.uri, 'read'), 'utf8');
   }
 
   async base64() {

@@ -107,7 +107,7 @@ function wholeFilesOf(app, pieceId: string) {
 /** Every file that the pieces should have once all their work is done, and no other, lies on the phone. */
 export function expectOnlyWholeFiles(app, ...pieceIds: string[]) {
   const expected = pieceIds.flatMap((pieceId) => wholeFilesOf(app, pieceId));
-  // The system empties its own tmp folder.
-  const found = storedFiles().filter((name) => !name.startsWith('tmp/'));
+  // The system empties its own tmp folder, and the cache in which Android unpacks bundled files.
+  const found = storedFiles().filter((name) => !/^(tmp\/|Caches\/ExponentAsset-)/.test(name));
   expect(found).toEqual([...new Set(expected)].map((name) => `Documents/${name}`).sort());
 }
