@@ -49,6 +49,14 @@ film({ ...RUN, dancer: ARMS_HIGH, day: '2026-11-13' }, `-crf 28 -g ${FPS} -b:a 6
 // The song's first two parts. `stores/sample-piece.ts` names the moment of a hit in the first week's run.
 const opening = song.subarray(0, 56 * SAMPLE_RATE);
 encode(opening, `-af afade=out:st=54:d=2 -c:a aac ${SMALL_SOUND}`, 'assets/sample/song.m4a');
-film({ startS: 23.2, seconds: 19, dancer: ARMS_LOW, day: '2026-11-06' }, SMALL_RUN, 'assets/sample/week-1.mp4');
-film({ startS: 21.7, seconds: 21, dancer: ARMS_HIGH, day: '2026-11-13' }, SMALL_RUN, 'assets/sample/week-2.mp4');
+film(
+  { startS: 23.2, seconds: 19, dancer: ARMS_LOW, day: '2026-11-06' },
+  SMALL_RUN,
+  'assets/sample/week-1.mp4',
+);
+film(
+  { startS: 21.7, seconds: 21, dancer: ARMS_HIGH, day: '2026-11-13' },
+  SMALL_RUN,
+  'assets/sample/week-2.mp4',
+);
 rmSync(scratch, { recursive: true });
