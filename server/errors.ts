@@ -14,7 +14,7 @@ const MESSAGES: Record<ErrorCode, string> = {
   'used-invitation': 'This invitation has been used. If that was you, sign in to open the piece.',
   'needs-join-code': 'To share pieces of your own, give the server’s join code once, under Share.',
   'wrong-password': 'That is not your current password.',
-  paused: 'The server was restored from a backup. This piece waits for its owner to sign in.',
+  paused: 'The server was restored from a backup. This piece waits for its owner to open it again.',
   'not-found': 'The server has no such thing.',
   conflict: 'This id is already in use for something else.',
   'name-taken': 'This name is taken. Choose another, or check your password if the name is yours.',

@@ -1,4 +1,5 @@
 import { readJoinCode } from './accounts/join-code';
+import { lockedUsers } from './accounts/users';
 import { buildApp } from './app';
 import { logFault } from './errors';
 import { AFTER_RESTORE } from './operator/paused';
@@ -28,5 +29,6 @@ export async function serve(settings: Settings): Promise<void> {
   console.log(`Dance Rehearsal Video is at ${address}`);
   console.log(`Its data is in ${settings.dataDir}`);
   console.log(`To share, the first sign-in needs the join code. This shows it: ${command} join-code`);
-  if ((await pausedPieces(store.db)).length > 0) console.log(AFTER_RESTORE);
+  const waiting = [...(await lockedUsers(store.db).execute()), ...(await pausedPieces(store.db))];
+  if (waiting.length > 0) console.log(AFTER_RESTORE);
 }

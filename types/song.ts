@@ -11,6 +11,8 @@ export const songSchema = z.object({
   pieceId: idSchema,
   name: z.string().max(LONGEST_SONG_NAME),
   file: mediaFileSchema,
+  /** Set by the server. Absent until it has the song, and where 0.1.0 stored it. */
+  createdBy: idSchema.optional(),
   /** `failed` keeps the map from before, if there was one. */
   analysisState: z.enum(['analysing', 'ready', 'failed']),
   map: songMapSchema.nullable(),

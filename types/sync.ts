@@ -31,11 +31,8 @@ export const linkSchema = z.object({
   isStale: z.boolean().optional(),
   /** The server no longer knows the piece, and does not say that it was deleted. */
   isLost: z.boolean(),
-  /**
-   * Since a restore, the server shows the piece only to its owner. The others are `waiting`. The owner's device is
-   * `repeating` what the backup lacks or, where it had no copy to tell that by, `asking` the owner to release it.
-   */
-  pause: z.enum(['waiting', 'repeating', 'asking']).optional(),
+  /** Since a restore, the server shows the piece only to its owner, whom the app is `asking` to release it. */
+  pause: z.enum(['waiting', 'asking']).optional(),
 });
 
 /** A piece that its owner deleted, remembered in case a restored backup brings it back. `id` is the piece's. */
@@ -63,6 +60,10 @@ export const writeSchema = z.object({
   fields: z.array(z.string()),
   /** The owner sends what the piece already held, and not an edit of their own. */
   isHistory: z.boolean().optional(),
+  /** The stamp of the copy that it sends back to a server that has lost it. */
+  asOf: z.string().optional(),
+  /** Who added the song or run that the owner sends back. */
+  uploaderName: z.string().optional(),
 });
 
 /** The last that this device heard of one shared record, or of its deletion. `id` is from `revisionId`. */

@@ -6,7 +6,7 @@ import { mediaFileSchema } from './media';
 export const unsentSchema = z.object({
   id: idSchema,
   pieceId: idSchema,
-  /** For a song's file, the song's id. */
+  /** For a song or its map, the song's id. */
   runId: idSchema,
   /** These three say what it was about, since that may be gone. */
   pieceTitle: z.string(),
@@ -17,7 +17,7 @@ export const unsentSchema = z.object({
   video: mediaFileSchema.optional(),
   /** The record that held it. */
   source: z
-    .object({ kind: z.enum(['song', 'run', 'note', 'correction', 'draft']), record: z.unknown() })
+    .object({ kind: z.enum(['song', 'map', 'run', 'note', 'correction', 'draft']), record: z.unknown() })
     .optional(),
 });
 

@@ -21,7 +21,7 @@ export function AccountNotices() {
     );
   }
   const causes = [
-    pausedCount > 0 && `Waiting for the owner to sign in: ${counted(pausedCount, 'piece')} shared with you.`,
+    pausedCount > 0 && `Waiting for the owner: ${counted(pausedCount, 'piece')} shared with you.`,
     askingCount > 0 && `Waiting for you to open and check: ${counted(askingCount, 'piece')} of yours.`,
   ].filter(Boolean);
   return (

@@ -6,10 +6,11 @@ import { Dialog } from '@/components/ui/dialog';
 import { Notice } from '@/components/ui/notice';
 import { serverName } from '@/lib/sync/address';
 import { syncNow } from '@/lib/sync/session';
-import { forgetPiece, movePiece, releasePiece } from '@/lib/sync/sharing';
+import { forgetPiece, movePiece } from '@/lib/sync/sharing';
 import { useRecord, useSong } from '@/stores/library-store';
 import { useAccount, usePieceStanding, useStanding, useSyncStatus } from '@/stores/sync-store';
 import type { Piece } from '@/types/piece';
+import { ReleaseNotice } from './ReleaseNotice';
 
 /** A guest cannot delete a piece, so this is their way to be rid of one that no longer syncs. */
 function ForgetPiece({ piece }: { piece: Piece }) {
@@ -50,28 +51,14 @@ export function StandingNotice({ piece }: { piece: Piece }) {
   if (!linked || !account) return null;
   const server = serverName(linked.address);
 
-  if (standing === 'syncing' && pause === 'asking') {
-    return (
-      <Notice
-        tone="warning"
-        title="The server was restored from a backup"
-        detail="Only you can see this piece for now. People you removed and runs you deleted may be back. Sign in on the device that you used before, which mends that by itself, or check the runs and the people under Share."
-      >
-        <Button
-          variant="outline"
-          label="Open it to the others"
-          onPress={() => void attempt(releasePiece(piece.id), 'Not opened')}
-        />
-      </Notice>
-    );
-  }
+  if (standing === 'syncing' && pause === 'asking') return <ReleaseNotice pieceId={piece.id} />;
   switch (standing) {
     case 'paused':
       return (
         <Notice
           tone="warning"
           title="The server was restored from a backup"
-          detail={`This piece syncs again once ${piece.ownerName} has signed in. Your copy and your changes are kept on this device.`}
+          detail={`This piece syncs again once ${piece.ownerName} has opened it to you. Your copy and your changes are kept on this device.`}
         />
       );
     case 'lost': {

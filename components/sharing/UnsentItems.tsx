@@ -9,7 +9,7 @@ import { Text } from '@/components/ui/text';
 import { formatSeconds } from '@/lib/counts/time';
 import { saveCopy } from '@/lib/device/save-copy';
 import { mediaPath } from '@/lib/storage/paths';
-import { canSend, discardUnsent, sendAgain, type Obstacle } from '@/lib/sync/resend';
+import { canSend, discardUnsent, isOfSong, sendAgain, type Obstacle } from '@/lib/sync/resend';
 import { useFileUri } from '@/stores/file-store';
 import { useRecords } from '@/stores/library-store';
 import { useObstacle } from '@/stores/sync-store';
@@ -20,7 +20,9 @@ import { nameOfRun } from './wording';
 function reasonOf({ pieceTitle, source }: Unsent, obstacle: Obstacle | undefined): string {
   const reasons: Record<Obstacle, string> = {
     'piece-gone': `“${pieceTitle}” was deleted, or is no longer shared with you.`,
-    deleted: source?.kind === 'song' ? 'The song was replaced.' : 'Its run was deleted.',
+    deleted: isOfSong(source)
+      ? 'The song was replaced. This is kept in case it is brought back.'
+      : 'Its run was deleted.',
     'run-missing': 'Its run is not in this piece.',
     'not-allowed': 'You are no longer allowed to add this.',
     'by-hand': 'You can copy it and add it again.',
@@ -29,15 +31,30 @@ function reasonOf({ pieceTitle, source }: Unsent, obstacle: Obstacle | undefined
   return obstacle ? reasons[obstacle] : 'It can be sent now.';
 }
 
-const NOUNS = { song: 'Song', run: 'Video', note: 'Note', correction: 'Correction', draft: 'Draft' };
+const NOUNS = {
+  song: 'Song',
+  map: 'Song Map',
+  run: 'Video',
+  note: 'Note',
+  correction: 'Correction',
+  draft: 'Draft',
+};
 
 const subjectOf = ({ source, runAt, count }: Unsent) =>
   [source && NOUNS[source.kind], count && `at ${count}`, runAt && `· ${nameOfRun(runAt)}`]
     .filter(Boolean)
     .join(' ');
 
+function contentOf({ source, text, video }: Unsent): string | undefined {
+  if (source?.kind === 'map') return 'Your changes to the counts and parts';
+  return video
+    ? `Your ${source?.kind === 'song' ? 'song' : 'video'}, ${formatSeconds(video.durationMs)} long`
+    : text;
+}
+
 function sendLabel({ source }: Unsent, obstacle: Obstacle | undefined): string {
   if (source?.kind === 'draft') return 'Put back on its run';
+  if (source?.kind === 'song') return 'Replace the song';
   return obstacle === 'note-taken' ? 'Replace the note' : 'Send again';
 }
 
@@ -49,7 +66,7 @@ function SaveVideo({ item, video }: { item: Unsent; video: MediaFile }) {
 }
 
 function UnsentItem({ item }: { item: Unsent }) {
-  const { text, video } = item;
+  const { video } = item;
   const [isDiscarding, setIsDiscarding] = useState(false);
   const obstacle = useObstacle(item);
   const subject = subjectOf(item);
@@ -58,9 +75,7 @@ function UnsentItem({ item }: { item: Unsent }) {
     <Notice tone="warning" title="Not sent" detail={reasonOf(item, obstacle)}>
       {subject !== '' && <Text className="text-sm font-medium">{subject}</Text>}
       <Text selectable className="rounded-lg bg-card p-3">
-        {video
-          ? `Your ${item.source?.kind === 'song' ? 'song' : 'video'}, ${formatSeconds(video.durationMs)} long`
-          : text}
+        {contentOf(item)}
       </Text>
       <View className="flex-row flex-wrap gap-3">
         {canSend(obstacle) && (
@@ -75,7 +90,7 @@ function UnsentItem({ item }: { item: Unsent }) {
       </View>
       {isDiscarding && (
         <Dialog
-          title={`Discard this ${video ? 'file' : 'text'}?`}
+          title={`Discard this ${video ? 'file' : item.text ? 'text' : 'change'}?`}
           description="The app has no other copy of it."
           action={{
             label: 'Discard',

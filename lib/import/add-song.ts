@@ -8,6 +8,7 @@ import { INBOX } from '@/types/import';
 import type { MediaFile } from '@/types/media';
 import { LONGEST_SONG_NAME, type Song } from '@/types/song';
 import { queueJob } from './jobs';
+import { replaceSong } from './replace-song';
 import { whileCopying } from './while-copying';
 
 const titleOf = (fileName: string) => fileName.replace(/\.[a-z0-9]{2,5}$/i, '').slice(0, LONGEST_SONG_NAME);
@@ -24,13 +25,8 @@ function sortAgain(records: Transaction): void {
 /** Makes a stored file its piece's song, in place of any other. */
 export function putSong(records: Transaction, name: string, file: MediaFile): void {
   const { pieceId } = records;
-  const piece = records.find('piece', pieceId);
-  if (!piece) return;
-  const id = newId();
-  records.put('song', { id, pieceId, name, file, analysisState: 'analysing', map: null });
-  records.update('piece', pieceId, { songId: id });
-  if (piece.songId) records.remove('song', piece.songId);
-  queueJob(records, 'song', id);
+  if (!records.find('piece', pieceId)) return;
+  replaceSong(records, { id: newId(), pieceId, name, file, analysisState: 'analysing', map: null });
   sortAgain(records);
 }
 

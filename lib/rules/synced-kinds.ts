@@ -16,6 +16,7 @@ const runEditors = can('edit-runs');
 const inItsRole = (me: Member, { role }: Note) => may(me, `write-${role}-note`);
 
 const author = ({ userId, displayName }: Writer) => ({ authorId: userId, authorName: displayName });
+const maker = ({ userId }: Writer) => ({ createdBy: userId });
 
 const placing = { may: runEditors };
 const pin = { may: mayChangeCorrection };
@@ -60,14 +61,16 @@ export const SYNCED = {
   }),
   song: defineKind(songSchema, {
     path: '/songs',
+    authorField: 'createdBy',
     fileOf: ({ file }) => file.id,
     isRestorable: true,
     writes: {
-      create: { route: 'POST /songs', may: songEditors },
+      create: { route: 'POST /songs', may: songEditors, signature: maker },
       fields: {
         id: 'fixed',
         pieceId: 'fixed',
         file: 'fixed',
+        createdBy: 'fixed',
         name: { may: songEditors },
         analysisState: { may: songEditors },
         map: { may: songEditors },
@@ -82,7 +85,7 @@ export const SYNCED = {
     events: { added: 'run.added' },
     isRestorable: true,
     writes: {
-      create: { route: 'POST /runs', may: runEditors, signature: ({ userId }) => ({ createdBy: userId }) },
+      create: { route: 'POST /runs', may: runEditors, signature: maker },
       fields: {
         id: 'fixed',
         pieceId: 'fixed',

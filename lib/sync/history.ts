@@ -32,11 +32,17 @@ const WRITTEN_KINDS = SHARED_KINDS.filter((kind) => rulesOf(kind).writes);
 
 const isOwner = ({ me }: Piece) => may(me, 'manage-piece');
 
+const isPaused = (records: Transaction) => !!records.find('link', records.pieceId)?.pause;
+
 const heldOf = (records: Transaction, kind: SharedKind): Fields[] =>
   records.list(kind).filter(({ id }) => kind !== 'piece' || id === records.pieceId);
 
 const asHistory = (piece: Piece, writes: NewWrite[]) =>
   isOwner(piece) ? writes.map((write) => ({ ...write, isHistory: true })) : writes;
+
+/** So that the server can tell which of two devices' copies is the later. */
+const dated = (write: NewWrite, revision: Revision | undefined): NewWrite =>
+  revision?.stamp ? { ...write, asOf: revision.stamp } : write;
 
 /** The server signs a text with its sender's name, so only its author may send one. */
 const maySend = (piece: Piece, kind: SharedKind, record: Fields) =>
@@ -59,7 +65,8 @@ function markAhead(records: Transaction, id: string, fields?: Partial<Revision>)
 export function rememberWrite(records: Transaction, { kind, recordId, action }: NewWrite): void {
   const by = records.find('piece', records.pieceId)?.me.userId;
   if (!by) return;
-  markAhead(records, revisionId(kind, recordId), { isDeleted: action === 'delete', by });
+  // Without a stamp, since the edit is later than any copy.
+  markAhead(records, revisionId(kind, recordId), { isDeleted: action === 'delete', by, stamp: '' });
   records.update('link', records.pieceId, { isStale: true });
 }
 
@@ -96,25 +103,36 @@ export function lostWrites(records: Transaction, piece: Piece, change: Change, a
   const ours: Fields | undefined = records.find(kind, id);
   if (!ours || (isReplacedWhole(kind) && !maySend(piece, kind, ours))) return [];
   if (kind === 'participant') {
+    // This copy may be out of date, so it gives a right back only while the owner has yet to check the people.
+    const mayRepeat = (name: string) => ours[name] !== 'edit' || isPaused(records);
     const fields = Object.keys(participantPatchSchema.shape).filter(
-      (name) => ours[name] !== (theirs as Fields)[name],
+      (name) => ours[name] !== (theirs as Fields)[name] && mayRepeat(name),
     );
-    return isOwner(piece) && fields.length > 0 ? [{ kind, recordId: id, action: 'update', fields }] : [];
+    const write: NewWrite = { kind, recordId: id, action: 'update', fields };
+    return isOwner(piece) && fields.length > 0 ? [dated(write, ahead)] : [];
   }
   const owner = records.list('participant').find(({ userId }) => userId === ownerId);
   const groups = groupsOf(kind).filter(
     (group) =>
       group.may(me, ours) && (isMineToSend || isReplacedWhole(kind) || !owner || !group.may(owner, ours)),
   );
-  return asHistory(piece, updates(kind, theirs, ours, groups));
+  return asHistory(piece, updates(kind, theirs, ours, groups)).map((write) => dated(write, ahead));
 }
 
-/** An upload whose file is not on this device ends by itself. */
-function queueLackingFiles(records: Transaction, { me }: Piece, knows: Knows): void {
+/** The server keeps a file's ref for whoever added it, who may be the only one to have the file. */
+function repetition(records: Transaction, kind: SharedKind, record: Fields): NewWrite {
+  const write = dated(creation(kind, record.id), records.find('revision', revisionId(kind, record.id)));
+  const author = records.list('participant').find(({ userId }) => userId === authorOf(kind, record));
+  return author && rulesOf(kind).fileOf ? { ...write, uploaderName: author.displayName } : write;
+}
+
+/** Only the owner may send a file in another's place. An upload whose file is not on this device ends by itself. */
+function queueLackingFiles(records: Transaction, piece: Piece, knows: Knows): void {
+  const { me } = piece;
   const lacks = (fileId: string, isMine: boolean) =>
-    !knows('media', fileId) && (isMine || records.find('media', fileId));
-  for (const { file } of records.list('song')) {
-    if (lacks(file.id, me.permission === 'owner')) queueUpload(records, 'song', file.id);
+    !knows('media', fileId) && (isMine || (isOwner(piece) && records.find('media', fileId)));
+  for (const { file, createdBy } of records.list('song')) {
+    if (lacks(file.id, isOwner(piece) || createdBy === me.userId)) queueUpload(records, 'song', file.id);
   }
   for (const { id, video, createdBy } of records.list('run')) {
     if (lacks(video.id, createdBy === me.userId)) queueUpload(records, 'video', video.id);
@@ -131,13 +149,14 @@ export function queueLacking(records: Transaction, piece: Piece, history: SentCh
     const unborn = unbornIds(waiting);
     const lacking: NewWrite[] = [];
     // While a restore holds the others out, the server takes their texts from the owner.
-    const isRepeating = records.find('link', piece.id)?.pause === 'repeating';
+    const isRepeating = isOwner(piece) && isPaused(records);
     const members = records.list('participant').filter(({ id }) => isRepeating && knows('participant', id));
     const isMembers = (kind: SharedKind, record: Fields) =>
       members.some(({ userId }) => userId === authorOf(kind, record));
     for (const kind of WRITTEN_KINDS) {
       for (const record of heldOf(records, kind).filter(({ id }) => !knows(kind, id) && !unborn.has(id))) {
-        if (maySend(piece, kind, record) || isMembers(kind, record)) lacking.push(creation(kind, record.id));
+        if (maySend(piece, kind, record) || isMembers(kind, record))
+          lacking.push(repetition(records, kind, record));
         // Its author may bring it back without the hearts or the check mark that another gave it.
         if (authorOf(kind, record) !== piece.me.userId) markAhead(records, revisionId(kind, record.id));
       }

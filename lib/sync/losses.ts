@@ -29,7 +29,10 @@ function lostIn(
   if (edit.after || !edit.before) return undefined;
   const { kind, id } = edit;
   const isOwner = me.permission === 'owner';
-  if (kind === 'song') return isOwner ? { kind, name: edit.before.name, runId: id, texts: [] } : undefined;
+  if (kind === 'song') {
+    const isTheirs = isOwner || edit.before.createdBy === me.userId;
+    return isTheirs ? { kind, name: edit.before.name, runId: id, texts: [] } : undefined;
+  }
   if (kind === 'run') {
     const texts = mine.filter(({ runId }) => runId === id).map(({ text }) => text);
     const isTheirs = isOwner || edit.before.createdBy === me.userId || texts.length > 0;

@@ -6,7 +6,6 @@ import { isSyncing, store, type Cloud } from './cloud';
 import { markLost, queueLacking } from './history';
 import { mergeChanges, mergeRecord } from './merge';
 import { unbornIds } from './queue';
-import { releaseIfRepeated } from './restores';
 import { lacksAcknowledged, unreadChanges } from './revisions';
 import { syncStatus } from './status';
 
@@ -63,7 +62,6 @@ export async function pull(cloud: Cloud, pieceId: string): Promise<void> {
   if (!isSyncing(cloud, pieceId) || !tableOf('piece')[pieceId] || unbornIds().has(pieceId)) return;
   try {
     await pullNews(cloud, tableOf('link')[pieceId]!);
-    await releaseIfRepeated(cloud, pieceId);
   } catch (error) {
     if (!isRefusal(error)) throw error;
     cloud.listSoon();

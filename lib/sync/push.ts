@@ -61,7 +61,7 @@ async function settleRefusal(cloud: Cloud, write: Write, refusal: ServerError): 
 
 /** Undefined where there is nothing left to send. */
 async function send({ api }: Cloud, write: Write): Promise<SentChange | undefined> {
-  const request = await requestOf(write);
+  const request = requestOf(write);
   return request && api.call(changeSchema, { ...request, headers: { [WRITE_ID_HEADER]: write.id } });
 }
 

@@ -1,25 +1,25 @@
 import type { AxiosRequestConfig } from 'axios';
-import { files } from '@/lib/device/files';
 import { rulesOf, runIdOf, type Fields } from '@/lib/rules/synced-kinds';
-import { fileOfPiece, tableOf } from '@/lib/storage/library';
-import { mediaPath } from '@/lib/storage/paths';
+import { tableOf } from '@/lib/storage/library';
 import type { Write } from './queue';
 
 /** The request for a write, with the record's values as they are now. None where the record is gone. */
-export async function requestOf({
+export function requestOf({
   kind,
   recordId,
   pieceId,
   action,
   fields,
   isHistory,
-}: Write): Promise<AxiosRequestConfig | undefined> {
-  const { path, writes, fileOf } = rulesOf(kind);
+  asOf,
+  uploaderName,
+}: Write): AxiosRequestConfig | undefined {
+  const { path, writes } = rulesOf(kind);
   const url = `${path}/${recordId}`;
   if (action === 'delete') return { method: 'DELETE', url };
   const record: Fields | undefined = tableOf(kind, pieceId)[recordId];
   if (!record) return undefined;
-  const params = { history: isHistory };
+  const params = { history: isHistory, asOf };
   if (action === 'update')
     return {
       method: 'PATCH',
@@ -31,12 +31,11 @@ export async function requestOf({
   if (!writes) return undefined;
   const [method, route] = writes.create.route.split(' ') as [string, string];
   const inPath: Record<string, unknown> = { ...record, id: runIdOf(kind, record) };
-  const file = fileOf && fileOfPiece(pieceId, fileOf(record));
-  const lacksFile = file && (await files.size(mediaPath(pieceId, file))) === null;
   return {
     method,
     url: route.replace(/:(\w+)/g, (_, name: string) => String(inPath[name])),
-    params: { ...params, lacksFile: lacksFile || undefined },
-    data: kind === 'piece' ? { ...record, role: tableOf(kind)[recordId]?.me.role } : record,
+    params,
+    data:
+      kind === 'piece' ? { ...record, role: tableOf(kind)[recordId]?.me.role } : { ...record, uploaderName },
   };
 }

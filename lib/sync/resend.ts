@@ -1,13 +1,16 @@
 import { newId } from '@/lib/device/ids';
 import { queueTidying } from '@/lib/import/jobs';
+import { replaceSong } from '@/lib/import/replace-song';
 import { Refusal } from '@/lib/rules/errors';
 import { earlierTexts } from '@/lib/rules/notes';
 import { may } from '@/lib/rules/permissions';
 import { change, library, tableOf } from '@/lib/storage/library';
+import { replaceMap } from '@/lib/storage/map-versions';
 import type { Transaction } from '@/lib/storage/transaction';
 import { correctionSchema, noteSchema } from '@/types/feedback';
 import { draftSchema } from '@/types/draft';
 import { runSchema } from '@/types/run';
+import { songSchema } from '@/types/song';
 import { revisionId } from '@/types/sync';
 import type { Unsent } from '@/types/unsent';
 
@@ -17,14 +20,18 @@ import type { Unsent } from '@/types/unsent';
  */
 export type Obstacle = 'piece-gone' | 'deleted' | 'run-missing' | 'not-allowed' | 'by-hand' | 'note-taken';
 
+export const isOfSong = (source: Unsent['source']) => source?.kind === 'song' || source?.kind === 'map';
+
 export function obstacleOf(
   { pieceId, runId, source }: Unsent,
   state = library.getState(),
 ): Obstacle | undefined {
   const me = tableOf('piece', pieceId, state)[pieceId]?.me;
   if (!me) return 'piece-gone';
-  if (source?.kind === 'song' || tableOf('revision', pieceId, state)[revisionId('run', runId)]?.isDeleted)
-    return 'deleted';
+  const parent = isOfSong(source) ? 'song' : 'run';
+  if (tableOf('revision', pieceId, state)[revisionId(parent, runId)]?.isDeleted) return 'deleted';
+  if (source?.kind === 'map' && !tableOf('song', pieceId, state)[runId]) return 'deleted';
+  if (parent === 'song') return may(me, 'edit-song') ? undefined : 'not-allowed';
   const note = source?.kind === 'note' ? noteSchema.safeParse(source.record).data : undefined;
   if (!may(me, note ? `write-${note.role}-note` : 'edit-runs')) return 'not-allowed';
   if (source?.kind !== 'run' && !tableOf('run', pieceId, state)[runId]) return 'run-missing';
@@ -39,6 +46,11 @@ function putBack(
   { kind, record }: NonNullable<Unsent['source']>,
   authorId: string,
 ): void {
+  if (kind === 'song') replaceSong(records, songSchema.parse(record));
+  if (kind === 'map') {
+    const { id, map } = songSchema.parse(record);
+    if (map) replaceMap(records, id, map);
+  }
   if (kind === 'run') records.put(kind, { ...runSchema.parse(record), createdBy: authorId });
   if (kind === 'draft') {
     const draft = draftSchema.parse(record);

@@ -1,16 +1,15 @@
-import { z } from 'zod';
 import { tableOf } from '@/lib/storage/library';
 import type { Transaction } from '@/lib/storage/transaction';
 import type { GonePiece, ListedPiece } from '@/types/api/changes';
 import type { Link } from '@/types/sync';
 import { isLinkedTo, store, type Cloud } from './cloud';
 import { deletion, enqueue, type Write } from './queue';
-import { syncStatus } from './status';
+import type { SyncStatus } from './status';
 
 /** What a link takes from the list. The first sight of a pause calls for the whole history. */
 export function pauseOf(link: Link | undefined, { isPaused }: ListedPiece): Partial<Link> {
   if (!isPaused) return { pause: undefined };
-  return link?.pause ? {} : { pause: link?.isHeld ? 'repeating' : 'asking', isStale: true };
+  return link?.pause ? {} : { pause: 'asking', isStale: true };
 }
 
 export function noteGone(
@@ -40,17 +39,10 @@ export async function repeatDeletions(cloud: Cloud, pieces: ListedPiece[]): Prom
   }
 }
 
-export async function release(cloud: Cloud, pieceId: string): Promise<void> {
-  await cloud.api.call(z.unknown(), { method: 'POST', url: `/pieces/${pieceId}/release`, data: {} });
-  await store(cloud, pieceId, (records) => records.update('link', pieceId, { pause: undefined }));
-}
-
-/** After a pull: lets the others back in once all that the backup lacked has been sent. */
-export async function releaseIfRepeated(cloud: Cloud, pieceId: string): Promise<void> {
-  const { parked } = syncStatus.getState();
+/** Whether the server has all that this device holds of a paused piece, and the device all that the server does. */
+export function hasRepeated(link: Link | undefined, writes: Write[], parked: SyncStatus['parked']): boolean {
   // Something new that the server will not take keeps nobody out.
-  const isDue = (write: Write) =>
-    write.pieceId === pieceId && !(write.id in parked && write.action === 'create');
-  if (tableOf('link')[pieceId]?.pause === 'repeating' && !Object.values(tableOf('write')).some(isDue))
-    await release(cloud, pieceId);
+  const isDue = ({ id, pieceId, action }: Write) =>
+    pieceId === link?.id && !(id in parked && action === 'create');
+  return !!link?.isHeld && !link.isStale && !writes.some(isDue);
 }

@@ -2,7 +2,7 @@ import { z } from 'zod';
 import { Refusal } from '@/lib/rules/errors';
 import { may } from '@/lib/rules/permissions';
 import { APP_SHELF } from '@/lib/storage/kinds';
-import { change } from '@/lib/storage/library';
+import { change, tableOf } from '@/lib/storage/library';
 import {
   invitationPreviewSchema,
   invitationSchema,
@@ -18,8 +18,9 @@ import { webLink, type InvitationLink } from './invitation-link';
 import { takeListed } from './list';
 import { mergeChanges } from './merge';
 import { quoteOthers } from './quote';
-import { release } from './restores';
+import { hasRepeated } from './restores';
 import { currentCloud, syncNow } from './session';
+import { syncStatus } from './status';
 
 export type Terms = Pick<Invitation, 'role' | 'permission'>;
 
@@ -46,7 +47,13 @@ export async function movePiece(pieceId: string): Promise<void> {
 }
 
 /** Opens a piece that a restore has paused to everyone who is listed in it. */
-export const releasePiece = async (pieceId: string) => release(currentCloud(), pieceId);
+export async function releasePiece(pieceId: string): Promise<void> {
+  const cloud = currentCloud();
+  if (!hasRepeated(tableOf('link')[pieceId], Object.values(tableOf('write')), syncStatus.getState().parked))
+    throw new Refusal('This device is still sending what the backup lacks.');
+  await cloud.api.call(z.unknown(), { method: 'POST', url: `/pieces/${pieceId}/release`, data: {} });
+  await store(cloud, pieceId, (records) => records.update('link', pieceId, { pause: undefined }));
+}
 
 /** Takes a piece off this device and tells no server. Unsent texts and videos stay. */
 export const forgetPiece = (pieceId: string) =>

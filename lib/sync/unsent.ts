@@ -6,7 +6,7 @@ import { songOf, tableOf } from '@/lib/storage/library';
 import type { Edit, Transaction } from '@/lib/storage/transaction';
 import type { Change } from '@/lib/rules/synced-kinds';
 import type { Correction } from '@/types/feedback';
-import { revisionId } from '@/types/sync';
+import type { Song } from '@/types/song';
 import type { Unsent } from '@/types/unsent';
 import { queueUpload, unbornIds, writesOf, type Write } from './queue';
 
@@ -37,6 +37,16 @@ function correctionContent(record: Correction): Content {
 
 const carriesText = ({ action, fields }: Write) => action === 'create' || fields.includes('text');
 
+const mapContent = (record: Song): Content => ({
+  id: record.id,
+  runId: record.id,
+  source: { kind: 'map', record },
+});
+
+/** What the analysis found can be found again. */
+const carriesEditedMap = ({ recordId, fields }: Write, song: Song) =>
+  recordId === song.id && fields.includes('map') && !!song.map?.isEdited;
+
 function contentOf(records: Transaction, edit: Edit, waiting: Write[]): Content | undefined {
   if (edit.after || !edit.before) return undefined;
   const isWaiting = waiting.some((write) => write.recordId === edit.id && carriesText(write));
@@ -49,11 +59,8 @@ function contentOf(records: Transaction, edit: Edit, waiting: Write[]): Content 
       return isUnsent && !isInUse ? { id: video.id, runId: edit.id, video, source } : undefined;
     }
     case 'song': {
-      // The owner may bring it back, and the server would lack its sound.
       const { file } = edit.before;
-      const isUnsent =
-        records.find('upload', file.id) && records.find('revision', revisionId('song', edit.id));
-      return isUnsent
+      return records.find('upload', file.id)
         ? { id: file.id, runId: edit.id, video: file, source: { kind: edit.kind, record: edit.before } }
         : undefined;
     }
@@ -72,19 +79,25 @@ function contentOf(records: Transaction, edit: Edit, waiting: Write[]): Content 
   }
 }
 
-/** Of the records that the server's word removes, keeps the texts and files that only this device has. */
+/** Of the records that the server's word removes, keeps the texts, counts and files that only this device has. */
 export function keepUnsent(records: Transaction): void {
   const waiting = writesOf(records);
   for (const edit of records.edits) {
     const content = contentOf(records, edit, waiting);
     if (content) keep(records, content);
+    const song = edit.kind === 'song' && !edit.after && edit.before;
+    // One that the server never had is kept whole.
+    if (song && !unbornIds(waiting).has(song.id) && waiting.some((write) => carriesEditedMap(write, song)))
+      keep(records, mapContent(song));
   }
 }
 
-/** The server's words are about to replace those of an edit that it refused. */
+/** The server's words or counts are about to replace those of an edit that it refused. */
 export function keepRefusedEdit(records: Transaction, write: Write): void {
   const correction = write.kind === 'correction' && records.find('correction', write.recordId);
   if (correction && carriesText(write)) keep(records, correctionContent(correction));
+  const song = write.kind === 'song' && records.find('song', write.recordId);
+  if (song && carriesEditedMap(write, song)) keep(records, mapContent(song));
 }
 
 /** Lets go of what was kept, where a change shows that it has a place on the server after all. */

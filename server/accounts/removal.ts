@@ -16,7 +16,7 @@ export async function removeAccount(store: Store, userId: string): Promise<numbe
     const { db } = transaction;
     await db
       .updateTable('users')
-      .set({ passwordHash, mayOwn: 0, removedAt: now() })
+      .set({ passwordHash, mayOwn: 0, isLocked: 0, removedAt: now() })
       .where('id', '=', userId)
       .execute();
     await endSessions(transaction, userId);

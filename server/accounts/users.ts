@@ -43,20 +43,27 @@ export async function addUser(
   return user;
 }
 
+export const lockedUsers = (db: Db) =>
+  db.selectFrom('users').select('displayName').where('isLocked', '=', 1).orderBy('nameKey');
+
+const PASSWORDS_ENDED =
+  'Wrong name or password. The server was restored from a backup, which ended all passwords. Whoever runs it gives you a new one.';
+
 async function requireWelcome(db: Db, { invitation, joinCode }: SignIn): Promise<void> {
   if (invitation) await previewInvitation(db, invitation);
   else if (joinCode) await requireJoinCode(db, joinCode);
-  else throw new ApiError('bad-credentials');
+  // The same for every name, so that it does not tell which ones exist.
+  else throw new ApiError('bad-credentials', (await lockedUsers(db).executeTakeFirst()) && PASSWORDS_ENDED);
 }
 
 export async function signIn(store: Store, form: SignIn): Promise<SignedIn> {
   const { db } = store;
   const known = await findUser(db, form.name);
   if (known) {
-    if (!(await isPassword(form.password, known.passwordHash))) {
+    if (!(await isPassword(form.password, known.passwordHash)) || known.isLocked) {
       // Only someone who could make an account learns whether the name exists.
       await requireWelcome(db, form);
-      throw new ApiError('name-taken');
+      throw new ApiError('name-taken', known.isLocked ? PASSWORDS_ENDED : undefined);
     }
     if (form.joinCode && !known.mayOwn) await allowOwning(db, known.id, form.joinCode);
     return { ...(await startSession(db, known)), deviceKey: deviceKeyOf(known.passwordHash) };
@@ -73,13 +80,13 @@ export async function signIn(store: Store, form: SignIn): Promise<SignedIn> {
   });
 }
 
-/** Ends every session but the one that is named, and takes back a removal. Returns the new device key. */
+/** Ends every session but the one that is named, and takes back a removal or a lock. Returns the new device key. */
 async function setPassword(store: Store, userId: string, password: string, but?: string): Promise<string> {
   const passwordHash = await hashPassword(password);
   await store.transact(async (transaction) => {
     await transaction.db
       .updateTable('users')
-      .set({ passwordHash, removedAt: null })
+      .set({ passwordHash, removedAt: null, isLocked: 0 })
       .where('id', '=', userId)
       .execute();
     await endSessions(transaction, userId, { but });

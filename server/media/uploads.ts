@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import path from 'node:path';
 import { may } from '@/lib/rules/permissions';
 import type { NewUpload, Upload } from '@/types/api/media';
+import { nameKeyOf } from '../accounts/users';
 import { ApiError } from '../errors';
 import { requireMember, requireRight } from '../pieces/access';
 import { editPiece, type PieceEdit } from '../pieces/edit';
@@ -46,8 +47,14 @@ export function requireSameUpload(
 }
 
 /** Once a record has made a ref known, nobody else can put their bytes under it. The upload brings the size. */
-export async function reserveUpload({ db, pieceId }: PieceEdit, ref: string, userId: string): Promise<void> {
-  const reserved = { ref, pieceId, userId, sizeBytes: 1, receivedBytes: 0 };
+export async function reserveUpload(
+  { db, pieceId }: PieceEdit,
+  ref: string,
+  userId: string,
+  uploaderName?: string,
+): Promise<void> {
+  const keptFor = uploaderName && nameKeyOf(uploaderName);
+  const reserved = { ref, pieceId, userId, keptFor, sizeBytes: 1, receivedBytes: 0 };
   await db
     .insertInto('uploads')
     .values({ ...reserved, fileName: randomUUID(), touchedAt: now() })
@@ -55,15 +62,25 @@ export async function reserveUpload({ db, pieceId }: PieceEdit, ref: string, use
     .execute();
 }
 
-/** The upload to go on with, if any. One without bytes starts anew, for its own person or the piece's owner. */
+/** The upload to go on with, if any. One without bytes starts anew, for whom it is kept or the piece's owner. */
 export async function earlierUpload({ db }: PieceEdit, wanted: NewUpload & { userId: string }) {
   const { ref, pieceId, userId } = wanted;
   const known = await findUpload(db, ref);
   if (!known) return undefined;
   if (known.receivedBytes === 0 && known.pieceId === pieceId) {
     if (known.userId === userId) return known;
+    const { nameKey } = await db
+      .selectFrom('users')
+      .select('nameKey')
+      .where('id', '=', userId)
+      .executeTakeFirstOrThrow();
     // Under another name on the disk, where a chunk of the first person's may be on its way.
-    if (may(await requireMember(db, pieceId, userId), 'manage-piece')) return undefined;
+    if (known.keptFor === nameKey || may(await requireMember(db, pieceId, userId), 'manage-piece'))
+      return undefined;
+    throw new ApiError(
+      'conflict',
+      'The server awaits this file from someone else. If it is yours, add it again.',
+    );
   }
   requireSameUpload(known, wanted);
   return known;

@@ -5,6 +5,7 @@ import path from 'node:path';
 import { Refusal } from '@/lib/rules/errors';
 import { flush, sizeOf, UNFINISHED } from '../media/files';
 import { fileOf } from '../media/uploads';
+import { BACKUP_MARK } from '../store/engine';
 import { makeMediaDir, type Store } from '../store/store';
 import { storedValue } from '../store/stored-value';
 
@@ -42,7 +43,7 @@ async function copyMedia(store: Store, mediaDir: string) {
 /** After a lost disk, a nightly backup of the new, empty server must not replace the one that is needed. */
 async function claimFolder(store: Store, folder: string): Promise<void> {
   const serverId = await storedValue(store.db, 'server-id', randomUUID);
-  const mark = path.join(folder, 'server-id');
+  const mark = path.join(folder, BACKUP_MARK);
   const isForeign = existsSync(mark)
     ? (await readFile(mark, 'utf8')) !== serverId
     : existsSync(path.join(folder, store.dumpName));

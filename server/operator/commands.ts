@@ -12,7 +12,7 @@ import { openStore, type Store } from '../store/store';
 import { backUp } from './backup';
 import { describeDeleted } from './deleted';
 import { AFTER_RESTORE, describePaused, releasePieces } from './paused';
-import { describePeople, describeStorage, removePerson } from './people';
+import { describePeople, describeStorage, givePasswords, removePerson } from './people';
 
 interface Command {
   argument?: string;
@@ -66,11 +66,15 @@ const COMMANDS = new Map<string, Command>(
         `Backed up. New media files: ${await backUp(store, path.resolve(folder))}.`,
     },
     'after-restore': {
-      help: 'Run this before starting from a copy that backup did not make, or that 0.1.0 made',
+      help: 'Run this before starting from a copy of the data that backup did not make',
       run: (store) => store.transact(({ db }) => closeAfterRestore(db)).then(() => AFTER_RESTORE),
     },
+    'new-passwords': {
+      help: 'After a restore, show a new password for each account that has none',
+      run: givePasswords,
+    },
     paused: {
-      help: 'List the pieces that wait for their owners after a restore',
+      help: 'List the pieces that wait for their owners after a restore, and who is in them',
       run: describePaused,
     },
     release: {

@@ -1,5 +1,5 @@
 import { removeAccount } from '../accounts/removal';
-import { requireUser } from '../accounts/users';
+import { lockedUsers, requireUser, resetPassword } from '../accounts/users';
 import { gigabytes, storedBytes } from '../media/storage-limit';
 import { KEPT_DAYS } from '@/types/api/deleted';
 import type { Store } from '../store/store';
@@ -20,6 +20,16 @@ export async function describeStorage(store: Store): Promise<string> {
     lines.push(`${used.padStart(10)} of ${gigabytes(store.storageLimitBytes)}  ${quoted(displayName)}`);
   }
   return lines.join('\n') || NO_ONE;
+}
+
+export async function givePasswords(store: Store): Promise<string> {
+  const lines = await Promise.all(
+    (await lockedUsers(store.db).execute()).map(
+      async ({ displayName }) => `${await resetPassword(store, displayName)}  ${quoted(displayName)}`,
+    ),
+  );
+  if (lines.length === 0) return 'No account waits for a password.';
+  return [...lines, 'Give each person their own, and none to anyone whom you had shut out.'].join('\n');
 }
 
 export async function removePerson(store: Store, name: string): Promise<string> {

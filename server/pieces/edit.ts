@@ -1,10 +1,10 @@
-import { randomBytes } from 'node:crypto';
 import type { EventName } from '@/lib/rules/kind-rules';
 import { rulesOf, type Fields, type SharedKind, type SharedRecords } from '@/lib/rules/synced-kinds';
 import { ApiError } from '../errors';
 import type { Transaction } from '../store/engine';
 import type { Db } from '../store/tables';
 import { now } from '../time';
+import { newStamp } from './ages';
 import { columnsOf, findRow, type RecordKey } from './records';
 
 /** A record of one known kind has its type checked. */
@@ -13,7 +13,7 @@ type Stored<Kind extends SharedKind> = SharedKind extends Kind ? Fields : Shared
 /** The only way to change a piece's records. Each change takes the piece's next number. */
 export class PieceEdit {
   readonly db: Db;
-  readonly stamp = randomBytes(6).toString('hex');
+  readonly stamp = newStamp();
   /** What is deleted together expires together. */
   private readonly at = now();
   /** These two are remembered with the changes that follow. */

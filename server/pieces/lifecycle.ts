@@ -1,6 +1,6 @@
 import type { z } from 'zod';
 import { Refusal } from '@/lib/rules/errors';
-import type { Change } from '@/lib/rules/synced-kinds';
+import type { Change, SharedRecords } from '@/lib/rules/synced-kinds';
 import type { User } from '@/types/api/accounts';
 import type { newPieceSchema } from '@/types/api/writes';
 import { mayOwn } from '../accounts/join-code';
@@ -8,6 +8,7 @@ import { ApiError } from '../errors';
 import type { Transaction } from '../store/engine';
 import { now } from '../time';
 import { findMembership } from './access';
+import { claimFields } from './ages';
 import { RESTORABLE_KINDS } from './deleted';
 import { editPiece, type PieceEdit } from './edit';
 import { admit } from './members';
@@ -60,18 +61,31 @@ async function familyOf({ db, pieceId }: PieceEdit, { kind, id }: RecordKey): Pr
   return rows.sort((a, b) => Number(b.kind === kind) - Number(a.kind === kind) || a.seq - b.seq);
 }
 
+const currentSongId = async ({ db, pieceId }: PieceEdit) =>
+  (await requireRecord(db, { kind: 'piece', id: pieceId })).songId;
+
 /** A deleted piece's other records stay as they are, out of everyone's reach. */
 export async function deleteRecord(edit: PieceEdit, key: RecordKey): Promise<void> {
+  if (key.kind === 'song' && key.id === (await currentSongId(edit)))
+    throw new ApiError('forbidden', 'A piece keeps its song until another replaces it.');
   if (key.kind === 'piece') await setDeletedAt(edit, now());
   for (const row of await familyOf(edit, key)) if (!row.deletedAt) await edit.remove(row);
 }
 
-/** The song that it replaces is deleted in its turn, so that this too can be undone. */
+/** Whichever song the piece had is deleted, though its sender may know of another. So it can be brought back. */
+export async function savePiece(edit: PieceEdit, piece: SharedRecords['piece']): Promise<void> {
+  const replacedId = await currentSongId(edit);
+  await edit.put('piece', piece);
+  if (piece.songId === replacedId) return;
+  if (piece.songId && (await findRow(edit.db, { kind: 'song', id: piece.songId }))?.deletedAt)
+    throw new ApiError('deleted');
+  if (replacedId) await deleteRecord(edit, { kind: 'song', id: replacedId });
+}
+
 async function makeCurrent(edit: PieceEdit, songId: string): Promise<void> {
-  const piece = await requireRecord(edit.db, { kind: 'piece', id: edit.pieceId });
-  if (piece.songId === songId) return;
-  await edit.put('piece', { ...piece, songId });
-  if (piece.songId) await deleteRecord(edit, { kind: 'song', id: piece.songId });
+  const key = { kind: 'piece', id: edit.pieceId } as const;
+  await claimFields(edit, key, ['songId']);
+  await savePiece(edit, { ...(await requireRecord(edit.db, key)), songId });
 }
 
 /** Brings a deleted record back, with what was deleted along with it. */

@@ -2,6 +2,7 @@ import type { FastifyInstance, FastifyRequest } from 'fastify';
 import { invitationTokenSchema, newInvitationSchema, participantPatchSchema } from '@/types/api/accounts';
 import { ApiError } from '../errors';
 import { requireMember, requireRight } from '../pieces/access';
+import { claimFields } from '../pieces/ages';
 import { editPiece } from '../pieces/edit';
 import { acceptInvitation, issueInvitation, openInvitations, previewInvitation } from '../pieces/invitations';
 import { removeParticipant, saveParticipant } from '../pieces/members';
@@ -9,7 +10,7 @@ import { listPieces } from '../pieces/reading';
 import { requireRecord } from '../pieces/records';
 import { release } from '../pieces/release';
 import { PER_ADDRESS, PER_CALLER } from './limits';
-import { idOf, memberOf, write } from './request';
+import { copyStampOf, idOf, memberOf, write } from './request';
 
 const requireOwner = async (request: FastifyRequest, pieceId: string) =>
   requireRight(await memberOf(request, pieceId), 'manage-piece');
@@ -81,7 +82,9 @@ export function participantRoutes(app: FastifyInstance): void {
       const patch = participantPatchSchema.parse(request.body);
       const participant = await requireRecord(edit.db, key);
       if (participant.permission === 'owner' && patch.permission) throw ownerStays();
-      await saveParticipant(edit, { ...participant, ...patch });
+      const claimed = await claimFields(edit, key, Object.keys(patch), copyStampOf(request));
+      const terms = Object.fromEntries(Object.entries(patch).filter(([name]) => claimed.includes(name)));
+      await saveParticipant(edit, { ...participant, ...terms });
     });
   });
 

@@ -11,17 +11,19 @@ import {
   SHARED_KINDS,
   type Fields,
   type SharedKind,
+  type SharedRecords,
 } from '@/lib/rules/synced-kinds';
-import { writeQuerySchema } from '@/types/api/writes';
+import { uploaderSchema, writeQuerySchema } from '@/types/api/writes';
 import { idSchema } from '@/types/fields';
 import type { Member } from '@/types/people';
 import { ApiError } from '../errors';
 import { reserveUpload } from '../media/uploads';
-import { deleteRecord } from '../pieces/lifecycle';
+import { claimFields } from '../pieces/ages';
+import { deleteRecord, savePiece } from '../pieces/lifecycle';
 import { findRow, recordOf, requireRecord } from '../pieces/records';
 import { writerOfHistory } from '../pieces/writers';
 import { now } from '../time';
-import { idOf, pieceIdOf, write } from './request';
+import { copyStampOf, idOf, pieceIdOf, write } from './request';
 
 type Group = ReturnType<typeof groupsOf>[number];
 
@@ -40,6 +42,8 @@ const writerOf = ({ caller }: FastifyRequest, me: Member): Writer => ({
 
 const isOwnersHistory = ({ query }: FastifyRequest, me: Member) =>
   writeQuerySchema.parse(query).history && may(me, 'manage-piece');
+
+const namesOf = (groups: Group[]) => groups.flatMap(({ names }) => names);
 
 const signed = (record: Fields, groups: Group[], writer: Writer, before?: Fields): Fields =>
   Object.assign({}, record, ...groups.map(({ sign }) => sign?.(record, writer, before)));
@@ -75,21 +79,24 @@ async function create(request: FastifyRequest, kind: SharedKind, { create: rules
     const sent = recordBy(writer);
     forbidUnless(isHistory || rules.may(me, sent));
     if (run) await requireRecord(edit.db, run);
+    const asOf = copyStampOf(request);
     const row = await findRow(edit.db, { kind, id });
     const before: Fields | undefined = row && recordOf(row);
     if (isHistory && isSigned(sent) && authorOf(kind, sent) !== authorOf(kind, given as Fields)) {
       if (!before) throw new ApiError('conflict', 'Only its author can send this text again.');
     } else if (!before) {
-      const allowed = { ...sent, ...blanks(groups.filter((group) => !group.may(me, sent))) };
-      await edit.add(kind, isHistory ? sent : signed(allowed, groups, writer));
+      const barred = isHistory ? [] : groups.filter((group) => !group.may(me, sent));
+      await edit.add(kind, isHistory ? sent : signed({ ...sent, ...blanks(barred) }, groups, writer));
+      const taken = groups.filter((group) => !barred.includes(group));
+      if (asOf || isReplacedWhole(kind)) await claimFields(edit, { kind, id }, namesOf(taken), asOf);
       const ref = rulesOf(kind).fileOf?.(sent);
-      const { lacksFile } = writeQuerySchema.parse(request.query);
-      const holderId = lacksFile ? writer.userId : me.userId;
-      if (ref && !(lacksFile && holderId === me.userId)) await reserveUpload(edit, ref, holderId);
+      const uploaderName = isHistory ? uploaderSchema.parse(given).uploaderName : undefined;
+      if (ref) await reserveUpload(edit, ref, writer.userId, uploaderName);
     } else if (isReplacedWhole(kind)) {
       if (rules.overlooks?.(sent, before))
         throw new ApiError('forbidden', 'Someone else has written here meanwhile.');
-      await edit.put(kind, signed(sent, groups, writer, before));
+      const claimed = await claimFields(edit, { kind, id }, namesOf(groups), asOf);
+      if (claimed.length > 0) await edit.put(kind, signed(sent, groups, writer, before));
     }
   });
 }
@@ -100,13 +107,17 @@ function patch(request: FastifyRequest, kind: SharedKind) {
   return write(request, key, async (edit, me) => {
     const body = bodySchema.parse(request.body);
     const before: Fields = await requireRecord(edit.db, key);
-    const groups = groupsOf(kind).filter(({ names }) => names.some((name) => name in body));
-    const isHistory = isOwnersHistory(request, me);
-    forbidUnless(groups.every((group) => group.may(me, before)));
-    const named = groups.flatMap(({ names }) => names).filter((name) => name in body);
+    const asked = groupsOf(kind).filter(({ names }) => names.some((name) => name in body));
+    forbidUnless(asked.every((group) => group.may(me, before)));
+    const claimed = await claimFields(edit, key, namesOf(asked), copyStampOf(request));
+    const groups = asked.filter(({ names }) => names.some((name) => claimed.includes(name)));
+    const named = claimed.filter((name) => name in body);
+    if (named.length === 0) return;
     const values = z.object(Object.fromEntries(named.map((name) => [name, schema.shape[name]]))).parse(body);
-    const after = signed({ ...before, ...values }, isHistory ? [] : groups, writerOf(request, me), before);
-    if (named.length > 0) await edit.put(kind, after, groups.find(({ event }) => event)?.event);
+    const toSign = isOwnersHistory(request, me) ? [] : groups;
+    const after = signed({ ...before, ...values }, toSign, writerOf(request, me), before);
+    if (kind === 'piece') await savePiece(edit, after as SharedRecords['piece']);
+    else await edit.put<SharedKind>(kind, after, groups.find(({ event }) => event)?.event);
   });
 }
 

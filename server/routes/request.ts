@@ -2,7 +2,7 @@ import type { FastifyRequest } from 'fastify';
 import { z } from 'zod';
 import type { Change } from '@/lib/rules/synced-kinds';
 import { TOKEN_PROTOCOL_PREFIX } from '@/types/api/live';
-import { WRITE_ID_HEADER } from '@/types/api/writes';
+import { WRITE_ID_HEADER, writeQuerySchema } from '@/types/api/writes';
 import { idSchema } from '@/types/fields';
 import type { Member } from '@/types/people';
 import type { Caller } from '../accounts/sessions';
@@ -30,6 +30,8 @@ const paramsSchema = z.object({ id: idSchema });
 const headersSchema = z.object({ [WRITE_ID_HEADER]: idSchema.optional() });
 
 export const idOf = (request: FastifyRequest) => paramsSchema.parse(request.params).id;
+
+export const copyStampOf = ({ query }: FastifyRequest) => writeQuerySchema.parse(query).asOf || undefined;
 
 export function tokenOf({ headers }: FastifyRequest): string | undefined {
   const inProtocol = headers['sec-websocket-protocol']

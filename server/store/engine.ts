@@ -25,6 +25,9 @@ export interface Listener {
   miss(): void;
 }
 
+/** The file by which `backup` knows its folder. */
+export const BACKUP_MARK = 'server-id';
+
 /** All that differs between SQLite and PostgreSQL. */
 export interface Engine {
   db: Db;

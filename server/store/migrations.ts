@@ -76,13 +76,16 @@ const STEPS: Record<string, ((db: Db) => Promise<void>)[]> = {
   '002-second-format': [
     run(`
     alter table records add column "changedBy" text;
-    alter table records add column "firstSeq" integer not null default 0`),
+    alter table records add column "firstSeq" integer not null default 0;
+    alter table records add column "fieldStamps" text;
+    alter table uploads add column "keptFor" text`),
     run(`
     create table continuity (id integer primary key);
-    insert into continuity values (1);
+    insert into continuity select 1 where not exists (select 1 from settings where name = 'from-backup');
     alter table pieces add column "pausedAt" text;
     alter table invitations add column label text not null default '';
     alter table users add column "removedAt" text;
+    alter table users add column "isLocked" integer not null default 0;
     alter table users add column "mayOwn" integer not null default 0;
     create index uploads_of_user on uploads ("userId")`),
     // Someone who is in no piece came by the join code.
@@ -90,13 +93,16 @@ const STEPS: Record<string, ((db: Db) => Promise<void>)[]> = {
     update users set "mayOwn" = 1
       where id in (select "userId" from members where permission = 'owner')
       or id not in (select "userId" from members)`),
-    // A video that has yet to come is kept for its run's maker. Its upload will bring the size.
-    run(`
-    insert into uploads
-      select "mediaRef", records."pieceId", "userId", 'of-' || "mediaRef", 1, 0, ''
-      from records join members on members."pieceId" = records."pieceId"
-      where kind = 'run' and data like '%"createdBy":"' || "userId" || '"%'
-      on conflict do nothing`),
+    // A file that has yet to come is kept for its run's maker, or else the owner. Its upload will bring the size.
+    ...[`kind = 'run' and data like '%"createdBy":"' || "userId" || '"%'`, `permission = 'owner'`].map(
+      (isHolder) =>
+        run(`
+      insert into uploads (ref, "pieceId", "userId", "fileName", "sizeBytes", "receivedBytes", "touchedAt")
+        select "mediaRef", records."pieceId", "userId", 'of-' || "mediaRef", 1, 0, ''
+        from records join members on members."pieceId" = records."pieceId"
+        where "mediaRef" is not null and ${isHolder}
+        on conflict do nothing`),
+    ),
     // A year outside 0 to 9999 was written with a sign, and no device could read the list that held it.
     run(`
     update records set "runAt" = null where substr("runAt", 1, 1) in ('+', '-');

@@ -4,11 +4,12 @@ import type { Engine } from './engine';
 import type { Db } from './tables';
 
 /**
- * A backup knows nothing of the removals, withdrawals and deletions that came after it. So every way in ends,
- * and each piece waits for its owner's device to repeat them.
+ * A backup knows nothing of the new passwords, removals and deletions that came after it. So every way in ends,
+ * each account waits for the operator, and each piece for its owner.
  */
 export async function closeAfterRestore(db: Db): Promise<void> {
   await db.deleteFrom('sessions').execute();
+  await db.updateTable('users').set({ isLocked: 1 }).where('removedAt', 'is', null).execute();
   await db.deleteFrom('invitations').where('usedBy', 'is', null).execute();
   await renewJoinCode(db);
   await db.updateTable('pieces').set({ pausedAt: now() }).execute();

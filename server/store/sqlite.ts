@@ -1,8 +1,9 @@
 import { Kysely, sql, SqliteAdapter, SqliteDialect, type SqliteStatement } from 'kysely';
 import Database from 'libsql';
+import { existsSync } from 'node:fs';
 import path from 'node:path';
 import { logFault } from '../errors';
-import type { Engine, Listener, Notice } from './engine';
+import { BACKUP_MARK, type Engine, type Listener, type Notice } from './engine';
 import type { Tables } from './tables';
 
 const FILE_NAME = 'dance.sqlite';
@@ -10,10 +11,22 @@ const WATCH_EVERY_MS = 1000;
 
 export const sqliteFile = (dataDir: string) => path.join(dataDir, FILE_NAME);
 
-function connect(file: string) {
-  const connection = new Database(file);
+/** 0.1.0 marked only a backup's folder. Its snapshot is one that no server has yet turned to WAL. */
+function markOldBackup(connection: Database.Database, dataDir: string): void {
+  if (!existsSync(path.join(dataDir, BACKUP_MARK))) return;
+  const { journal_mode: mode } = connection.prepare('pragma journal_mode').all()[0] as {
+    journal_mode: string;
+  };
+  if (mode !== 'wal') connection.exec(`insert or ignore into settings values ('from-backup', '')`);
+}
+
+function connect(dataDir: string) {
+  const isNew = !existsSync(sqliteFile(dataDir));
+  const connection = new Database(sqliteFile(dataDir));
+  connection.exec('pragma busy_timeout = 10000');
+  if (!isNew) markOldBackup(connection, dataDir);
   connection.exec(`
-    pragma busy_timeout = 10000; pragma journal_mode = wal; pragma synchronous = full;
+    pragma journal_mode = wal; pragma synchronous = full;
     pragma foreign_keys = on; pragma secure_delete = on`);
   // A statement's native memory is freed only by the garbage collector, so each is prepared once.
   const statements = new Map<string, SqliteStatement>();
@@ -47,7 +60,7 @@ class Dialect extends SqliteDialect {
 }
 
 export function openSqlite(dataDir: string): Engine {
-  const db = new Kysely<Tables>({ dialect: new Dialect({ database: connect(sqliteFile(dataDir)) }) });
+  const db = new Kysely<Tables>({ dialect: new Dialect({ database: connect(dataDir) }) });
   let listener: Listener | undefined;
   let watch: NodeJS.Timeout | undefined;
 

@@ -1,4 +1,4 @@
-import type { Kysely } from 'kysely';
+import type { Generated, Kysely } from 'kysely';
 import type { SharedKind } from '@/lib/rules/synced-kinds';
 import type { Invitation } from '@/types/api/accounts';
 import type { Permission, Role } from '@/types/people';
@@ -15,6 +15,8 @@ export interface Tables {
     /** 1 once they have given the join code. */
     mayOwn: 0 | 1;
     removedAt: string | null;
+    /** 1 from a restore until the operator gives them a new password. */
+    isLocked: Generated<0 | 1>;
   };
   sessions: { tokenHash: string; userId: string; usedAt: string };
   /** A piece's row is its lock and its change counter. It outlives the purge, so that devices learn of the end. */
@@ -56,6 +58,8 @@ export interface Tables {
     deletedAt: string | null;
     /** Null once a deleted record has been purged. */
     data: string | null;
+    /** JSON: by field, the stamp of the change that its value goes back to. */
+    fieldStamps: string | null;
   };
   history: { pieceId: string; seq: number; stamp: string; writeId: string | null };
   /** A row without bytes keeps a ref for the person whose record first named it. */
@@ -68,6 +72,8 @@ export interface Tables {
     sizeBytes: number;
     receivedBytes: number;
     touchedAt: string;
+    /** The `nameKey` of someone else who may start the upload. */
+    keptFor?: string | null;
   };
   /** Uploads with bytes from 0.1.0 that are yet to be mended. */
   oldFiles: { ref: string };

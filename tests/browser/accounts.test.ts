@@ -83,14 +83,18 @@ test('a family shares a phone, looks after its passwords and comes through a res
   await text(owner, 'This piece is not here').waitFor();
 
   operate(app.server, 'after-restore');
+  const passwords = operate(app.server, 'new-passwords');
+  const passwordOf = (name) => new RegExp(`^(\\S+) +"${name}"`, 'm').exec(passwords)[1];
   await guest.goto('/');
-  await signIn(guest, 'Okafor', { outcome: /^Signed in as/ });
+  await signIn(guest, 'Okafor', { password: passwordOf('Okafor'), outcome: /^Signed in as/ });
   await text(guest, RESTORED).waitFor();
   await openPiece(guest, 'Friday Solo');
-  await text(guest, /^This piece syncs again once Maya has signed in/).waitFor();
+  await text(guest, /^This piece syncs again once Maya has opened it/).waitFor();
   await owner.goto('/');
-  await signIn(owner, 'Maya', { password: NEW_PASSWORD });
-  await button(owner, /^Friday Solo/).waitFor();
+  await signIn(owner, 'Maya', { password: passwordOf('Maya'), outcome: /^Signed in as/ });
+  await openPiece(owner, 'Friday Solo');
+  await text(owner, /^Okafor · Teacher · Can edit/).waitFor();
+  await button(owner, 'Open it to the others').click();
   await guest.getByText(/^This piece syncs again/).waitFor({ state: 'detached' });
 
   // Without a reply, Remove does not claim that nothing happened.

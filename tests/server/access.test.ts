@@ -79,7 +79,12 @@ const TABLE = [
   ['DELETE /participants/:id', OWNER, async (s) => [`/participants/${(await s.addMember()).participantId}`]],
   ['POST /songs', EDITORS, (s) => ['/songs', makeSong({ ...s.piece })]],
   ['PATCH /songs/:id', EDITORS, (s) => [`/songs/${s.song.id}`, { map: null }]],
-  ['DELETE /songs/:id', EDITORS, (s) => [`/songs/${s.song.id}`]],
+  [
+    'DELETE /songs/:id',
+    EDITORS,
+    async (s) => [`/songs/${(await s.owner.ok('POST /songs', makeSong({ ...s.piece }))).id}`],
+  ],
+  ['DELETE /songs/:id', members(0, 0, 0, 0), (s) => [`/songs/${s.song.id}`]],
   ['POST /runs', EDITORS, (s) => ['/runs', makeRun(s.piece)]],
   ['POST /runs', EDITORS, (s) => ['/runs', s.run]],
   ['PATCH /runs/:id', EDITORS, (s) => [`/runs/${s.run.id}`, { placement: s.run.placement }]],
@@ -139,11 +144,17 @@ const TABLE = [
   ['GET /deleted', OWNER, (s) => [`/deleted?piece=${s.piece.id}`]],
   ['GET /deleted', SIGNED_IN, () => ['/deleted']],
   ['POST /pieces/:id/restore', OWNER, (s) => [`/pieces/${s.piece.id}/restore`]],
-  ...['song', 'run'].map((kind) => [
-    `POST /${kind}s/:id/restore`,
+  [
+    'POST /songs/:id/restore',
     OWNER,
-    async (s) => [`/${kind}s/${(await s.owner.ok(`DELETE /${kind}s/${s[kind].id}`)).id}/restore`],
-  ]),
+    (s) =>
+      s.owner.ok(`PATCH /pieces/${s.piece.id}`, { songId: null }).then(() => [`/songs/${s.song.id}/restore`]),
+  ],
+  [
+    'POST /runs/:id/restore',
+    OWNER,
+    async (s) => [`/runs/${(await s.owner.ok(`DELETE /runs/${s.run.id}`)).id}/restore`],
+  ],
   ['POST /uploads', EDITORS, (s) => ['/uploads', { ref: randomUUID(), pieceId: s.piece.id, sizeBytes: 9 }]],
   [
     'PUT /uploads/:id',

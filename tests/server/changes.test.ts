@@ -1,5 +1,5 @@
 import { randomUUID } from 'node:crypto';
-import { makeCorrection, makeMap, makeNote, makeRun } from '@/tests/support/records';
+import { makeCorrection, makeMap, makeNote, makeRun, makeSong } from '@/tests/support/records';
 import { pieceListSchema } from '@/types/api/changes';
 import { asWrite, makeScene } from './support/scene';
 import { ENGINES, sharedServer } from './support/site';
@@ -75,12 +75,13 @@ describe.each(ENGINES)('on %s', (engine) => {
     });
 
     test('sent again does not undo a later edit, even after a demotion', async () => {
-      const { owner, piece, song, run, correction, addMember } = await makeScene(server);
+      const { owner, piece, run, correction, addMember } = await makeScene(server);
       const dancer = await addMember({ role: 'dancer' });
+      const spare = await owner.ok('POST /songs', makeSong({ ...piece }));
       const writes = [
         [`PATCH /runs/${run.id}`, { hearts: 1 }, { hearts: 2 }],
-        [`PATCH /songs/${song.id}`, { map: makeMap({ bpm: 90 }) }, { map: makeMap({ bpm: 100 }) }],
-        [`PATCH /pieces/${piece.id}`, { songId: null }, { songId: song.id }],
+        [`PATCH /songs/${spare.id}`, { map: makeMap({ bpm: 90 }) }, { map: makeMap({ bpm: 100 }) }],
+        [`PATCH /pieces/${piece.id}`, { songId: null }, { songId: randomUUID() }],
         [`PUT /runs/${run.id}/notes/dancer`, { text: 'first' }, { text: 'second' }],
         [`PATCH /corrections/${correction.id}`, { isFixed: true }, { isFixed: false }],
       ].map((write) => [...write, asWrite()]);

@@ -1,5 +1,5 @@
 import Database from 'libsql';
-import { cpSync, readFileSync } from 'node:fs';
+import { cpSync, readFileSync, writeFileSync } from 'node:fs';
 import pg from 'pg';
 import { upgradeRecords } from '@/lib/rules/upgrade';
 import { runCommand } from '@/server/operator/commands';
@@ -104,7 +104,7 @@ describe.each(ENGINES)('the database of 0.1.0 on %s', (engine) => {
     expect(await operate('paused')).toBe('No piece is paused.');
   });
 
-  test('keeps a video that is yet to come for its run’s maker, and forgets a date that broke the list', async () => {
+  test('keeps a video and a song that are yet to come from others, and forgets a date that broke the list', async () => {
     const wild = `'+010000-01-01T13:59:59.000Z'`;
     const other = await frozenSite(
       engine,
@@ -117,8 +117,11 @@ describe.each(ENGINES)('the database of 0.1.0 on %s', (engine) => {
       const { video } = (await teacher.ok(`GET /pieces/${PIECE_ID}/runs`)).runs.find(
         ({ createdBy }) => createdBy !== id,
       );
-      const wanted = { ref: video.id, pieceId: PIECE_ID, sizeBytes: video.sizeBytes };
-      expect(await teacher.outcome('POST /uploads', wanted)).toBe('conflict');
+      const { file } = (await teacher.pull(PIECE_ID)).changes.find(({ kind }) => kind === 'song').record;
+      for (const { id: ref, sizeBytes } of [video, file])
+        expect(await teacher.outcome('POST /uploads', { ref, pieceId: PIECE_ID, sizeBytes })).toBe(
+          'conflict',
+        );
     } finally {
       await other.remove();
     }
@@ -134,4 +137,13 @@ describe.each(ENGINES)('the database of 0.1.0 on %s', (engine) => {
       expect(served.equals(readFileSync(frozen(`server/media/${name}`)))).toBe(true);
     }
   });
+});
+
+test.each([
+  ['is closed at its first start', '', /of "Parent"/],
+  ['stays open where 0.1.0 has served it since', 'pragma journal_mode = wal', /^No piece/],
+])('a folder that 0.1.0’s backup wrote %s', async (_name, statements, paused) => {
+  const site = await frozenSite('SQLite', statements);
+  writeFileSync(`${site.settings.dataDir}/server-id`, 'an id');
+  expect(await runCommand(site.settings, ['paused']).finally(site.remove)).toMatch(paused);
 });

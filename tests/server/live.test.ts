@@ -35,7 +35,7 @@ describe.each(ENGINES)('live events on %s', (engine) => {
       ['song.updated', `PATCH /songs/${song.id}`, { analysisState: 'failed' }],
       ['run.updated', `PATCH /runs/${run.id}`, { hearts: 2 }],
       ['pictures.updated', `PUT /runs/${run.id}/pictures`, { thumbRef, poster: null, frames: [] }],
-      ['record.deleted', `DELETE /songs/${song.id}`],
+      ['record.deleted', `DELETE /corrections/${correction.id}`],
     ];
     expect(await live.heard(1)).toMatchObject([{ event: 'media.added', record: { id: thumbRef } }]);
     for (const [at, [event, ...request]] of writes.entries()) {

@@ -85,6 +85,27 @@ describe.each(ENGINES)('a backup on %s', (engine) => {
     ]);
   });
 
+  test('lets nobody in with a password of that day, until the operator gives out new ones', async () => {
+    const form = { name: 'Dancer', password: 'the stolen one' };
+    await server.nobody.ok('POST /sessions', { ...form, joinCode: await command('join-code'), isNew: true });
+    await command('backup', folder);
+    const { nobody } = await restore();
+    const operate = (...words) => runCommand(fresh.settings, words);
+    const joinCode = await operate('join-code');
+    expect(await nobody.outcome('POST /sessions', form)).toBe('bad-credentials');
+    expect(await nobody.outcome('POST /sessions', { ...form, joinCode, isNew: true })).toBe('name-taken');
+    for (const name of ['Dancer', 'Nobody'])
+      await expect(nobody.ok('POST /sessions', { ...form, name })).rejects.toThrow('ended all passwords');
+
+    await operate('remove-account', teacher.displayName);
+    const listing = await operate('new-passwords');
+    expect(listing).not.toContain(teacher.displayName);
+    const [, password] = /^(\S+) {2}"Dancer"$/m.exec(listing);
+    expect(await nobody.outcome('POST /sessions', { ...form, password })).toBe('ok');
+    await expect(nobody.ok('POST /sessions', form)).rejects.toThrow('A first sign-in needs');
+    expect(await operate('new-passwords')).toBe('No account waits for a password.');
+  });
+
   test('without a mark is closed by the operator, who can also release its pieces', async () => {
     const other = await makeScene(server);
     await command('after-restore');

@@ -69,6 +69,7 @@ test('after a restore, hearts and check marks come back from whoever has them, a
 
   await server.restore();
   for (const phone of [parent, dancer]) await phone.signIn();
+  await parent.reopen(piece);
   const other = await phoneOf(server, 'Parent');
   await other.open(piece);
   await eventually(() => {

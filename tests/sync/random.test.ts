@@ -113,6 +113,8 @@ test.each(SEEDS)(
       const run = pick(phone.list('run', piece.id));
       if (step % 12 === 11) await rareEvents[(seed + (step - 11) / 12) % rareEvents.length](phone);
       else if (!phone.status().account && random() < 0.4) await signIn(phone);
+      else if (phone.find('link', piece)?.pause === 'asking' && random() < 0.5)
+        await phone.app.releasePiece(piece.id).catch(() => undefined);
       else if (!run || random() < 0.28) await pick(events)(phone);
       else {
         // An edit on a full device fails, and must leave nothing behind.
@@ -128,7 +130,8 @@ test.each(SEEDS)(
     await server.restart();
     for (const phone of phones) await signIn(phone);
     phones.forEach(mend);
-    await eventually(() => {
+    await eventually(async () => {
+      if (dancer.find('link', piece).pause) await dancer.app.releasePiece(piece.id);
       for (const phone of phones)
         expect(phone.standing().waitingCount + phone.standing().stoppedCount).toBe(0);
     });

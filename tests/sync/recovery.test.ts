@@ -1,5 +1,5 @@
 import { mediaPath } from '@/lib/storage/paths';
-import { makeMap, makeSong } from '@/tests/support/records';
+import { makeMap } from '@/tests/support/records';
 import { eventually } from '@/tests/support/relay';
 import { dancerAndTeacher, phoneOf } from './support/studio';
 
@@ -83,12 +83,8 @@ test('a song that an editor replaced comes back with its edited map, and can be 
   await dancer.app.change(piece.id, (records) => records.update('song', piece.songId, { map }));
   await dancer.settle();
   const old = dancer.app.songOf(piece.id);
-  const song = makeSong({ ...piece }, { name: 'New mix' });
-  await teacher.app.change(piece.id, (records) => {
-    records.put('song', song);
-    records.update('piece', piece.id, { songId: song.id });
-    records.remove('song', old.id);
-  });
+  teacher.relay.fateOf = (line) => (/uploads/.test(line) ? 'drop-request' : 'pass');
+  await teacher.replaceSong(piece, 'New mix');
   await eventually(() =>
     expect(dancer.list('loss', piece.id)).toMatchObject([{ kind: 'song', byName: 'Teacher' }]),
   );
@@ -103,6 +99,69 @@ test('a song that an editor replaced comes back with its edited map, and can be 
   await eventually(() => expect(dancer.storage.files.has(mediaPath(piece.id, old.file))).toBe(true));
   expect(await dancer.app.listDeleted(piece.id)).toMatchObject([{ name: 'New mix', lacksFile: true }]);
 });
+
+test('of two songs that replace one at once, the loser is in Recently deleted and its adder is told', async () => {
+  const { dancer, teacher, second, piece } = await twoTeachers();
+  second.setOnline(false);
+  const winner = await second.replaceSong(piece, 'Winner');
+  const loser = await teacher.replaceSong(piece, 'Loser');
+  const path = mediaPath(piece.id, loser.file);
+  const sound = teacher.storage.files.get(path);
+  await teacher.settle();
+  second.setOnline(true);
+  for (const phone of [dancer, teacher, second])
+    await eventually(() => expect(phone.list('song', piece.id)).toMatchObject([{ id: winner.id }]));
+  expect(teacher.list('loss', piece.id)).toMatchObject([{ name: 'Loser', byName: 'Second' }]);
+
+  const deleted = await dancer.app.listDeleted(piece.id);
+  expect(deleted).toMatchObject([{ id: loser.id, lacksFile: false }, { id: piece.songId }]);
+  await dancer.app.bringBack(deleted[0]);
+  await dancer.open(piece);
+  await eventually(() => expect(dancer.storage.files.get(path)).toEqual(sound));
+});
+
+test('Song Map edits that wait while the song is replaced are kept, and sent once it is back', async () => {
+  const { dancer, teacher, piece } = await dancerAndTeacher();
+  const map = { ...makeMap({ bpm: 90 }), isEdited: true };
+  dancer.setOnline(false);
+  await dancer.app.change(piece.id, (records) => records.update('song', piece.songId, { map }));
+  await teacher.replaceSong(piece, 'New mix');
+  await teacher.settle();
+  dancer.setOnline(true);
+  const obstacles = () => dancer.list('unsent').map((item) => dancer.app.obstacleOf(item));
+  await eventually(() => expect(obstacles()).toEqual(['deleted']));
+
+  await dancer.app.bringBack((await dancer.app.listDeleted(piece.id))[0]);
+  await eventually(() => expect(obstacles()).toEqual([undefined]));
+  await dancer.app.sendAgain(dancer.list('unsent')[0]);
+  await eventually(() => expect(teacher.app.songOf(piece.id).map).toEqual(map));
+});
+
+test.each(['map', 'song'])(
+  'a %s that its editor may no longer send is kept, and can be sent again',
+  async (kind) => {
+    const { dancer, teacher, piece } = await dancerAndTeacher();
+    const [person, old] = [await dancer.person(piece, 'Teacher'), teacher.app.songOf(piece.id)];
+    teacher.setOnline(false);
+    await dancer.app.changeTerms(person, { permission: 'view' });
+    const { id } = kind === 'song' ? await teacher.replaceSong(piece, 'New mix') : old;
+    const map = { ...makeMap({ bpm: 90 }), isEdited: true };
+    await teacher.app.change(piece.id, (records) => records.update('song', id, { map }));
+    teacher.setOnline(true);
+    await eventually(() => expect(teacher.app.songOf(piece.id)).toEqual(old));
+    await teacher.tidy();
+    const [item, ...others] = teacher.list('unsent');
+    expect([item.source.kind, teacher.app.obstacleOf(item), others]).toEqual([kind, 'not-allowed', []]);
+
+    await dancer.app.changeTerms(person, { permission: 'edit' });
+    await eventually(() => teacher.app.sendAgain(item));
+    await eventually(() => {
+      const song = dancer.app.songOf(piece.id);
+      expect(song).toMatchObject({ id, map });
+      expect(dancer.find('media', { ...song.file, pieceId: piece.id })).toBeDefined();
+    });
+  },
+);
 
 test('an owner brings back a piece that she deleted', async () => {
   const { dancer, teacher, piece, run } = await dancerAndTeacher();

@@ -8,7 +8,7 @@ const MOST_CHANGES_A_PAGE = 500;
 export const sharedPieceSchema = pieceSchema.omit({ me: true, isShared: true, originId: true });
 
 /**
- * A place in one piece's history. `seq` counts its changes from 1 with no gaps. `stamp` is random, and tells
+ * A place in one piece's history. `seq` counts its changes from 1 with no gaps. `stamp` is unique, and tells
  * this change from another that got the same number after a backup was restored.
  */
 export const cursorSchema = z.object({ seq: z.int().min(0), stamp: z.string() });

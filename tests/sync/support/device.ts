@@ -98,6 +98,7 @@ export async function startApp(storage) {
   const app = {
     ...require('@/lib/storage/library'),
     ...require('@/lib/import/follower'),
+    ...require('@/lib/import/replace-song'),
     ...require('@/lib/import/tidy-job'),
     ...require('@/lib/sync/account'),
     ...require('@/lib/sync/handover'),

@@ -34,12 +34,14 @@ export async function startServer() {
     // The command would open the database a second time, and wait for a lock that this very thread holds.
     backUp: () => backUp(server.running.store, backup),
     wipe: () => server.restart(() => rmSync(data, { recursive: true })),
-    /** Ends every session, so each phone must `signInAgain`. */
-    restore: () =>
-      server.restart(() => {
+    /** Ends every session, so each phone must `signInAgain`. New passwords are slow, so the old ones are let in. */
+    async restore() {
+      await server.restart(() => {
         rmSync(data, { recursive: true });
         cpSync(backup, data, { recursive: true });
-      }),
+      });
+      await server.running.store.db.updateTable('users').set({ isLocked: 0 }).execute();
+    },
     async relay() {
       const relay = await startRelay(() => server.running.address);
       cleanUps.push(relay.close);
@@ -80,6 +82,12 @@ export async function phoneOf(server, name: string | null) {
       await eventually(() => expect(phone.status().account).toBeNull());
       await phone.signIn();
     },
+    /** As its owner does after a restore, once the app offers it. */
+    reopen: (piece) =>
+      eventually(() => {
+        expect(phone.find('link', piece).pause).toBe('asking');
+        return phone.app.releasePiece(piece.id);
+      }),
     /** Does the tidying that is queued. */
     async tidy() {
       for (const job of phone.list('job').filter(({ task }) => task === 'tidy'))
@@ -116,6 +124,12 @@ export async function phoneOf(server, name: string | null) {
       await phone.app.change(id, (records) => records.put('run', run));
       await phone.takePictures(run);
       return run;
+    },
+    async replaceSong({ id }, name) {
+      const song = makeSong({ id }, { name });
+      file(mediaPath(id, song.file), song.file.sizeBytes);
+      await phone.app.change(id, (records) => phone.app.replaceSong(records, song));
+      return song;
     },
     picturesOf: (run) => [
       posterPath(run),
