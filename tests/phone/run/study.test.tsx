@@ -26,15 +26,12 @@ const flip = (name) => act(async () => fireEvent.press(screen.getByRole('switch'
 const rows = () => screen.queryAllByTestId('correction');
 const skip = (actionName) =>
   fireEvent(screen.getByRole('slider'), 'accessibilityAction', { nativeEvent: { actionName } });
-const lay = (run, ...stretches) =>
-  Object.assign(run.placement, { stretches: stretches.map((each) => ({ rate: 1, ...each })) });
 const shows = (video, frame) =>
   eventually(() => expect([video.isSeeking, video.frame]).toEqual([false, frame]));
 
 describe('the player', () => {
   test('a count shows its nearest frame, and the frame steps go one at a time', async () => {
-    const scene = makeScene();
-    lay(scene.run, { offsetMs: 10, fromMs: 0, toMs: 30_000 });
+    const scene = makeScene({}, { stretches: [{ offsetMs: 10 }] });
     await openRun(scene);
     await press(/^A · 2 · 1,/);
     await shows(player(), 120);
@@ -78,8 +75,7 @@ describe('the player', () => {
   });
 
   test('a take of a long video plays to its own end, with time for the bow', async () => {
-    const scene = makeScene({}, { durationMs: 300_000 });
-    lay(scene.run, { offsetMs: -20_000, fromMs: 20_000, toMs: 40_000 });
+    const scene = makeScene({}, { durationMs: 300_000, stretches: [{ offsetMs: -20_000, fromMs: 20_000, toMs: 40_000 }] });
     await openRun(scene);
     expect(screen.getByRole('slider')).toHaveAccessibilityValue({ min: 15_000, max: 45_150 });
     await press('Play');
@@ -176,8 +172,7 @@ describe('corrections', () => {
   });
 
   test('a pin after the music keeps its moment, and earlier phrases are offered', async () => {
-    const scene = makeScene();
-    lay(scene.run, { offsetMs: 0, fromMs: 0, toMs: 6000 });
+    const scene = makeScene({}, { stretches: [{ toMs: 6000 }] });
     await openRun(scene, { records: { correction: [makeCorrection(scene.run, { text: 'Smile' })] } });
     skip('increment');
     skip('increment');
@@ -208,14 +203,14 @@ describe('Compare', () => {
   /** Last week's run is slowed, starts late, and skips from 8 s of the song to 16 s. */
   async function openCompare() {
     const scene = makeScene();
-    const [first, last] = [2, 5].map((day) =>
-      makeRun(scene.piece, { createdAt: `2026-01-0${day}T12:00:00.000Z` }),
-    );
-    lay(
-      last,
-      { offsetMs: -1600, rate: 0.8, fromMs: 2000, toMs: 12_000 },
-      { offsetMs: 6400, rate: 0.8, fromMs: 12_000, toMs: 30_000 },
-    );
+    const first = makeRun(scene.piece, { createdAt: '2026-01-02T12:00:00.000Z' });
+    const last = makeRun(scene.piece, {
+      createdAt: '2026-01-05T12:00:00.000Z',
+      stretches: [
+        { offsetMs: -1600, rate: 0.8, fromMs: 2000, toMs: 12_000 },
+        { offsetMs: 6400, rate: 0.8, fromMs: 12_000 },
+      ],
+    });
     for (const run of [first, last]) await storeVideo({ piece: scene.piece, run });
     await openRun(scene, { records: { run: [scene.run, first, last] } });
     await press(/^A · 2 · 1,/);
