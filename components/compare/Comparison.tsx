@@ -8,6 +8,7 @@ import { useFullScreen } from '@/components/player/use-full-screen';
 import { Screen } from '@/components/shared/Screen';
 import { cn } from '@/components/ui/cn';
 import { byRunDate } from '@/lib/rules/run-date';
+import { isPortrait } from '@/lib/rules/shape';
 import { useRunCorrections } from '@/stores/corrections';
 import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
@@ -17,8 +18,6 @@ import { useComparison } from './use-comparison';
 
 /** On a shorter screen the tools wait in full screen, so that a panel leaves the videos some room. */
 const SHORTEST_WITH_ALL = 700;
-
-const isPortrait = ({ video }: Run) => video.height > video.width;
 
 interface ComparisonProps {
   title: string;
@@ -38,7 +37,7 @@ export function Comparison(props: ComparisonProps) {
   const { sides, transport } = useComparison(song, heard, other, startMs);
   const fullScreen = useFullScreen(false);
   const { width, height } = useWindowDimensions();
-  const isBeside = width > height || [heard, other].every(isPortrait);
+  const isBeside = width > height || [heard.video, other.video].every(isPortrait);
   const hasPanel = panel !== undefined && !fullScreen.isOn;
   const hasRoomForTools = !hasPanel || height >= SHORTEST_WITH_ALL;
   const ofHeard = useRunCorrections(piece.id, heard.id);

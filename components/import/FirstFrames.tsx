@@ -4,6 +4,7 @@ import { cn } from '@/components/ui/cn';
 import { Text } from '@/components/ui/text';
 import { framesOfRun } from '@/lib/counts/frames';
 import { formatCount } from '@/lib/counts/labels';
+import { isPortrait } from '@/lib/rules/shape';
 import { picturePath } from '@/lib/storage/paths';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
@@ -11,7 +12,7 @@ import type { Song } from '@/types/song';
 const SHOWN = { portrait: 4, landscape: 3 };
 
 export function FirstFrames({ song, run }: { song: Song | undefined; run: Run }) {
-  const shape = run.video.height > run.video.width ? 'portrait' : 'landscape';
+  const shape = isPortrait(run.video) ? 'portrait' : 'landscape';
   const frames = framesOfRun(song, run).slice(0, SHOWN[shape]);
   if (frames.length === 0) return null;
   return (

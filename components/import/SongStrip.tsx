@@ -1,19 +1,13 @@
-import { View, type ViewStyle } from 'react-native';
+import { View } from 'react-native';
+import { SpanFill } from '@/components/shared/SpanFill';
 import { cn } from '@/components/ui/cn';
 import { Text } from '@/components/ui/text';
 import { partsDanced, songSpanOf } from '@/lib/counts/danced';
 import { lengthMs } from '@/lib/counts/time';
-import { clamp } from '@/lib/rules/clamp';
 import { partColorName } from '@/lib/theme/palette';
 import { useColors } from '@/lib/theme/use-colors';
-import type { Place, Span } from '@/types/alignment';
+import type { Place } from '@/types/alignment';
 import type { Song } from '@/types/song';
-
-/** Where `inner` lies in `outer`, as far as it does. */
-function positionIn(outer: Span, inner: Span): ViewStyle {
-  const share = (timeMs: number) => 100 * clamp((timeMs - outer.fromMs) / lengthMs(outer), 0, 1);
-  return { left: `${share(inner.fromMs)}%`, right: `${100 - share(inner.toMs)}%` };
-}
 
 interface SongStripProps {
   song: Song;
@@ -38,11 +32,7 @@ export function SongStrip({ song: { map, file }, place, isCompact }: SongStripPr
           <View key={at} className="min-w-0 gap-0.5" style={{ flex: lengthMs(part) }}>
             <View className={cn('overflow-hidden rounded-sm bg-border', isCompact ? 'h-1' : 'h-2.5')}>
               {played.map((span, index) => (
-                <View
-                  key={index}
-                  className="absolute inset-y-0"
-                  style={{ ...positionIn(part, span), backgroundColor: colors[partColorName(at)] }}
-                />
+                <SpanFill key={index} bar={part} span={span} color={colors[partColorName(at)]} />
               ))}
             </View>
             {!isCompact && (

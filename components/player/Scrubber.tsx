@@ -1,5 +1,6 @@
 import { memo, useRef } from 'react';
 import { View, type GestureResponderEvent } from 'react-native';
+import { percentAlong, SpanFill } from '@/components/shared/SpanFill';
 import { Text } from '@/components/ui/text';
 import { partSpansOf } from '@/lib/counts/course';
 import { formatTenths, lengthMs } from '@/lib/counts/time';
@@ -20,11 +21,7 @@ const SKIPS: Record<string, number> = {
 };
 const ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
 
-const shareOf = (range: Span, timeMs: number) =>
-  clamp((timeMs - range.fromMs) / Math.max(1, lengthMs(range)), 0, 1);
-const leftOf = (range: Span, timeMs: number) => `${100 * shareOf(range, timeMs)}%` as const;
-const edgesOf = (range: Span, { fromMs, toMs }: Span) =>
-  ({ left: leftOf(range, fromMs), right: `${100 * (1 - shareOf(range, toMs))}%` }) as const;
+const leftOf = (range: Span, timeMs: number) => `${percentAlong(range, timeMs)}%` as const;
 
 interface SongTrackProps {
   course: Course | undefined;
@@ -43,19 +40,17 @@ const SongTrack = memo(function SongTrack({ course, range, loop, marks }: SongTr
   return (
     <>
       {loop && (
-        <View
-          testID="loop"
-          className="absolute -bottom-2 -top-2 rounded bg-on-fill/30"
-          style={edgesOf(range, loop)}
-        />
+        <SpanFill testID="loop" bar={range} span={loop} className="-inset-y-2 rounded bg-on-fill/30" />
       )}
       <View className="h-2 overflow-hidden rounded-full bg-on-fill/25">
         {(course ? partSpansOf(course) : []).map((span) => (
-          <View
+          <SpanFill
             key={span.fromMs}
             testID="scrubber-part"
-            className="absolute h-2 border-l border-stage"
-            style={{ ...edgesOf(range, span), backgroundColor: stageColors[partColorName(span.partIndex)] }}
+            bar={range}
+            span={span}
+            color={stageColors[partColorName(span.partIndex)]}
+            className="border-l border-stage"
           />
         ))}
       </View>
