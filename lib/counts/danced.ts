@@ -9,6 +9,8 @@ import { formatSeconds, lengthMs, songTimeOn } from './time';
 const LEAST_SPEED_CHANGE = 0.015;
 /** A run that only brushes a part has not danced it. */
 const FEWEST_BEATS = 4;
+/** Of the beats in the parts that are named. With fewer, a run has danced some of them. */
+const LEAST_WHOLE_SHARE = 0.75;
 /** A seam that moves the music by less is not heard as a skip or a stop. */
 const SMALLEST_BREAK_MS = 80;
 const SHORTEST_PAUSE_MS = 2000;
@@ -21,28 +23,39 @@ export const songSpanOf = (stretch: Stretch): Span => ({
   toMs: songTimeOn(stretch, stretch.toMs),
 });
 
-/** The indices of the parts that a run dances, in order. */
-export function partsDanced(map: SongMap, { stretches }: Place): number[] {
+/** How many of each part's beats a run dances. */
+function beatsByPart(map: SongMap, { stretches }: Place) {
   const beatAt = (timeMs: number) => lastAtOrBefore(map.beatsMs, timeMs) + 1;
   const played = stretches.map(songSpanOf).map(({ fromMs, toMs }) => [beatAt(fromMs), beatAt(toMs)] as const);
-  return map.parts.flatMap(({ startBeat }, partIndex) => {
+  return map.parts.map(({ startBeat }, partIndex) => {
     const endBeat = partEndBeat(map, partIndex);
-    const beats = played.reduce(
+    const danced = played.reduce(
       (sum, [first, end]) => sum + Math.max(0, Math.min(end, endBeat) - Math.max(first, startBeat)),
       0,
     );
-    return beats >= Math.min(FEWEST_BEATS, (endBeat - startBeat) / 2) ? partIndex : [];
+    return { danced, all: endBeat - startBeat };
   });
 }
 
-/** "Part B", "Parts A, C and E", "Parts B to F" or "All parts". Undefined for a scrap of one. */
+/** The indices of the parts that a run dances, in order. */
+export const partsDanced = (map: SongMap, place: Place): number[] =>
+  beatsByPart(map, place).flatMap(({ danced, all }, at) =>
+    danced >= Math.min(FEWEST_BEATS, all / 2) ? at : [],
+  );
+
+/** "Part B", "Parts A, C and E", "Some of parts B to F" or "All parts". Undefined for a scrap of one. */
 export function describeParts(map: SongMap, place: Place): string | undefined {
   const indices = partsDanced(map, place);
+  if (indices.length === 0) return undefined;
   const labels = indices.map((at) => map.parts[at]!.label);
-  if (labels.length < 2) return labels[0] && `Part ${labels[0]}`;
-  if (labels.length === map.parts.length) return 'All parts';
+  const beats = beatsByPart(map, place).filter((_, at) => indices.includes(at));
+  const total = (kind: 'danced' | 'all') => beats.reduce((sum, part) => sum + part[kind], 0);
+  const isWhole = total('danced') >= LEAST_WHOLE_SHARE * total('all');
+  const noun = isWhole ? 'Part' : 'Some of part';
+  if (labels.length === 1) return `${noun} ${labels[0]}`;
+  if (isWhole && labels.length === map.parts.length) return 'All parts';
   const isRange = labels.length > 2 && indices.at(-1)! - indices[0]! === indices.length - 1;
-  return `Parts ${isRange ? `${labels[0]} to ${labels.at(-1)}` : listed(labels)}`;
+  return `${noun}s ${isRange ? `${labels[0]} to ${labels.at(-1)}` : listed(labels)}`;
 }
 
 /** The speed at which the studio played the song. Slow motion is the camera's doing, and does not count. */

@@ -51,6 +51,8 @@ describe('what was danced', () => {
   test.each([
     ['All parts.', [[0, 80, 0]]],
     ['Part B.', [[0, 17, 15.5]]],
+    ['Some of part B.', [[0, 7, 18]]],
+    ['Some of parts A to E. The music skips at 0:12 and 0:24.', [[0, 12, 10], [12.1, 24, 42], [24.1, 30, 64]]],
     ['Parts B to D.', [[0, 48, 16]]],
     ['Parts A, C and E. The music skips at 0:14 and 0:32.', [[0, 14, 2], [14.1, 31.9, 30.5], [32, 48, 64]]],
     ['Parts A and B. The music pauses at 0:10, and stalls at 0:25.', [[0, 10, 0], [20, 25, 9.5], [25.4, 35, 14.5]]],
@@ -66,7 +68,7 @@ describe('what was danced', () => {
     const faster = withPitch(runOf([0, 10, 0, 1.1]), 1.1);
     expect([outcomeOf(long, faster).message, describeDance(long, faster)]).toEqual([
       'Aligned at 0:00.0 in song, at 110% speed, confidence 90%',
-      'Part A.',
+      'Some of part A.',
     ]);
     expect(describeDance(long, withPitch(runOf([0, 10, 0]), 0.89))).toContain('2 semitones lower');
   });
