@@ -20,15 +20,22 @@ interface SignInFormProps {
   checkAddress: () => string | undefined;
   /** Stands in for the join code. Empty for a link that can make no account. */
   invitation?: string;
+  /** What the field starts with, in place of the name that was last used. */
+  startName?: string;
   onSignedIn?: () => void;
   children?: ReactNode;
 }
 
-export function SignInForm({ label, checkAddress, invitation, onSignedIn, children }: SignInFormProps) {
-  const nameText = useCheckedText(
-    signInSchema.shape.name,
-    useLastAccount()?.name ?? getSettings().displayName,
-  );
+export function SignInForm({
+  label,
+  checkAddress,
+  invitation,
+  startName,
+  onSignedIn,
+  children,
+}: SignInFormProps) {
+  const usualName = useLastAccount()?.name ?? getSettings().displayName;
+  const nameText = useCheckedText(signInSchema.shape.name, startName ?? usualName);
   const passwordText = useCheckedText(signInSchema.shape.password);
   const [joinCode, setJoinCode] = useState('');
   const [newName, setNewName] = useState<string>();

@@ -144,3 +144,24 @@ test("a link with the app's scheme names its server, sends nothing before it may
     await other.close();
   }
 });
+
+test("a dancer takes up her invitation on her parent's phone", async () => {
+  const piece = makePiece();
+  await storePiece(piece);
+  await signInAs('Mother');
+  await sharePiece(piece.id);
+  await settled();
+  const link = parseInvitation(await invite(piece.id, { role: 'dancer', permission: 'edit' }));
+  const app = await renderApp();
+  act(() => router.push(routeOf(link)));
+  await press('Continue');
+  await press('I am someone else');
+  expect(screen.getByText('Joining signs Mother out')).toBeOnTheScreen();
+  expect(screen.getAllByLabelText('Your name').at(-1)).toHaveDisplayValue('');
+  type('Your name', 'Daughter');
+  type('Password', PASSWORD);
+  await press('Sign in and join');
+  await press('Make account');
+  await waitFor(() => expect(app.getPathname()).toBe(`/piece/${piece.id}`), { timeout: 30_000 });
+  expect(tableOf('piece')[piece.id].me).toMatchObject({ role: 'dancer', permission: 'edit' });
+});
