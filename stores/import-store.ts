@@ -59,10 +59,13 @@ export function dismissReadImports(listedIn: string): void {
   const listed = shownImports(activity.getState(), library.getState()).filter(
     (each) => each.listedIn === listedIn,
   );
-  const read = listed.filter(({ id, standing }) =>
-    standing === 'lost' || standing === 'doubtful'
-      ? listed.length === 1 || readIds.has(id)
-      : standing === 'fine' || standing === 'cancelled',
+  const isBadNews = ({ standing }: ShownImport) => standing === 'lost' || standing === 'doubtful';
+  // Among other cards it may have been overlooked.
+  const stoodAlone = listed.every(isBadNews);
+  const read = listed.filter((entry) =>
+    isBadNews(entry)
+      ? stoodAlone || readIds.has(entry.id)
+      : entry.standing === 'fine' || entry.standing === 'cancelled',
   );
   // What cannot be dismissed stays on the list.
   dismissImports(read).catch(() => undefined);

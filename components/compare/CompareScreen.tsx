@@ -3,17 +3,29 @@ import { describeRun, runTitle } from '@/components/pieces/run-names';
 import { Missing } from '@/components/shared/PieceGate';
 import { Button } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
+import { toVideoTimeMs } from '@/lib/counts/time';
+import { countedOf } from '@/lib/counts/timeline';
 import { useSong } from '@/stores/library-store';
 import { usePlacedRuns } from '@/stores/placed-runs';
 import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
+import type { Song } from '@/types/song';
 import { Comparison } from './Comparison';
 
 interface Chosen {
   runId: string;
-  /** The run before it, unless given. */
+  /** Unless given, the nearest run that has the count. */
   otherId: string | undefined;
   startMs: number | undefined;
+}
+
+/** An earlier run before a later one, and one that has the count before one that would show nothing. */
+function neighbourOf(run: Run, runs: Run[], song: Song | undefined, songTimeMs: number | undefined) {
+  const at = runs.indexOf(run);
+  const others = [...runs.slice(0, at).reverse(), ...runs.slice(at + 1)];
+  const hasCount = (other: Run) =>
+    songTimeMs === undefined || toVideoTimeMs(countedOf(song, other)!, songTimeMs) !== undefined;
+  return others.find(hasCount) ?? others[0];
 }
 
 export function CompareScreen({ piece, ...first }: Chosen & { piece: Piece }) {
@@ -21,9 +33,10 @@ export function CompareScreen({ piece, ...first }: Chosen & { piece: Piece }) {
   const runs = usePlacedRuns(piece.id);
   const [{ runId, otherId, startMs }, setChosen] = useState(first);
   const [changing, setChanging] = useState<{ run: Run; atMs: number }>();
-  const at = runs.findIndex(({ id }) => id === runId);
-  const heard = runs[at];
-  const other = runs.find(({ id }) => id === otherId && id !== runId) ?? runs[at - 1] ?? runs[at + 1];
+  const heard = runs.find(({ id }) => id === runId);
+  const other =
+    runs.find(({ id }) => id === otherId && id !== runId) ??
+    (heard && neighbourOf(heard, runs, song, startMs));
   if (!song || !heard || !other) {
     return (
       <Missing title="Nothing to compare" detail="It takes two runs that have their place in the song." />

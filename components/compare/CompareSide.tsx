@@ -2,7 +2,7 @@ import ChevronDown from 'lucide-react-native/icons/chevron-down';
 import VideoOff from 'lucide-react-native/icons/video-off';
 import { Pressable, View } from 'react-native';
 import { useStore } from 'zustand';
-import { runTitle } from '@/components/pieces/run-names';
+import { runTitle, shortRunTitle } from '@/components/pieces/run-names';
 import { Captions } from '@/components/player/Captions';
 import { VideoArea } from '@/components/player/VideoArea';
 import { VideoMessage } from '@/components/player/VideoMessage';
@@ -40,7 +40,7 @@ export function CompareSide({
         className="min-h-11 flex-row items-center justify-center gap-1 px-2 active:bg-on-fill/20"
       >
         <Text numberOfLines={1} className="shrink text-sm font-semibold text-on-fill">
-          {runTitle(run)}
+          {shortRunTitle(run)}
         </Text>
         {onChange && <Icon as={ChevronDown} size={16} color="on-fill" />}
       </Pressable>

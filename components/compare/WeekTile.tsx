@@ -1,7 +1,7 @@
 import Check from 'lucide-react-native/icons/check';
 import { useMemo } from 'react';
 import { Pressable, View } from 'react-native';
-import { describeRun, runTitle } from '@/components/pieces/run-names';
+import { describeRun, shortRunTitle } from '@/components/pieces/run-names';
 import { Picture } from '@/components/shared/Picture';
 import { cn } from '@/components/ui/cn';
 import { ignoreSecondTap } from '@/components/ui/double-tap';
@@ -17,11 +17,13 @@ interface WeekTileProps {
   run: Run;
   songTimeMs: number;
   columns: number;
+  /** The same for every tile, so that the rows line up. */
+  aspectRatio: number;
   isChosen: boolean;
   onPress: () => void;
 }
 
-export function WeekTile({ song, run, songTimeMs, columns, isChosen, onPress }: WeekTileProps) {
+export function WeekTile({ song, run, songTimeMs, columns, aspectRatio, isChosen, onPress }: WeekTileProps) {
   const frame = useMemo(
     () => framesOfRun(song, run).find((each) => each.songTimeMs === songTimeMs),
     [song, run, songTimeMs],
@@ -40,12 +42,9 @@ export function WeekTile({ song, run, songTimeMs, columns, isChosen, onPress }: 
       style={{ width: `${100 / columns}%` }}
     >
       <View className={cn('gap-1 rounded-xl p-1', isChosen ? 'bg-primary' : 'bg-transparent')}>
-        <View
-          className="overflow-hidden rounded-lg bg-muted"
-          style={{ aspectRatio: run.video.width / run.video.height }}
-        >
+        <View className="overflow-hidden rounded-lg bg-muted" style={{ aspectRatio }}>
           {frame ? (
-            <Picture path={picturePath(run, frame.videoTimeMs)} className="flex-1" />
+            <Picture path={picturePath(run, frame.videoTimeMs)} isWhole className="flex-1" />
           ) : (
             <View className="flex-1 justify-center p-2">
               <Text variant="muted" className="text-center">
@@ -60,7 +59,7 @@ export function WeekTile({ song, run, songTimeMs, columns, isChosen, onPress }: 
           )}
         </View>
         <Text className={cn('px-0.5 text-sm font-semibold', isChosen ? 'text-on-fill' : 'text-foreground')}>
-          {runTitle(run)}
+          {shortRunTitle(run)}
         </Text>
       </View>
     </Pressable>

@@ -6,11 +6,17 @@ import { Missing } from '@/components/shared/PieceGate';
 import { Screen } from '@/components/shared/Screen';
 import { Button } from '@/components/ui/button';
 import { countAt, formatCount } from '@/lib/counts/labels';
+import { isPortrait } from '@/lib/rules/shape';
 import { useSong } from '@/stores/library-store';
 import { usePlacedRuns } from '@/stores/placed-runs';
 import type { Piece } from '@/types/piece';
 import { compareRoute } from './routes';
 import { WeekTile } from './WeekTile';
+
+const GRIDS = {
+  portrait: { columns: 3, aspectRatio: 9 / 16 },
+  landscape: { columns: 2, aspectRatio: 16 / 9 },
+};
 
 /** One count's picture from every run, oldest first. It needs none of their videos. */
 export function WeeksScreen({ piece, songTimeMs }: { piece: Piece; songTimeMs: number }) {
@@ -21,21 +27,22 @@ export function WeeksScreen({ piece, songTimeMs }: { piece: Piece; songTimeMs: n
   if (!song?.map || runs.length === 0 || !(songTimeMs >= 0))
     return <Missing title="This count is not here" detail="Open a run, and choose one of its frames." />;
 
-  const columns = runs.filter(({ video }) => video.height > video.width).length > runs.length / 2 ? 3 : 2;
+  const grid =
+    GRIDS[runs.filter(({ video }) => isPortrait(video)).length > runs.length / 2 ? 'portrait' : 'landscape'];
   const toggle = (id: string) =>
     setChosenIds((ids) => (ids.includes(id) ? ids.filter((each) => each !== id) : [...ids.slice(-1), id]));
 
   return (
     <Screen title={`${formatCount(countAt(song.map, songTimeMs))} over the weeks`} subtitle={piece.title}>
       <FlatList
-        key={columns}
+        key={grid.columns}
         data={runs}
         extraData={chosenIds}
-        numColumns={columns}
+        numColumns={grid.columns}
         contentContainerClassName="p-2"
         renderItem={({ item: run }) => (
           <WeekTile
-            {...{ song, run, songTimeMs, columns }}
+            {...{ song, run, songTimeMs, ...grid }}
             isChosen={chosenIds.includes(run.id)}
             onPress={() => toggle(run.id)}
           />

@@ -1,3 +1,4 @@
+import Swap from 'lucide-react-native/icons/arrow-left-right';
 import Images from 'lucide-react-native/icons/images';
 import Music from 'lucide-react-native/icons/music';
 import Plus from 'lucide-react-native/icons/plus';
@@ -11,7 +12,6 @@ import { Icon } from '@/components/ui/icon';
 import { Notice } from '@/components/ui/notice';
 import { Progress } from '@/components/ui/progress';
 import { Text } from '@/components/ui/text';
-import { formatSeconds } from '@/lib/counts/time';
 import { pickSong, pickVideos, type Picked } from '@/lib/device/pickers';
 import { addSong } from '@/lib/import/add-song';
 import { messageOf } from '@/lib/rules/errors';
@@ -21,7 +21,7 @@ import { useColors } from '@/lib/theme/use-colors';
 import { useRecords, useSong } from '@/stores/library-store';
 import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
-import { SongStatus } from './SongStatus';
+import { SongFacts, SongStatus } from './SongStatus';
 
 function replaceWarning(runs: Run[]): string {
   const byHand = runs.filter(({ placement }) => placement.isByHand).length;
@@ -70,9 +70,9 @@ export function SongCard({ piece }: { piece: Piece }) {
   }
 
   return (
-    <Card className="gap-3">
+    <Card className="gap-3 p-3">
       <View className="flex-row items-center gap-3">
-        <View className="size-12 items-center justify-center rounded-lg bg-accent/15">
+        <View className="size-11 items-center justify-center rounded-lg bg-accent/15">
           {isCopying ? (
             <ActivityIndicator color={accent} />
           ) : (
@@ -80,19 +80,22 @@ export function SongCard({ piece }: { piece: Piece }) {
           )}
         </View>
         <View className="flex-1">
-          <Text variant="heading" numberOfLines={2}>
+          <Text numberOfLines={1} className="font-semibold">
             {isCopying ? 'Copying the song…' : (song?.name ?? 'No song yet')}
           </Text>
-          <Text variant="muted">
-            {song ? formatSeconds(song.file.durationMs) : 'What this piece is danced to'}
-          </Text>
+          {song && !isCopying ? (
+            <SongFacts song={song} />
+          ) : (
+            <Text variant="muted">What this piece is danced to</Text>
+          )}
         </View>
         {song && mayPick && (
           <Button
             variant="ghost"
-            className="-mr-2 px-2"
-            label="Replace"
-            aria-label="Replace song"
+            className="-mr-2"
+            isIconOnly
+            icon={Swap}
+            label="Replace song"
             onPress={() => setIsAsking(true)}
           />
         )}

@@ -1,5 +1,5 @@
 import { router } from 'expo-router';
-import CircleCheck from 'lucide-react-native/icons/circle-check';
+import Gauge from 'lucide-react-native/icons/gauge';
 import Pointer from 'lucide-react-native/icons/pointer';
 import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import { View } from 'react-native';
@@ -11,12 +11,33 @@ import { Notice } from '@/components/ui/notice';
 import { Progress } from '@/components/ui/progress';
 import { Text } from '@/components/ui/text';
 import { describeTempo } from '@/lib/counts/tempo';
+import { formatSeconds } from '@/lib/counts/time';
 import { retryJob } from '@/lib/import/controls';
 import { may } from '@/lib/rules/permissions';
 import { useJobFailure, useSongProgress } from '@/stores/import-store';
 import { useRecord } from '@/stores/library-store';
 import type { Song } from '@/types/song';
 
+/** "1:52 · 102 BPM · Map ready" */
+export function SongFacts({ song: { file, map, analysisState } }: { song: Song }) {
+  const isAnalysed = analysisState !== 'analysing';
+  const facts = [formatSeconds(file.durationMs), ...(isAnalysed && map ? [describeTempo(map)] : [])].join(
+    ' · ',
+  );
+  return (
+    <Text testID={isAnalysed ? 'song-analysed' : undefined} variant="muted">
+      {facts}
+      {isAnalysed && map && !describeDoubt(map) && (
+        <>
+          {' · '}
+          <Text className="text-sm text-success-text">Map ready</Text>
+        </>
+      )}
+    </Text>
+  );
+}
+
+/** What keeps a song's map from being ready, and the way on. */
 export function SongStatus({ song }: { song: Song }) {
   const progress = useSongProgress(song.id);
   const failure = useJobFailure(song.id);
@@ -37,33 +58,23 @@ export function SongStatus({ song }: { song: Song }) {
       </View>
     );
   }
-  if (!song.map) {
-    return (
-      <View testID="song-analysed" className="gap-2">
-        <Badge tone="warning" icon={TriangleAlert} label="Couldn't find a beat" />
-        <Text variant="muted">Open the Song Map to try again or give it a tempo.</Text>
-      </View>
-    );
-  }
-  const { parts } = song.map;
-  const doubt = describeDoubt(song.map);
+  const doubt = song.map ? describeDoubt(song.map) : "Couldn't find a beat";
+  if (!doubt) return null;
+  const mend = song.map
+    ? { icon: Pointer, label: 'Tap along', route: `/piece/${song.pieceId}/map?start=taps` as const }
+    : { icon: Gauge, label: 'Set tempo', route: `/piece/${song.pieceId}/map` as const };
   return (
-    <View testID="song-analysed" className="gap-3">
-      <View className="flex-row flex-wrap gap-2">
-        {doubt ? (
-          <Badge tone="warning" icon={TriangleAlert} label={doubt} />
-        ) : (
-          <Badge tone="success" icon={CircleCheck} label="Map ready" />
-        )}
-        <Badge label={describeTempo(song.map)} />
-        <Badge label={parts.length === 1 ? '1 part' : `${parts.length} parts`} />
+    <View className="flex-row flex-wrap items-center justify-between">
+      <View className="max-w-full">
+        <Badge tone="warning" icon={TriangleAlert} label={doubt} />
       </View>
-      {doubt && me && may(me, 'edit-song') && (
+      {me && may(me, 'edit-song') && (
         <Button
-          variant="outline"
-          icon={Pointer}
-          label="Tap along"
-          onPress={() => router.navigate(`/piece/${song.pieceId}/map?start=taps`)}
+          variant="ghost"
+          icon={mend.icon}
+          label={mend.label}
+          className="-my-1.5 px-2"
+          onPress={() => router.navigate(mend.route)}
         />
       )}
     </View>

@@ -3,7 +3,6 @@ import { useMemo, useState } from 'react';
 import { FlatList, View } from 'react-native';
 import { ImportBar } from '@/components/import/ImportBar';
 import { SongCard } from '@/components/import/SongCard';
-import { CorrectionSheet } from '@/components/sheet/CorrectionSheet';
 import { EmptyState } from '@/components/shared/EmptyState';
 import { Screen } from '@/components/shared/Screen';
 import { Losses } from '@/components/sharing/Losses';
@@ -90,8 +89,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
             {!piece.isShared && <HomeScreenNotice hasWork={piece.songId !== null} />}
             <SongCard piece={piece} />
             <PieceActions piece={piece} />
-            <StillOpen pieceId={piece.id} />
-            <CorrectionSheet piece={piece} />
+            <StillOpen piece={piece} />
             {runs.length > 0 && (
               <Text role="heading" aria-level={2} variant="heading">
                 {counted(runs.length, 'run')}
@@ -100,7 +98,7 @@ export function PieceScreen({ piece }: { piece: Piece }) {
           </View>
         }
         ListFooterComponent={
-          <View className="gap-2">
+          <View className="pt-2">
             <SavePieceFile piece={piece} />
             {piece.isShared && may(piece.me, 'manage-piece') && <RecentlyDeletedLink pieceId={piece.id} />}
           </View>

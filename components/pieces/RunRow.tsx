@@ -88,15 +88,15 @@ export const RunRow = memo(function RunRow({
         <Pressable
           role="button"
           onPress={() => isSwiping.current || router.navigate(`/piece/${run.pieceId}/run/${run.id}`)}
-          className="gap-3 p-3 active:bg-muted"
+          className="gap-2 p-3 active:bg-muted"
         >
           <View className="flex-row items-center gap-3 pr-8">
-            <Picture path={posterPath(run)} className="h-[72px] w-1/3 max-w-32 rounded-md" />
-            <View className="flex-1 gap-1">
+            <Picture path={posterPath(run)} className="size-[72px] rounded-md" />
+            <View className="flex-1 gap-0.5">
               <Text className="font-semibold">{runTitle(run)}</Text>
               <Text variant="muted">{`${run.name ? formatDay(date) : format(date, 'p')} · ${length}`}</Text>
               {danced.some(Boolean) && <Text variant="muted">{danced.filter(Boolean).join(' · ')}</Text>}
-              <Hearts count={run.hearts} />
+              {run.hearts > 0 && <Hearts count={run.hearts} />}
             </View>
           </View>
           <View className="flex-row flex-wrap gap-1.5">

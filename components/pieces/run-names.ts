@@ -7,6 +7,9 @@ export const formatRunDay = (run: Run) => formatDay(runDate(run));
 
 export const runTitle = (run: Run) => run.name || formatRunDay(run);
 
+/** For a narrow column. */
+export const shortRunTitle = (run: Run) => run.name || format(runDate(run), 'd MMM');
+
 /** Tells runs of one day apart. */
 export const describeRun = (run: Run) =>
   [run.name, formatRunDay(run), format(runDate(run), 'p')].filter(Boolean).join(' · ');

@@ -1,13 +1,20 @@
 import CloudDownload from 'lucide-react-native/icons/cloud-download';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
+import { useMemo } from 'react';
 import { View } from 'react-native';
+import { useStore } from 'zustand';
+import { Picture } from '@/components/shared/Picture';
 import { Button } from '@/components/ui/button';
 import { Progress } from '@/components/ui/progress';
+import { framesOfRun } from '@/lib/counts/frames';
 import { formatSeconds } from '@/lib/counts/time';
 import { may } from '@/lib/rules/permissions';
+import { sizeText } from '@/lib/rules/size';
+import { picturePath } from '@/lib/storage/paths';
 import { syncNow } from '@/lib/sync/session';
-import { useRecord, useRecords } from '@/stores/library-store';
+import { useRecord, useRecords, useSong } from '@/stores/library-store';
 import { usePieceStanding, useSyncStatus } from '@/stores/sync-store';
+import type { VideoPlayback } from '@/stores/video-playback';
 import type { Participant } from '@/types/people';
 import type { Run } from '@/types/run';
 import { VideoMessage } from './VideoMessage';
@@ -22,8 +29,7 @@ function whyNotOnServer(importer: Participant | undefined, myId: string | undefi
     : `${cause} It comes once ${importer.displayName}’s device has sent all of it.`;
 }
 
-/** In place of a video that someone else imported, until its file is on this device. */
-export function AbsentVideo({ run: { pieceId, video, createdBy } }: { run: Run }) {
+function useWhyAbsent({ pieceId, video, createdBy }: Run) {
   const myId = useRecord('piece', pieceId)?.me.userId;
   const importer = useRecords('participant', pieceId).find(({ userId }) => userId === createdBy);
   const isSyncing = usePieceStanding(pieceId) === 'syncing';
@@ -34,32 +40,39 @@ export function AbsentVideo({ run: { pieceId, video, createdBy } }: { run: Run }
     ({ downloadProblems, troubles }) => downloadProblems[video.id] ?? troubles.downloads,
   );
   const absent = `This video (${formatSeconds(video.durationMs)}) is not on this device yet.`;
+  const stuck = (message: string) => ({ icon: CloudOff, message });
 
-  if (video.isGone)
-    return (
-      <VideoMessage
-        icon={CloudOff}
-        message="This run’s video was removed. Its pictures and corrections stay."
-      />
-    );
-  if (!isSyncing) return <VideoMessage icon={CloudOff} message={absent} />;
-  if (!isOnServer) return <VideoMessage icon={CloudOff} message={whyNotOnServer(importer, myId)} />;
-  if (isOffline) return <VideoMessage icon={CloudOff} message={`${absent} It comes when you are online.`} />;
-  if (problem) {
-    return (
-      <VideoMessage icon={CloudOff} message={problem}>
-        <Button label="Try again" onPress={syncNow} />
-      </VideoMessage>
-    );
-  }
-  return (
-    <VideoMessage
-      icon={CloudDownload}
-      message={`Downloading the video (${Math.ceil(video.sizeBytes / 1e6)} MB). Keep the app open: the screen stays on until it is here.`}
-    >
-      <View className="w-48">
+  if (video.isGone) return stuck('This run’s video was removed. Its pictures and corrections stay.');
+  if (!isSyncing) return stuck(absent);
+  if (!isOnServer) return stuck(whyNotOnServer(importer, myId));
+  if (isOffline) return stuck(`${absent} It comes when you are online.`);
+  if (problem) return { ...stuck(problem), children: <Button label="Try again" onPress={syncNow} /> };
+  return {
+    icon: CloudDownload,
+    message: `Downloading the video (${sizeText(video.sizeBytes)}). Keep the app open.`,
+    children: (
+      <View className="w-full max-w-48">
         <Progress label="Video download" value={share} />
       </View>
-    </VideoMessage>
+    ),
+  };
+}
+
+/** In place of a video whose file is not on this device. At a frame's moment, that frame's picture stands in. */
+export function AbsentVideo({ run, video }: { run: Run; video: VideoPlayback }) {
+  const song = useSong(run.pieceId);
+  const frames = useMemo(() => framesOfRun(song, run), [song, run]);
+  const frame = useStore(video.store, ({ timeMs }) =>
+    frames.find(({ videoTimeMs }) => videoTimeMs === timeMs),
+  );
+  return (
+    <>
+      {frame && (
+        <View testID="still" className="absolute inset-0">
+          <Picture isWhole path={picturePath(run, frame.videoTimeMs)} className="flex-1 bg-stage" />
+        </View>
+      )}
+      <VideoMessage {...useWhyAbsent(run)} isCaption={frame !== undefined} />
+    </>
   );
 }

@@ -2,6 +2,7 @@ import { View } from 'react-native';
 import { Text } from '@/components/ui/text';
 import { stageColors } from '@/lib/theme/use-colors';
 import type { Located } from '@/stores/corrections';
+import { OVER_VIDEO } from './over-video';
 
 /** More would hide the dancer. */
 const MOST_CAPTIONS = 2;
@@ -12,11 +13,7 @@ export function Captions({ captions }: { captions: Located[] }) {
     <View aria-hidden className="pointer-events-none absolute bottom-2 left-2 right-2 items-start gap-1">
       {captions.slice(-MOST_CAPTIONS).map(({ correction, label, color }) => (
         <View key={correction.id} testID="caption" className="max-w-full rounded-lg bg-stage/80 px-2.5 py-1">
-          <Text
-            numberOfLines={3}
-            maxFontSizeMultiplier={1.4}
-            className="text-[14px] leading-[19px] text-on-fill"
-          >
+          <Text numberOfLines={3} {...OVER_VIDEO} className="text-[14px] leading-[19px] text-on-fill">
             <Text className="text-[14px] font-bold leading-[19px]" style={{ color: stageColors[color] }}>
               {`${label}  `}
             </Text>

@@ -5,6 +5,7 @@ import { Text } from '@/components/ui/text';
 import { formatCount } from '@/lib/counts/labels';
 import { countInVideo } from '@/lib/counts/timeline';
 import type { Transport } from '@/stores/transport';
+import { OVER_VIDEO } from './over-video';
 
 /** A longer label, as of a renamed part, would cover the dancer. */
 const LONGEST_LARGE_LABEL = 16;
@@ -22,9 +23,10 @@ export function CountLabel({ transport, className }: { transport: Transport; cla
       <View className="shrink rounded-lg bg-primary px-2.5 py-1">
         <Text
           testID="count-overlay"
+          {...OVER_VIDEO}
           className={cn(
             'font-bold tabular-nums text-on-fill',
-            label.length > LONGEST_LARGE_LABEL ? 'text-base' : 'text-xl',
+            label.length > LONGEST_LARGE_LABEL ? 'text-[16px] leading-[24px]' : 'text-[20px] leading-[28px]',
           )}
         >
           {label}

@@ -83,7 +83,7 @@ export function VideoArea({ run, video, transport, shapes, onDraw, children }: V
           </View>
         </View>
       </GestureDetector>
-      {uri === null && <AbsentVideo run={run} />}
+      {uri === null && <AbsentVideo run={run} video={video} />}
       {problem && <VideoMessage icon={VideoOff} message={PROBLEMS[problem]} />}
       {uri ? children : null}
       {zoom.scale > 1 && (

@@ -6,7 +6,11 @@ import { signature, type Role } from '@/types/people';
 /** A signature in its author's colour, by default the role's. */
 export function Author({ name, role, color = role }: { name?: string; role: Role; color?: ColorName }) {
   return (
-    <Text className="shrink text-sm font-semibold" style={{ color: useColors()[color] }}>
+    <Text
+      numberOfLines={1}
+      className="grow basis-24 text-sm font-semibold"
+      style={{ color: useColors()[color] }}
+    >
       {signature(name, role)}
     </Text>
   );

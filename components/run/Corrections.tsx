@@ -1,6 +1,5 @@
 import { useCallback, useState } from 'react';
 import { View } from 'react-native';
-import { CorrectionSheet } from '@/components/sheet/CorrectionSheet';
 import { Badge } from '@/components/ui/badge';
 import { Choice } from '@/components/ui/choice';
 import { Text } from '@/components/ui/text';
@@ -57,10 +56,15 @@ export function Corrections({ view, onWrite }: CorrectionsProps) {
             <Badge tone={open.length > 0 ? 'accent' : 'neutral'} label={`${open.length} open`} />
           </View>
         </View>
+        {corrections.length === 0 && view.carried.length > 0 && (
+          <View>
+            <Badge tone="accent" label={`${view.carried.length} from earlier`} />
+          </View>
+        )}
         {corrections.length > 0 && (
           <Choice
             label="Corrections to show"
-            isLabelHidden
+            isFilter
             options={FILTERS}
             value={filter}
             onChange={setFilter}
@@ -88,7 +92,6 @@ export function Corrections({ view, onWrite }: CorrectionsProps) {
       ))}
       {rows.length + view.carried.length === 0 && <Text variant="muted">{emptyMessage(view)}</Text>}
       <FromEarlier view={view} />
-      <CorrectionSheet piece={piece} run={run} />
     </View>
   );
 }

@@ -15,8 +15,8 @@ export function FromEarlier({ view: { run, carried } }: { view: RunView }) {
   if (carried.length === 0) return null;
   return (
     <View className="gap-2">
-      <Text role="heading" variant="label">
-        {`${carried.length} open from earlier. Tap one to see then and now.`}
+      <Text role="heading" variant="muted">
+        From earlier runs. Tap one to see then and now.
       </Text>
       {shown.map((open) => (
         <OpenCorrectionRow

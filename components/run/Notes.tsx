@@ -16,7 +16,7 @@ import { DraftDialog } from './DraftDialog';
 import { UnsavedDraft } from './UnsavedDraft';
 import type { RunView } from './use-run-view';
 
-function NoteCard({ view: { piece, run, newIds }, role }: { view: RunView; role: Role }) {
+function RoleNote({ view: { piece, run, newIds }, role }: { view: RunView; role: Role }) {
   const id = noteId({ runId: run.id, role });
   const note = useRecord('note', id, piece.id);
   const draft = useDraft(piece.id, id);
@@ -28,12 +28,13 @@ function NoteCard({ view: { piece, run, newIds }, role }: { view: RunView; role:
   const write = may(piece.me, `write-${role}-note`) ? () => setIsWriting(true) : undefined;
 
   return (
-    <Card testID={`${role}-note`} className="gap-1 p-3">
+    <View testID={`${role}-note`} className="-mt-px gap-1 border-t border-border p-3">
       <View className="flex-row flex-wrap items-center gap-x-3">
         <Author name={text && note?.authorName} role={role} />
         {newIds.includes(id) && <NewBadge />}
+        {!text && !write && <Text variant="muted">No note yet.</Text>}
       </View>
-      {text ? <Text selectable>{text}</Text> : <Text variant="muted">No note yet.</Text>}
+      {text ? <Text selectable>{text}</Text> : null}
       {replacedText && (
         <View className="mt-1 gap-1 border-l-2 border-border pl-3">
           <Text variant="muted">Your note, which was replaced</Text>
@@ -70,7 +71,7 @@ function NoteCard({ view: { piece, run, newIds }, role }: { view: RunView; role:
           onClose={() => setIsWriting(false)}
         />
       )}
-    </Card>
+    </View>
   );
 }
 
@@ -80,9 +81,11 @@ export function Notes({ view }: { view: RunView }) {
       <Text role="heading" variant="heading">
         Notes
       </Text>
-      {roleSchema.options.map((role) => (
-        <NoteCard key={role} view={view} role={role} />
-      ))}
+      <Card className="gap-0 overflow-hidden p-0">
+        {roleSchema.options.map((role) => (
+          <RoleNote key={role} view={view} role={role} />
+        ))}
+      </Card>
     </View>
   );
 }

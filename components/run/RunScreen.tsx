@@ -11,10 +11,12 @@ import { useFullScreen } from '@/components/player/use-full-screen';
 import { Missing } from '@/components/shared/PieceGate';
 import { Screen } from '@/components/shared/Screen';
 import { UnsentItems } from '@/components/sharing/UnsentItems';
+import { CorrectionSheet } from '@/components/sheet/CorrectionSheet';
 import { cn } from '@/components/ui/cn';
 import { alignState, isPlaced } from '@/lib/counts/placement';
 import { needsPlacing } from '@/lib/import/outcome';
 import { may } from '@/lib/rules/permissions';
+import { isPortrait } from '@/lib/rules/shape';
 import { useRecord, useSong } from '@/stores/library-store';
 import type { CorrectionDraft } from '@/types/draft';
 import type { Piece } from '@/types/piece';
@@ -25,6 +27,7 @@ import { Corrections } from './Corrections';
 import { FrameStrip } from './FrameStrip';
 import { Hearts } from './Hearts';
 import { NameRun } from './NameRun';
+import { NeedsCounts } from './NeedsCounts';
 import { Notes } from './Notes';
 import { RunControls, RunTools } from './RunControls';
 import { RunVideo } from './RunVideo';
@@ -59,7 +62,7 @@ function RunReview({ piece, run, correctionId }: { piece: Piece; run: Run; corre
   const isAlignmentFirst = useWasUnplaced(run, piece.songId);
   const alignment = <AlignmentCard view={view} isOpen={isPlacing} onOpenChange={setIsPlacing} />;
   const [writing, setWriting] = useState<CorrectionDraft>();
-  const fullScreen = useFullScreen(run.video.width > run.video.height);
+  const fullScreen = useFullScreen(!isPortrait(run.video));
   const isBare = fullScreen.isOn || writing !== undefined;
   const { height, extraHeight, hasToolColumn } = videoLayout(run.video, useWindowDimensions(), fullScreen);
   const isFilling = isBare || fullScreen.isTurned;
@@ -109,6 +112,7 @@ function RunReview({ piece, run, correctionId }: { piece: Piece; run: Run; corre
           <View className="gap-3 pb-8" style={{ paddingTop: overlap + 8 }}>
             {isAlignmentFirst && <View className="px-4">{alignment}</View>}
             <FrameStrip view={view} />
+            <NeedsCounts view={view} />
             <View className="gap-6 px-4">
               <Corrections view={view} onWrite={setWriting} />
               <UnsentItems pieceId={piece.id} runId={run.id} />
@@ -116,7 +120,10 @@ function RunReview({ piece, run, correctionId }: { piece: Piece; run: Run; corre
               <OtherTakes run={run} />
               <Hearts view={view} />
               <Notes view={view} />
-              <SaveCopy view={view} />
+              <View>
+                <CorrectionSheet piece={piece} run={run} />
+                <SaveCopy view={view} />
+              </View>
             </View>
           </View>
         </Animated.ScrollView>

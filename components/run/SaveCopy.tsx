@@ -25,7 +25,7 @@ export function SaveCopy({ view: { piece, run } }: { view: RunView }) {
 
   return (
     <Button
-      variant="outline"
+      variant="row"
       icon={Download}
       label={isSaving ? 'Preparing the copy' : 'Save a copy of the video'}
       disabled={isSaving}

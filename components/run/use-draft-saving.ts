@@ -19,5 +19,7 @@ export function useDraftSaving(schema: z.ZodString, text: string, onSave: () => 
     });
   }
 
-  return { save, isSaving, error: ((wasChecked || issue?.code === 'too_big') && issue?.message) || failure };
+  const fault =
+    issue?.code === 'too_big' ? `${issue.message} It has ${text.length}.` : wasChecked && issue?.message;
+  return { save, isSaving, error: fault || failure };
 }

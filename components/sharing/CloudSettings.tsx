@@ -1,3 +1,5 @@
+import KeyRound from 'lucide-react-native/icons/key-round';
+import LogOut from 'lucide-react-native/icons/log-out';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Button } from '@/components/ui/button';
@@ -50,21 +52,19 @@ function SignedIn({ account }: { account: Account }) {
       <View className="flex-row flex-wrap gap-3">
         <Button variant="outline" label="Sync now" className="grow" onPress={syncNow} />
         <Button variant="outline" label="Sign out" className="grow" onPress={() => setDialog('sign-out')} />
+      </View>
+      <FormerServers account={account} />
+      <View>
+        <Button variant="row" icon={KeyRound} label="Change password" onPress={() => setDialog('password')} />
         <Button
-          variant="outline"
-          label="Change password"
-          className="grow"
-          onPress={() => setDialog('password')}
-        />
-        <Button
-          variant="outline"
+          variant="row"
+          icon={LogOut}
           label="Sign other devices out"
-          className="grow"
           onPress={() => setDialog('others')}
         />
+        <RecentlyDeletedLink />
+        <PasteInvitation />
       </View>
-      <RecentlyDeletedLink />
-      <FormerServers account={account} />
       {dialog === 'sign-out' && <SignOutDialog onClose={close} />}
       {dialog === 'password' && <ChangePassword onClose={close} />}
       {dialog === 'others' && <SignOutOthers onClose={close} />}
@@ -74,9 +74,11 @@ function SignedIn({ account }: { account: Account }) {
 
 export function CloudSettings() {
   const account = useAccount();
-  return (
+  return account ? (
+    <SignedIn account={account} />
+  ) : (
     <>
-      {account ? <SignedIn account={account} /> : <SignedOut />}
+      <SignedOut />
       <PasteInvitation />
     </>
   );

@@ -36,7 +36,7 @@ export function PasteInvitation() {
   const [isOpen, setIsOpen] = useState(false);
   return (
     <>
-      <Button variant="outline" icon={MailOpen} label="Paste an invitation" onPress={() => setIsOpen(true)} />
+      <Button variant="row" icon={MailOpen} label="Paste an invitation" onPress={() => setIsOpen(true)} />
       {isOpen && <PasteDialog onClose={() => setIsOpen(false)} />}
     </>
   );

@@ -5,7 +5,7 @@ import { Button } from '@/components/ui/button';
 export function RecentlyDeletedLink({ pieceId }: { pieceId?: string }) {
   return (
     <Button
-      variant="ghost"
+      variant="row"
       icon={Trash}
       label={pieceId ? 'Recently deleted' : 'Recently deleted pieces'}
       onPress={() => router.navigate(pieceId ? `/piece/${pieceId}/deleted` : '/deleted-pieces')}

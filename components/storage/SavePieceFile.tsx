@@ -96,12 +96,7 @@ export function SavePieceFile({ piece }: { piece: Piece }) {
   if (!may(piece.me, 'manage-piece') || !piece.songId) return null;
   return (
     <>
-      <Button
-        variant="outline"
-        icon={FileDown}
-        label="Save piece as a file"
-        onPress={() => setIsOpen(true)}
-      />
+      <Button variant="row" icon={FileDown} label="Save piece as a file" onPress={() => setIsOpen(true)} />
       {isOpen && <SaveDialog piece={piece} onClose={() => setIsOpen(false)} />}
     </>
   );

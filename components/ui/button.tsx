@@ -15,6 +15,8 @@ const buttonStyles = cva(
         primary: 'bg-primary active:bg-primary-pressed',
         outline: 'border border-border bg-card active:bg-muted',
         ghost: 'active:bg-muted',
+        /** One of a list of rare actions, at the foot of a screen or card. */
+        row: 'justify-start gap-3 rounded-none border-t border-border active:bg-muted',
         danger: 'bg-danger-fill active:opacity-80',
       },
     },
@@ -25,6 +27,7 @@ const CONTENT_COLORS = {
   primary: 'on-fill',
   outline: 'foreground',
   ghost: 'foreground',
+  row: 'foreground',
   danger: 'on-fill',
 } satisfies Record<string, ColorName>;
 
@@ -45,7 +48,8 @@ export function Button({ label, icon, isIconOnly, variant = 'primary', className
       aria-label={label}
       className={cn(
         buttonStyles({ variant }),
-        isIconOnly ? 'min-w-12' : 'px-4 py-2',
+        isIconOnly ? 'min-w-12' : 'py-2',
+        !isIconOnly && (variant === 'row' ? 'px-1' : 'px-4'),
         props.disabled ? 'opacity-50' : 'opacity-100',
         className,
       )}
@@ -53,7 +57,10 @@ export function Button({ label, icon, isIconOnly, variant = 'primary', className
     >
       {icon && <Icon as={icon} color={color} size={isIconOnly ? 24 : 20} />}
       {!isIconOnly && (
-        <Text className="shrink text-center font-medium" style={{ color: colors[color] }}>
+        <Text
+          className={cn('shrink font-medium', variant === 'row' ? 'text-left' : 'text-center')}
+          style={{ color: colors[color] }}
+        >
           {label}
         </Text>
       )}

@@ -8,7 +8,7 @@ export function Progress({ label, value }: { label: string; value: number }) {
     <ProgressPrimitive.Root
       aria-label={label}
       value={percent}
-      className="h-2 overflow-hidden rounded-full bg-muted"
+      className="h-2 overflow-hidden rounded-full bg-accent/25"
     >
       <View className="h-full rounded-full bg-accent" style={{ width: `${percent}%` }} />
     </ProgressPrimitive.Root>

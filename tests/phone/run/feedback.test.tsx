@@ -50,7 +50,7 @@ test('a correction takes 1 to 200 characters, and a longer one is not cut', asyn
   expect(screen.getByText('Write the correction.')).toBeOnTheScreen();
   await type('Correction', 'x'.repeat(201));
   await press('Pin');
-  expect(screen.getByText('Keep it to 200 characters.')).toBeOnTheScreen();
+  expect(screen.getByText('Keep it to 200 characters. It has 201.')).toBeOnTheScreen();
   expect(screen.getByLabelText('Correction')).toHaveDisplayValue('x'.repeat(201));
   expect(scene.stored('correction')).toEqual([]);
   await type('Correction', 'x'.repeat(200));

@@ -75,7 +75,10 @@ describe('the player', () => {
   });
 
   test('a take of a long video plays to its own end, with time for the bow', async () => {
-    const scene = makeScene({}, { durationMs: 300_000, stretches: [{ offsetMs: -20_000, fromMs: 20_000, toMs: 40_000 }] });
+    const scene = makeScene(
+      {},
+      { durationMs: 300_000, stretches: [{ offsetMs: -20_000, fromMs: 20_000, toMs: 40_000 }] },
+    );
     await openRun(scene);
     expect(screen.getByRole('slider')).toHaveAccessibilityValue({ min: 15_000, max: 45_150 });
     await press('Play');
