@@ -35,13 +35,16 @@ export function groupPieces(pieces: Piece[], summaries: Summary[], search = ''):
       );
       return { kind: 'piece' as const, key: piece.id, piece, summary, latestMs };
     })
-    .filter(({ piece, summary }) => matches(piece, summary, search))
+    .filter(({ piece, summary }) => !search || matches(piece, summary, search))
     .sort((a, b) => b.latestMs - a.latestMs);
   const mine = rows.filter(({ piece }) => piece.me.permission === 'owner');
-  const shared = rows.filter(({ piece }) => piece.me.permission !== 'owner');
-  const owners = [...new Map(shared.map(({ piece }) => [piece.ownerId, piece.ownerName]))];
-  const hasNews = (ownerId: string) =>
-    Number(shared.some(({ piece, summary }) => piece.ownerId === ownerId && summary?.newCount));
+  const owners = new Map<string, { name: string; hasNews: boolean; rows: typeof rows }>();
+  for (const row of rows.filter(({ piece }) => piece.me.permission !== 'owner')) {
+    const owner = owners.get(row.piece.ownerId) ?? { name: row.piece.ownerName, hasNews: false, rows: [] };
+    owner.hasNews ||= !!row.summary?.newCount;
+    owner.rows.push(row);
+    owners.set(row.piece.ownerId, owner);
+  }
 
   const group = (name: string, items: PieceListItem[]): PieceListItem[] =>
     items.length > 0 ? [{ kind: 'group', key: name, name }, ...items] : [];
@@ -49,14 +52,9 @@ export function groupPieces(pieces: Piece[], summaries: Summary[], search = ''):
     ...group('Mine', mine),
     ...group(
       'Shared with me',
-      owners
-        .sort(
-          ([oneId, one], [otherId, other]) => hasNews(otherId) - hasNews(oneId) || one.localeCompare(other),
-        )
-        .flatMap(([ownerId, name]) => [
-          { kind: 'owner' as const, key: `owner-${ownerId}`, name },
-          ...shared.filter(({ piece }) => piece.ownerId === ownerId),
-        ]),
+      [...owners]
+        .sort(([, one], [, other]) => Number(other.hasNews) - Number(one.hasNews) || one.name.localeCompare(other.name))
+        .flatMap(([ownerId, owner]) => [{ kind: 'owner' as const, key: `owner-${ownerId}`, name: owner.name }, ...owner.rows]),
     ),
   ];
 }

@@ -7,7 +7,7 @@ import type { Located } from '@/stores/corrections';
 import { Author } from './Author';
 
 interface CorrectionCardProps {
-  located: Located;
+  located: Pick<Located, 'correction' | 'label' | 'color'>;
   testID: string;
   onPress?: () => void;
   /** Beside the author. */

@@ -1,5 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import type { KeyValue } from './key-value.types';
+import { readValues } from './read-values';
 
 // On iOS, AsyncStorage has no transactions. It gives each long value a file, which it replaces whole, and keeps
 // all short values and all keys in one manifest, which it rewrites for each. So a write here replaces one long
@@ -97,7 +98,7 @@ class JournaledStore {
 
   private async open(homes: string[]): Promise<Entries[]> {
     const unread = homes.filter((home) => !this.contents.has(home));
-    for (const [home, text] of unread.length > 0 ? await AsyncStorage.multiGet(unread) : [])
+    for (const [home, text] of await readValues(unread))
       this.contents.set(home, isBundle(home) || text === null ? entriesOf(text) : new Map([[home, text]]));
     return homes.map((home) => this.contents.get(home)!);
   }
@@ -117,7 +118,7 @@ async function openStore(): Promise<JournaledStore> {
   // 0.1.0 gave each record a key of its own.
   const single = stored.filter((key) => !isHome(key));
   if (single.length > 0) {
-    await store.commit(await AsyncStorage.multiGet(single));
+    await store.commit(await readValues(single));
     await AsyncStorage.multiRemove(single);
   }
   return store;

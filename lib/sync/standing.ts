@@ -38,9 +38,14 @@ const holdsUnread = remembered((revisions: Record<string, Revision>) =>
   Object.values(revisions).some(({ unread }) => unread),
 );
 
-const videoIdsOf = remembered((runs: Record<string, Run>) => [
-  ...new Set(Object.values(runs).flatMap(({ video }) => (video.isGone ? [] : video.id))),
-]);
+const videosOffServer = remembered((runs: Record<string, Run>) =>
+  remembered((media: object) =>
+    remembered((uploads: object) => {
+      const ids = Object.values(runs).flatMap(({ video }) => (video.isGone ? [] : video.id));
+      return new Set(ids.filter((id) => !(id in media) && !(id in uploads)));
+    }),
+  ),
+);
 
 const countsByPiece = remembered((queue: Record<string, Write | PendingUpload>) => {
   const counts = new Map<string, number>();
@@ -79,8 +84,10 @@ export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: st
     Object.entries(parked).find(isParkedHere)?.[1] ??
     (reach === 'online' && countsOf(uploads).length > 0 ? troubles.uploads : undefined) ??
     (hasUnread ? NEEDS_UPDATE : undefined);
-  const videoIds = pieceId && links.length > 0 ? videoIdsOf(tableOf('run', pieceId, state)) : [];
-  const media = tableOf('media', pieceId, state);
+  const missingVideos =
+    pieceId && links.length > 0
+      ? videosOffServer(tableOf('run', pieceId, state))(tableOf('media', pieceId, state))(uploads)
+      : undefined;
 
   const lacks = {
     waitingCount: [writes, uploads].flatMap(countsOf).reduce((sum, [, count]) => sum + count, 0),
@@ -89,7 +96,7 @@ export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: st
     unsentCount: Object.values(app('unsent')).filter((item) => item.pieceId === (pieceId ?? item.pieceId))
       .length,
     stoppedCount: links.filter(({ isLost, pause }) => isLost || pause).length,
-    missingVideoCount: videoIds.filter((id) => !media[id] && !uploads[id]).length,
+    missingVideoCount: missingVideos?.size ?? 0,
   };
   return {
     ...lacks,

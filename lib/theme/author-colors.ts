@@ -11,9 +11,12 @@ const keyOf = ({ authorId, authorRole }: Signed) => `${authorRole} ${authorId}`;
 export function authorColors(corrections: Signed[]): (correction: Signed) => ColorName {
   const colors = new Map<string, ColorName>();
   const roles = new Set<string>();
-  const inOrder = [...corrections].sort((a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt));
-  for (const correction of inOrder) {
-    if (colors.has(keyOf(correction))) continue;
+  const firsts = new Map<string, { correction: Signed; atMs: number }>();
+  for (const correction of corrections) {
+    const atMs = Date.parse(correction.createdAt);
+    if (atMs < (firsts.get(keyOf(correction))?.atMs ?? Infinity)) firsts.set(keyOf(correction), { correction, atMs });
+  }
+  for (const { correction } of [...firsts.values()].sort((a, b) => a.atMs - b.atMs)) {
     const further = FURTHER_COLORS[(colors.size - roles.size) % FURTHER_COLORS.length]!;
     colors.set(keyOf(correction), roles.has(correction.authorRole) ? further : correction.authorRole);
     roles.add(correction.authorRole);

@@ -9,9 +9,18 @@ function refuseEmpty(list) {
   if (list.length === 0) throw new Error('[AsyncStorage] Expected a non-empty array');
 }
 
+/** The library's JavaScript looks for repeats this way. */
+function compareEachWithAll(keys) {
+  phone.keyComparisons += keys.length ** 2 / 2;
+}
+
 const android = {
-  getAllKeys: async () => [...phone.records.keys()],
+  async getAllKeys() {
+    phone.keysGoneThrough += phone.records.size;
+    return [...phone.records.keys()];
+  },
   async multiGet(keys) {
+    compareEachWithAll(keys);
     if (keys.some((key) => phone.records.get(key)?.length > LARGEST_ENTRY)) {
       throw new Error('Row too big to fit into CursorWindow');
     }
@@ -50,7 +59,10 @@ function saveManifest(call) {
 const ios = {
   getAllKeys: async () =>
     [...new Set([...phone.records.keys(), ...unsaved.keys()])].filter((key) => valueOf(key) !== null),
-  multiGet: async (keys) => keys.map((key) => [key, valueOf(key)]),
+  async multiGet(keys) {
+    compareEachWithAll(keys);
+    return keys.map((key) => [key, valueOf(key)]);
+  },
   async multiSet(entries) {
     refuseEmpty(entries);
     let isManifestChanged = false;

@@ -8,6 +8,9 @@ const create = () => ({
   records: new Map<string, string>(),
   /** How much AsyncStorage has written to the disk. */
   writtenRecordBytes: 0,
+  /** What AsyncStorage has spent on listing keys, and on looking for repeats among those to read. */
+  keysGoneThrough: 0,
+  keyComparisons: 0,
   keychain: new Map<string, string>(),
   /** A real folder, made at first use: see disk.ts. */
   disk: undefined as string | undefined,

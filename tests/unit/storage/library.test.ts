@@ -1,4 +1,6 @@
 import fc from 'fast-check';
+import { summarise } from '@/lib/storage/consistency';
+import { Transaction } from '@/lib/storage/transaction';
 import { makeCorrection, makeNote, makePiece, makeRun, makeSong } from '@/tests/support/records';
 
 let disk: Map<string, string>;
@@ -47,12 +49,22 @@ const shown = (app) =>
     ['piece', 'summary', 'run', 'correction', 'note'].map((kind) => [kind, app.tableOf(kind, piece.id)]),
   );
 
+function hearOf(records, kind, record, by) {
+  const standing = { seq: 1, stamp: 'a', firstSeq: 1, by, isDeleted: false };
+  if (record) records.put('revision', { id: `${kind}.${record.id}`, ...standing });
+}
+
 const STEPS = {
   addRun: (records) => records.put('run', makeRun(piece)),
   removeRun: (records, some) => records.remove('run', some('run')?.id),
   correct: (records, some) => some('run') && records.put('correction', makeCorrection(some('run'))),
   note: (records, some) => some('run') && records.put('note', makeNote(some('run'))),
   fix: (records, some) => records.update('correction', some('correction')?.id, { isFixed: true }),
+  emptyNote: (records, some) => records.update('note', some('note')?.id, { text: '' }),
+  see: (records, some) => some('run') && records.put('seen', { id: some('run').id, runId: some('run').id, stamps: [] }),
+  hearOfNote: (records, some) => hearOf(records, 'note', some('note'), piece.id),
+  hearOfCorrection: (records, some) => hearOf(records, 'correction', some('correction'), piece.id),
+  hearOfOwn: (records, some) => hearOf(records, 'correction', some('correction'), piece.me.userId),
   breakSchema: (records) => records.update('piece', piece.id, { title: '' }),
 };
 
@@ -77,6 +89,9 @@ test('a change lands whole or not at all, and a restart shows what was shown', a
       expect([...corrections, ...Object.values(note)].filter(({ runId }) => !runs[runId])).toEqual([]);
       expect(summary[piece.id].openCorrections).toBe(corrections.filter(({ isFixed }) => !isFixed).length);
       expect(summary[piece.id].lastRunAt === null).toBe(Object.keys(runs).length === 0);
+      const afresh = new Transaction(piece.id, app.library.getState().shelves);
+      summarise(afresh);
+      expect(afresh.edits).toEqual([]);
     }
     const again = restart();
     await again.load(piece.id);
