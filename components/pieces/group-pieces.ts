@@ -53,8 +53,14 @@ export function groupPieces(pieces: Piece[], summaries: Summary[], search = ''):
     ...group(
       'Shared with me',
       [...owners]
-        .sort(([, one], [, other]) => Number(other.hasNews) - Number(one.hasNews) || one.name.localeCompare(other.name))
-        .flatMap(([ownerId, owner]) => [{ kind: 'owner' as const, key: `owner-${ownerId}`, name: owner.name }, ...owner.rows]),
+        .sort(
+          ([, one], [, other]) =>
+            Number(other.hasNews) - Number(one.hasNews) || one.name.localeCompare(other.name),
+        )
+        .flatMap(([ownerId, owner]) => [
+          { kind: 'owner' as const, key: `owner-${ownerId}`, name: owner.name },
+          ...owner.rows,
+        ]),
     ),
   ];
 }

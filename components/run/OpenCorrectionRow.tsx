@@ -44,5 +44,11 @@ export function OpenCorrectionRow({ open, onPress }: { open: OpenCorrection; onP
   const latestPress = useRef(onPress);
   useLayoutEffect(() => void (latestPress.current = onPress));
   const press = useCallback(() => latestPress.current?.(), []);
-  return <Card {...{ correction, label, color, pinnedOn }} hasCount={songTimeMs !== undefined} onPress={onPress && press} />;
+  return (
+    <Card
+      {...{ correction, label, color, pinnedOn }}
+      hasCount={songTimeMs !== undefined}
+      onPress={onPress && press}
+    />
+  );
 }

@@ -9,8 +9,6 @@ export function useFirstFew<Item>(items: Item[], few: number) {
   const label = showsAll ? 'Show fewer' : `Show all ${items.length}`;
   return {
     shown: showsAll ? items : items.slice(0, few),
-    toggle: items.length > few && (
-      <Button variant="ghost" label={label} onPress={flip} />
-    ),
+    toggle: items.length > few && <Button variant="ghost" label={label} onPress={flip} />,
   };
 }

@@ -6,6 +6,7 @@ const KEYS_AT_ONCE = 500;
 export async function readValues(keys: string[]): Promise<Map<string, string | null>> {
   const values = new Map<string, string | null>();
   for (let at = 0; at < keys.length; at += KEYS_AT_ONCE)
-    for (const [key, value] of await AsyncStorage.multiGet(keys.slice(at, at + KEYS_AT_ONCE))) values.set(key, value);
+    for (const [key, value] of await AsyncStorage.multiGet(keys.slice(at, at + KEYS_AT_ONCE)))
+      values.set(key, value);
   return values;
 }

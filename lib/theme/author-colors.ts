@@ -14,7 +14,8 @@ export function authorColors(corrections: Signed[]): (correction: Signed) => Col
   const firsts = new Map<string, { correction: Signed; atMs: number }>();
   for (const correction of corrections) {
     const atMs = Date.parse(correction.createdAt);
-    if (atMs < (firsts.get(keyOf(correction))?.atMs ?? Infinity)) firsts.set(keyOf(correction), { correction, atMs });
+    if (atMs < (firsts.get(keyOf(correction))?.atMs ?? Infinity))
+      firsts.set(keyOf(correction), { correction, atMs });
   }
   for (const { correction } of [...firsts.values()].sort((a, b) => a.atMs - b.atMs)) {
     const further = FURTHER_COLORS[(colors.size - roles.size) % FURTHER_COLORS.length]!;

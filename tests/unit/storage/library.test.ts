@@ -61,7 +61,8 @@ const STEPS = {
   note: (records, some) => some('run') && records.put('note', makeNote(some('run'))),
   fix: (records, some) => records.update('correction', some('correction')?.id, { isFixed: true }),
   emptyNote: (records, some) => records.update('note', some('note')?.id, { text: '' }),
-  see: (records, some) => some('run') && records.put('seen', { id: some('run').id, runId: some('run').id, stamps: [] }),
+  see: (records, some) =>
+    some('run') && records.put('seen', { id: some('run').id, runId: some('run').id, stamps: [] }),
   hearOfNote: (records, some) => hearOf(records, 'note', some('note'), piece.id),
   hearOfCorrection: (records, some) => hearOf(records, 'correction', some('correction'), piece.id),
   hearOfOwn: (records, some) => hearOf(records, 'correction', some('correction'), piece.me.userId),
