@@ -88,7 +88,14 @@ export async function purge(store: Store): Promise<void> {
     ...(await expiredRecords(db).execute()),
     ...(await unclaimedUploads(db).execute()),
   ];
+  // Its owner's device may yet show that the deletion was undone after the backup.
+  const restored = await db
+    .selectFrom('pieces')
+    .select('id')
+    .where('pausedAt', '>', daysAgo(KEPT_DAYS))
+    .execute();
   for (const pieceId of new Set(due.map((row) => row.pieceId))) {
+    if (restored.some(({ id }) => id === pieceId)) continue;
     await store.transact((transaction) =>
       editPiece(transaction, pieceId, (edit) => purgeWithin(store, edit)),
     );

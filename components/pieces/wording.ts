@@ -8,7 +8,7 @@ export const counted = (count: number, noun: string) => `${count} ${noun}${count
 /** "Fri 8 Jan 2027" */
 export const formatDay = (date: Date) => format(date, 'EEE d MMM yyyy');
 
-export const CAN_BE_UNDONE = `For ${KEPT_DAYS} days, the owner can undo this in Recently deleted.`;
+export const CAN_BE_UNDONE = `For ${KEPT_DAYS} days, the owner can bring back what has reached the server, from Recently deleted.`;
 
 /** What a deletion takes with it. Nouns with a count of 0 are left out. */
 export function describeDeletion(

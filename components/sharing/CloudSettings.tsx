@@ -13,6 +13,7 @@ import type { Account } from '@/types/sync';
 import { ChangePassword } from './ChangePassword';
 import { CloudStatus } from './CloudStatus';
 import { FormerServers } from './FormerServers';
+import { HidePieces } from './HidePieces';
 import { PasteInvitation } from './PasteInvitation';
 import { RecentlyDeletedLink } from './RecentlyDeletedLink';
 import { SignInForm } from './SignInForm';
@@ -79,6 +80,7 @@ export function CloudSettings() {
   ) : (
     <>
       <SignedOut />
+      <HidePieces />
       <PasteInvitation />
     </>
   );

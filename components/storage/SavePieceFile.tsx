@@ -13,40 +13,14 @@ import { may } from '@/lib/rules/permissions';
 import { sizeText } from '@/lib/rules/size';
 import { useRecords } from '@/stores/library-store';
 import { useMediaBytes, useRunsElsewhere } from '@/stores/storage-store';
-import { usePieceStanding, useWatch } from '@/stores/sync-store';
 import { useTask } from '@/stores/use-task';
 import type { Piece } from '@/types/piece';
-import type { Run } from '@/types/run';
-
-/** A run that is watched has its video fetched. */
-function Fetching({ run }: { run: Run }) {
-  useWatch(run.pieceId, run.id);
-  return null;
-}
-
-function VideosElsewhere({ runs: [first, ...others] }: { runs: [Run, ...Run[]] }) {
-  const [isFetching, setIsFetching] = useState(false);
-  const isSyncing = usePieceStanding(first.pieceId) === 'syncing';
-  const runs = [first, ...others];
-  const videos = `${counted(runs.length, 'video')} (${sizeText(runs.reduce((sum, { video }) => sum + video.sizeBytes, 0))})`;
-  return (
-    <Notice
-      tone="warning"
-      title={isFetching ? `Downloading ${videos}…` : `This device lacks ${videos}`}
-      detail="A file made now has those runs without their video."
-    >
-      {isFetching && runs.map((run) => <Fetching key={run.id} run={run} />)}
-      {isSyncing && !isFetching && (
-        <Button variant="outline" label="Download first" onPress={() => setIsFetching(true)} />
-      )}
-    </Notice>
-  );
-}
+import { VideosElsewhere } from './VideosElsewhere';
 
 function SaveDialog({ piece, onClose }: { piece: Piece; onClose: () => void }) {
   const runs = useRecords('run', piece.id);
   const bytes = useMediaBytes(piece.id);
-  const [firstElsewhere, ...moreElsewhere] = useRunsElsewhere(piece.id);
+  const elsewhere = useRunsElsewhere(piece.id);
   const { progress, problem, run } = useTask();
   const [offer, setOffer] = useState<Offer>();
   const [name] = useState(() => `${piece.title} ${format(new Date(), 'yyyy-MM-dd')}.tar`);
@@ -83,7 +57,7 @@ function SaveDialog({ piece, onClose }: { piece: Piece; onClose: () => void }) {
         Each video goes whole, also what was filmed before and after a run. Whoever has the file can watch
         them.
       </Text>
-      {firstElsewhere && <VideosElsewhere runs={[firstElsewhere, ...moreElsewhere]} />}
+      {elsewhere.length > 0 && <VideosElsewhere pieceId={piece.id} runs={elsewhere} />}
       {progress !== undefined && <Progress label="Making the file" value={progress} />}
       {problem && <Notice tone="danger" title="No file was made" detail={problem} />}
     </Dialog>

@@ -1,7 +1,7 @@
 import { z } from 'zod';
-import { isShared, rulesOf } from '@/lib/rules/synced-kinds';
-import { changeSchema } from '@/types/api/changes';
+import { isShared } from '@/lib/rules/synced-kinds';
 import { deletedItemSchema, type DeletedItem } from '@/types/api/deleted';
+import { askBack } from './returns';
 import { currentCloud } from './session';
 
 /** What the owner can bring back: within one piece, or else whole pieces. The latest first. */
@@ -20,11 +20,7 @@ export async function bringBack({
 }: Pick<DeletedItem, 'kind' | 'id' | 'pieceId'>): Promise<void> {
   if (!isShared(kind)) return;
   const cloud = currentCloud();
-  await cloud.api.call(changeSchema, {
-    method: 'POST',
-    url: `${rulesOf(kind).path}/${id}/restore`,
-    data: {},
-  });
+  await askBack(cloud, kind, id);
   cloud.listSoon();
   cloud.pullSoon(pieceId);
 }

@@ -8,6 +8,7 @@ import { becomeUser } from './history';
 import { mergeRecord } from './merge';
 import { unbornIds } from './queue';
 import { noteGone, pauseOf, repeatDeletions } from './restores';
+import { isOutdated, repeatReturn } from './returns';
 import { syncStatus } from './status';
 
 /** Writes a piece's row in the list, and reads none of its own records. */
@@ -35,7 +36,12 @@ export function takeListed({ account }: Cloud, records: Transaction, listed: Lis
 /** Learns which pieces are new, changed, gone or lost. */
 export async function refreshList(cloud: Cloud): Promise<void> {
   const { account, user } = cloud;
-  const { pieces, gone } = await cloud.api.call(pieceListSchema, { url: '/pieces' });
+  const { pieces, gone: saidGone } = await cloud.api.call(pieceListSchema, { url: '/pieces' });
+  const gone = saidGone.filter((entry) => !isOutdated(entry));
+  for (const entry of saidGone.filter(({ wasOwn }) => wasOwn).filter(isOutdated)) {
+    const isHeld = entry.pieceId in tableOf('piece');
+    if (isHeld && (await repeatReturn(cloud, 'piece', entry.pieceId))) return refreshList(cloud);
+  }
   syncStatus.setState({ latestSeqs: Object.fromEntries(pieces.map(({ piece, seq }) => [piece.id, seq])) });
   const listedIds = new Set(pieces.map(({ piece }) => piece.id));
   const pausedIds = new Set(gone.filter(({ reason }) => reason === 'paused').map(({ pieceId }) => pieceId));

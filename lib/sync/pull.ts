@@ -6,6 +6,7 @@ import { isSyncing, store, type Cloud } from './cloud';
 import { markLost, queueLacking } from './history';
 import { mergeChanges, mergeRecord } from './merge';
 import { unbornIds } from './queue';
+import { repeatReturns } from './returns';
 import { lacksAcknowledged, unreadChanges } from './revisions';
 import { syncStatus } from './status';
 
@@ -36,7 +37,11 @@ async function fetchNews(cloud: Cloud, { id, cursor, isStale }: Link) {
     if (!hasCode(error, 'history-changed')) throw error;
     isRestored = true;
   }
-  return { ...(await fetchChanges(cloud, id, null)), isWhole: true, isRestored };
+  let whole = await fetchChanges(cloud, id, null);
+  const isOwner = tableOf('piece')[id]?.me.permission === 'owner';
+  if (isRestored && isOwner && (await repeatReturns(cloud, id, whole.changes)))
+    whole = await fetchChanges(cloud, id, null);
+  return { ...whole, isWhole: true, isRestored };
 }
 
 async function pullNews(cloud: Cloud, from: Link): Promise<void> {

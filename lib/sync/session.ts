@@ -94,18 +94,19 @@ export async function signIn(address: string, form: SignIn): Promise<void> {
 
 /**
  * Others' pieces leave the device, and with `takesOwnOff` so do the account's own. What stays, and all that the
- * server lacks, is out of sight until the account signs in again.
+ * server lacks, is out of sight until the account signs in again. Once the session has ended, all stays, since the
+ * cause may be a restore.
  */
 export async function signOut({ takesOwnOff = false } = {}): Promise<void> {
-  if (!current) return;
-  const { session } = current;
+  const session = current?.session;
   disconnect();
-  revoke(session);
+  if (session) revoke(session);
   try {
     // First, so that the next start finishes what a kill cuts short.
     await change(APP_SHELF, (records) => records.update('account', LAST_ACCOUNT_ID, { hasLeft: true }));
   } finally {
     await removeSecret();
   }
-  await stowOthers(null, (pieceId) => takesOwnOff || tableOf('piece')[pieceId]?.me.permission !== 'owner');
+  const leaves = (pieceId: string) => takesOwnOff || tableOf('piece')[pieceId]?.me.permission !== 'owner';
+  await stowOthers(null, (pieceId) => !!session && leaves(pieceId));
 }

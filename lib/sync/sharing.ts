@@ -12,7 +12,7 @@ import {
 import { changeSchema, listedPieceSchema } from '@/types/api/changes';
 import type { Participant } from '@/types/people';
 import { createApi, hasCode } from './api';
-import { store } from './cloud';
+import { isSyncing, store } from './cloud';
 import { becomeUser, queueLacking } from './history';
 import { webLink, type InvitationLink } from './invitation-link';
 import { takeListed } from './list';
@@ -26,10 +26,12 @@ export type Terms = Pick<Invitation, 'role' | 'permission'>;
 
 /** Queues a piece's whole history for the server. Until the owner asks for this, nothing of it is sent. */
 export async function sharePiece(pieceId: string): Promise<void> {
-  const { account, user } = currentCloud();
+  const cloud = currentCloud();
+  const { account, user } = cloud;
   await change(pieceId, (records) => {
     const piece = records.find('piece', pieceId);
     if (!piece || !may(piece.me, 'manage-piece')) throw new Refusal('Only its owner can share a piece.');
+    if (isSyncing(cloud, pieceId)) return;
     becomeUser(records, piece, user.id);
     quoteOthers(records, user);
     records.update('piece', pieceId, { isShared: true, ownerName: user.displayName });

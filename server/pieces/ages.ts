@@ -1,4 +1,5 @@
 import { randomBytes } from 'node:crypto';
+import { timeOfStamp } from '@/lib/rules/stamps';
 import type { PieceEdit } from './edit';
 import { requireRow, type RecordKey } from './records';
 
@@ -6,9 +7,6 @@ import { requireRow, type RecordKey } from './records';
 // how old each field's value is, by its own clock, and an older copy replaces nothing.
 
 export const newStamp = () => `${Date.now()}-${randomBytes(6).toString('hex')}`;
-
-/** The stamps of 0.1.0 hold no time, and are older than all others. */
-const timeOf = (stamp = '') => Number(/^(\d+)-/.exec(stamp)?.[1] ?? 0);
 
 /**
  * Of the fields that a write names, returns those that it may set, and notes their age. `asOf` is the stamp of the
@@ -22,7 +20,7 @@ export async function claimFields(
 ): Promise<string[]> {
   const { fieldStamps } = await requireRow(edit.db, { kind, id });
   const stamps = JSON.parse(fieldStamps ?? '{}') as Record<string, string>;
-  const claimed = names.filter((name) => !asOf || timeOf(asOf) >= timeOf(stamps[name]));
+  const claimed = names.filter((name) => !asOf || timeOfStamp(asOf) >= timeOfStamp(stamps[name]));
   for (const name of claimed) stamps[name] = asOf ?? edit.stamp;
   await edit.db
     .updateTable('records')

@@ -15,7 +15,8 @@ export async function listPieces(db: Db, userId: string): Promise<PieceList> {
   for (const row of rows) {
     const { pieceId, seq, stamp, role, permission, lastRunAt, openCorrections } = row;
     const reason = whyGone(row);
-    if (reason) list.gone.push({ pieceId, reason, ...(permission === 'owner' && { wasOwn: true }) });
+    const at = row.removedAt ?? row.deletedAt ?? undefined;
+    if (reason) list.gone.push({ pieceId, reason, at, ...(permission === 'owner' && { wasOwn: true }) });
     else {
       const summary = { id: pieceId, lastRunAt, openCorrections };
       list.pieces.push({

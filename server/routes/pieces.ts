@@ -13,7 +13,10 @@ export function pieceRoutes(app: FastifyInstance): void {
   app.get('/pieces/:id/changes', async (request) => {
     const pieceId = idOf(request);
     await memberOf(request, pieceId);
-    return readChanges(store.db, pieceId, changesQuerySchema.parse(request.query));
+    const page = await readChanges(store.db, pieceId, changesQuerySchema.parse(request.query));
+    // Again, so that the page holds nothing from after a removal.
+    await memberOf(request, pieceId);
+    return page;
   });
 
   app.get('/pieces/:id/runs', async (request) => {

@@ -275,7 +275,7 @@ describe.each(ENGINES)('on %s', (engine) => {
         expect(await person.outcome('POST /invitations/accept', old)).toBe('bad-invitation');
       expect(await person.ok('GET /pieces')).toEqual({
         pieces: [],
-        gone: [{ pieceId: piece.id, reason: 'removed' }],
+        gone: [{ pieceId: piece.id, reason: 'removed', at: expect.any(String) }],
       });
       await person.ok('POST /invitations/accept', await invite({ role: 'side' }));
       expect(await person.ok('GET /pieces')).toMatchObject({ pieces: [{ me: { role: 'side' } }], gone: [] });

@@ -136,7 +136,7 @@ describe.each(ENGINES)('on %s', (engine) => {
         expect([write[0], await owner.outcome(...write)]).toEqual([write[0], 'deleted']);
       expect(await owner.ok('GET /pieces')).toEqual({
         pieces: [],
-        gone: [{ pieceId: piece.id, reason: 'deleted', wasOwn: true }],
+        gone: [{ pieceId: piece.id, reason: 'deleted', at: expect.any(String), wasOwn: true }],
       });
     });
 

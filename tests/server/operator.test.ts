@@ -67,7 +67,9 @@ describe.each(ENGINES)('on %s', (engine) => {
     expect(await leaver.outcome('GET /pieces')).toBe('signed-out');
     expect(await server.nobody.outcome('POST /sessions', form)).toBe('name-taken');
     expect(await guest.outcome('POST /invitations/accept', link)).toBe('bad-invitation');
-    expect((await guest.ok('GET /pieces')).gone).toEqual([{ pieceId: own.piece.id, reason: 'deleted' }]);
+    expect((await guest.ok('GET /pieces')).gone).toEqual([
+      { pieceId: own.piece.id, reason: 'deleted', at: expect.any(String) },
+    ]);
     expect((await joined.owner.pull(joined.piece.id)).changes.at(-1)).toMatchObject({
       id: participantId,
       record: null,
@@ -129,7 +131,7 @@ describe.each(ENGINES)('on %s', (engine) => {
     expect(await ofRun.owner.outcome('POST /runs', ofRun.run)).toBe('deleted');
     expect(await ofPiece.owner.outcome('POST /pieces', { ...ofPiece.piece, role: 'dancer' })).toBe('deleted');
     expect((await ofPiece.owner.ok('GET /pieces')).gone).toEqual([
-      { pieceId: ofPiece.piece.id, reason: 'deleted', wasOwn: true },
+      { pieceId: ofPiece.piece.id, reason: 'deleted', at: expect.any(String), wasOwn: true },
     ]);
   });
 

@@ -193,3 +193,25 @@ test('a piece shared by an invited account waits for the join code, and then goe
   await guest.settle();
   await guest.person(own, 'Guest');
 });
+
+test('someone whose session has ended can still hide their pieces, and none leaves the device', async () => {
+  const { server, teacher, piece, run } = await dancerAndTeacher();
+  await server.backUp();
+  await teacher.pin(run, 'Since the backup');
+  await teacher.settle();
+  await server.restore();
+  await eventually(() => expect(teacher.status().account).toBeNull());
+  await teacher.app.signOut();
+  await teacher.restart();
+  expect(teacher.list('piece')).toEqual([]);
+  await teacher.signIn();
+  expect(teacher.texts('correction', piece.id)).toEqual(['Since the backup']);
+});
+
+test('sharing a piece that is shared sends nothing again', async () => {
+  const { dancer, piece } = await dancerAndTeacher();
+  await dancer.person(piece, 'Teacher');
+  dancer.setOnline(false);
+  await dancer.app.sharePiece(piece.id);
+  expect([dancer.list('write'), dancer.list('participant', piece.id).length]).toEqual([[], 2]);
+});

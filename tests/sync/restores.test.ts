@@ -1,6 +1,8 @@
 import { z } from 'zod';
 import { mediaPath } from '@/lib/storage/paths';
 import { findMembership } from '@/server/pieces/access';
+import { purge } from '@/server/purge';
+import { age } from '@/tests/server/support/scene';
 import { eventually } from '@/tests/support/relay';
 import { dancerAndTeacher, phoneOf, startServer } from './support/studio';
 
@@ -195,4 +197,50 @@ test('texts that their authorâ€™s device no longer has come back from the ownerâ
       { text: 'Noted', authorName: 'Teacher' },
     ]),
   );
+});
+
+test.each(['piece', 'run'])(
+  'a %s that was deleted in the backup and brought back since keeps what was added',
+  async (kind) => {
+    const { server, dancer, teacher, piece, run } = await dancerAndTeacher();
+    await (kind === 'run' ? dancer.app.deleteRun(run) : dancer.app.deletePiece(piece.id));
+    await dancer.settle();
+    await server.backUp();
+    await dancer.app.bringBack((await dancer.app.listDeleted(kind === 'run' ? piece.id : undefined))[0]);
+    await dancer.open(piece);
+    await eventually(() => dancer.pin(run, 'Since its return'));
+    await eventually(() => expect(teacher.texts('correction', piece.id)).toEqual(['Since its return']));
+    await eventually(() => expect(dancer.standing(piece.id).isUpToDate).toBe(true));
+    await server.restore();
+    await age(server.running.store, 'records', 'deletedAt', 31);
+    await purge(server.running.store);
+
+    await teacher.signInAgain();
+    await eventually(() => expect(teacher.standing(piece.id).stoppedCount).toBe(1));
+    await dancer.signInAgain();
+    await dancer.reopen(piece);
+    await dancer.pin(run, 'Since the restore');
+    await eventually(() =>
+      expect(teacher.texts('correction', piece.id)).toEqual(['Since its return', 'Since the restore']),
+    );
+    expect([...dancer.list('unsent'), ...teacher.list('unsent')]).toEqual([]);
+  },
+);
+
+test('someone who was removed in the backup and invited again since keeps their copy and their video', async () => {
+  const { server, dancer, teacher, piece } = await dancerAndTeacher();
+  await dancer.app.removePerson(await dancer.person(piece, 'Teacher'));
+  await eventually(() => expect(teacher.list('piece')).toEqual([]));
+  await server.backUp();
+  await dancer.invite(teacher, piece);
+  const filmed = await teacher.addRun(piece);
+  await teacher.settle();
+  await server.restore();
+  await teacher.signInAgain();
+  await eventually(() => expect(teacher.find('link', piece).isLost).toBe(true));
+
+  await dancer.signInAgain();
+  await dancer.reopen(piece);
+  await dancer.invite(teacher, piece);
+  await eventually(() => expect(dancer.find('media', { ...filmed.video, pieceId: piece.id })).toBeDefined());
 });

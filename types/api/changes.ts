@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { idSchema } from '../fields';
+import { dateSchema, idSchema } from '../fields';
 import { memberSchema } from '../people';
 import { pieceSchema, summarySchema } from '../piece';
 
@@ -56,6 +56,8 @@ export const listedPieceSchema = cursorSchema.extend({
 export const gonePieceSchema = z.object({
   pieceId: idSchema,
   reason: z.enum(['deleted', 'removed', 'paused']),
+  /** When it was deleted, or the caller removed. */
+  at: dateSchema.optional(),
   wasOwn: z.boolean().optional(),
 });
 export const pieceListSchema = z.object({

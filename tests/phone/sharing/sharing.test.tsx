@@ -8,14 +8,16 @@ import { Share } from 'react-native';
 import { redirectSystemPath } from '@/app/+native-intent';
 import { tableOf } from '@/lib/storage/library';
 import { mediaPath } from '@/lib/storage/paths';
+import { createApi } from '@/lib/sync/api';
 import { parseInvitation, routeOf } from '@/lib/sync/invitation-link';
 import { disconnect, signIn, signOut, startSyncing } from '@/lib/sync/session';
 import { forgetPiece, invite, sharePiece } from '@/lib/sync/sharing';
 import { syncStatus, watch } from '@/lib/sync/status';
 import { serve } from '@/scripts/browser/serve';
 import { operate, PASSWORD } from '@/tests/browser/support/sharing';
-import { makePiece, makeRun } from '@/tests/support/records';
+import { makePiece, makeRun, makeSong } from '@/tests/support/records';
 import { eventually, startRelay } from '@/tests/support/relay';
+import { signedInSchema } from '@/types/api/accounts';
 import { CHUNK_BYTES } from '@/types/api/media';
 import { documentPath, storedFiles } from '../fakes/disk';
 import { downloadListeners } from '../fakes/file-transfers';
@@ -48,6 +50,7 @@ const press = async (name) => {
   const button = await screen.findByRole('button', { name, disabled: false }, { timeout: 30_000 });
   await act(async () => fireEvent.press(button));
 };
+const seen = (text) => screen.findByText(text, {}, { timeout: 30_000 });
 const type = (label, text) => fireEvent.changeText(screen.getAllByLabelText(label).at(-1), text);
 
 test('a video goes up and comes down in chunks, through broken connections and restarts', async () => {
@@ -84,6 +87,61 @@ test('a video goes up and comes down in chunks, through broken connections and r
   expect(chunksDown()).toEqual([1, 2]);
   expect(downloadListeners.size).toBe(0);
   expect(readFileSync(file).equals(video)).toBe(true);
+});
+
+test('Download first fetches the videos that the server has, and says what stands in the way', async () => {
+  const piece = makePiece();
+  const [sent, neverSent] = [makeRun(piece), makeRun(piece)];
+  const video = randomBytes(sent.video.sizeBytes);
+  const file = documentPath(mediaPath(piece.id, sent.video));
+  mkdirSync(path.dirname(file), { recursive: true });
+  writeFileSync(file, video);
+  await storePiece(piece, { song: [makeSong(piece)], run: [sent, neverSent] });
+  await signInAs('Saver');
+  await sharePiece(piece.id);
+  await settled();
+  rmSync(file);
+
+  await renderApp(`/piece/${piece.id}`);
+  await press('Save piece as a file');
+  await seen(/^This device lacks 2 videos/);
+  relay.fateOf = (line) => (line.startsWith('GET /media') ? 'drop-request' : 'pass');
+  await press('Download first');
+  await seen(/cannot be reached\.$/);
+  relay.fateOf = () => 'pass';
+  await press('Try again');
+  await seen(/^This device lacks 1 video/);
+  await seen(/Not on the server either: 1 video\.$/);
+  expect(readFileSync(file).equals(video)).toBe(true);
+  expect(screen.queryByText(/^Downloading|Download first/)).toBeNull();
+});
+
+test('after a restore the owner can hide the piece, and sees who is in it before opening it again', async () => {
+  const piece = makePiece();
+  await storePiece(piece);
+  await signInAs('Restored');
+  await sharePiece(piece.id);
+  await settled();
+  const { token: invitation } = parseInvitation(
+    await invite(piece.id, { role: 'teacher', permission: 'view' }),
+  );
+  const data = { name: 'Ms Okafor', password: PASSWORD, invitation, isNew: true };
+  await createApi(relay.address).call(signedInSchema, { method: 'POST', url: '/sessions', data });
+  operate(server, 'after-restore');
+  joinCode = operate(server, 'join-code');
+  await renderApp('/settings');
+  await press('Hide shared pieces');
+  await press('Hide');
+  await eventually(() => expect(tableOf('piece')).toEqual({}));
+
+  const password = operate(server, 'reset-password', 'Restored');
+  await act(() => signIn(relay.address, { name: 'Restored', password }));
+  act(() => router.push(`/piece/${piece.id}`));
+  await seen('Ms Okafor · Teacher · View only');
+  expect(operate(server, 'paused')).toContain(piece.id);
+  await press('Open it to the others');
+  await eventually(() => expect(tableOf('link')[piece.id].pause).toBeUndefined());
+  expect(operate(server, 'paused')).not.toContain(piece.id);
 });
 
 test('the token lies in the keychain alone, and losing the network is noticed without a probe', async () => {
