@@ -3,40 +3,30 @@ import { describeRun, runTitle } from '@/components/pieces/run-names';
 import { Missing } from '@/components/shared/PieceGate';
 import { Button } from '@/components/ui/button';
 import { Dialog } from '@/components/ui/dialog';
-import { toVideoTimeMs } from '@/lib/counts/time';
-import { countedOf } from '@/lib/counts/timeline';
 import { useSong } from '@/stores/library-store';
 import { usePlacedRuns } from '@/stores/placed-runs';
 import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
-import type { Song } from '@/types/song';
 import { Comparison } from './Comparison';
+import { partnerOf } from './pairing';
 
 interface Chosen {
   runId: string;
-  /** Unless given, the nearest run that has the count. */
+  /** Chosen by `partnerOf`, unless given. */
   otherId: string | undefined;
   startMs: number | undefined;
-}
-
-/** An earlier run before a later one, and one that has the count before one that would show nothing. */
-function neighbourOf(run: Run, runs: Run[], song: Song | undefined, songTimeMs: number | undefined) {
-  const at = runs.indexOf(run);
-  const others = [...runs.slice(0, at).reverse(), ...runs.slice(at + 1)];
-  const hasCount = (other: Run) =>
-    songTimeMs === undefined || toVideoTimeMs(countedOf(song, other)!, songTimeMs) !== undefined;
-  return others.find(hasCount) ?? others[0];
 }
 
 export function CompareScreen({ piece, ...first }: Chosen & { piece: Piece }) {
   const song = useSong(piece.id);
   const runs = usePlacedRuns(piece.id);
-  const [{ runId, otherId, startMs }, setChosen] = useState(first);
+  const [chosen, setChosen] = useState(first);
   const [changing, setChanging] = useState<{ run: Run; atMs: number }>();
-  const heard = runs.find(({ id }) => id === runId);
-  const other =
-    runs.find(({ id }) => id === otherId && id !== runId) ??
-    (heard && neighbourOf(heard, runs, song, startMs));
+  const heard = runs.find(({ id }) => id === chosen.runId);
+  const isGiven = runs.some(({ id }) => id === chosen.otherId && id !== chosen.runId);
+  const { otherId, startMs } =
+    song && heard && !isGiven ? partnerOf(song, heard, runs, chosen.startMs) : chosen;
+  const other = runs.find(({ id }) => id === otherId);
   if (!song || !heard || !other) {
     return (
       <Missing title="Nothing to compare" detail="It takes two runs that have their place in the song." />

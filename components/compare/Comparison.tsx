@@ -1,4 +1,4 @@
-import { useMemo, type ReactNode } from 'react';
+import { useMemo, useState, type ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import { CountLabel } from '@/components/player/CountLabel';
 import { marksOf } from '@/components/player/marks';
@@ -8,16 +8,18 @@ import { useFullScreen } from '@/components/player/use-full-screen';
 import { Screen } from '@/components/shared/Screen';
 import { cn } from '@/components/ui/cn';
 import { byRunDate } from '@/lib/rules/run-date';
-import { isPortrait } from '@/lib/rules/shape';
 import { useRunCorrections } from '@/stores/corrections';
 import type { Piece } from '@/types/piece';
 import type { Run } from '@/types/run';
 import type { Song } from '@/types/song';
 import { CompareSide } from './CompareSide';
+import { fitsBeside } from './pairing';
 import { useComparison } from './use-comparison';
 
 /** On a shorter screen the tools wait in full screen, so that a panel leaves the videos some room. */
 const SHORTEST_WITH_ALL = 700;
+/** About how much of the window's height the videos get, until their area has been measured. */
+const VIDEO_SHARE = 0.65;
 
 interface ComparisonProps {
   title: string;
@@ -37,7 +39,8 @@ export function Comparison(props: ComparisonProps) {
   const { sides, transport } = useComparison(song, heard, other, startMs);
   const fullScreen = useFullScreen(false);
   const { width, height } = useWindowDimensions();
-  const isBeside = width > height || [heard.video, other.video].every(isPortrait);
+  const [area, setArea] = useState({ width, height: VIDEO_SHARE * height });
+  const isBeside = fitsBeside([heard.video, other.video], area);
   const hasPanel = panel !== undefined && !fullScreen.isOn;
   const hasRoomForTools = !hasPanel || height >= SHORTEST_WITH_ALL;
   const ofHeard = useRunCorrections(piece.id, heard.id);
@@ -51,7 +54,10 @@ export function Comparison(props: ComparisonProps) {
     <Screen title={title} subtitle={piece.title} isBare={fullScreen.isOn}>
       <View className="flex-1 bg-stage">
         <View className="flex-1 flex-row">
-          <View className={cn('flex-1 gap-0.5', isBeside ? 'flex-row' : 'flex-col')}>
+          <View
+            onLayout={({ nativeEvent }) => setArea(nativeEvent.layout)}
+            className={cn('flex-1 gap-0.5', isBeside ? 'flex-row' : 'flex-col')}
+          >
             {[...sides]
               .sort((a, b) => byRunDate(a.run, b.run))
               .map((side) => (

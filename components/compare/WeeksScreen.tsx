@@ -1,10 +1,13 @@
 import { router } from 'expo-router';
-import Columns from 'lucide-react-native/icons/columns-2';
-import { useState } from 'react';
+import type { LucideIcon } from 'lucide-react-native';
+import ChevronLeft from 'lucide-react-native/icons/chevron-left';
+import ChevronRight from 'lucide-react-native/icons/chevron-right';
+import { useMemo, useState } from 'react';
 import { FlatList, View } from 'react-native';
 import { Missing } from '@/components/shared/PieceGate';
 import { Screen } from '@/components/shared/Screen';
 import { Button } from '@/components/ui/button';
+import { framesOfRun } from '@/lib/counts/frames';
 import { countAt, formatCount } from '@/lib/counts/labels';
 import { isPortrait } from '@/lib/rules/shape';
 import { useSong } from '@/stores/library-store';
@@ -19,9 +22,17 @@ const GRIDS = {
 };
 
 /** One count's picture from every run, oldest first. It needs none of their videos. */
-export function WeeksScreen({ piece, songTimeMs }: { piece: Piece; songTimeMs: number }) {
+export function WeeksScreen({ piece, startMs }: { piece: Piece; startMs: number }) {
   const song = useSong(piece.id);
   const runs = usePlacedRuns(piece.id);
+  const [songTimeMs, setSongTimeMs] = useState(startMs);
+  const picturedMs = useMemo(
+    () =>
+      [...new Set(runs.flatMap((run) => framesOfRun(song, run).map((frame) => frame.songTimeMs)))].sort(
+        (a, b) => a - b,
+      ),
+    [song, runs],
+  );
   const [chosenIds, setChosenIds] = useState<string[]>([]);
   const [earlier, later] = runs.filter(({ id }) => chosenIds.includes(id));
   if (!song?.map || runs.length === 0 || !(songTimeMs >= 0))
@@ -31,13 +42,22 @@ export function WeeksScreen({ piece, songTimeMs }: { piece: Piece; songTimeMs: n
     GRIDS[runs.filter(({ video }) => isPortrait(video)).length > runs.length / 2 ? 'portrait' : 'landscape'];
   const toggle = (id: string) =>
     setChosenIds((ids) => (ids.includes(id) ? ids.filter((each) => each !== id) : [...ids.slice(-1), id]));
+  const step = (label: string, icon: LucideIcon, toMs: number | undefined) => (
+    <Button
+      variant="outline"
+      isIconOnly
+      {...{ label, icon }}
+      disabled={toMs === undefined}
+      onPress={() => setSongTimeMs(toMs!)}
+    />
+  );
 
   return (
     <Screen title={`${formatCount(countAt(song.map, songTimeMs))} over the weeks`} subtitle={piece.title}>
       <FlatList
         key={grid.columns}
         data={runs}
-        extraData={chosenIds}
+        extraData={[chosenIds, songTimeMs]}
         numColumns={grid.columns}
         contentContainerClassName="p-2"
         renderItem={({ item: run }) => (
@@ -48,13 +68,23 @@ export function WeeksScreen({ piece, songTimeMs }: { piece: Piece; songTimeMs: n
           />
         )}
       />
-      <View className="border-t border-border bg-card p-3">
+      <View className="flex-row gap-2 border-t border-border bg-card p-3">
+        {step(
+          'Earlier picture',
+          ChevronLeft,
+          picturedMs.findLast((timeMs) => timeMs < songTimeMs),
+        )}
         <Button
-          icon={Columns}
+          className="flex-1 px-2"
           label={later ? 'Compare these two' : 'Choose two to compare'}
           disabled={!later}
           onPress={() => later && router.push(compareRoute(later, { otherId: earlier?.id, songTimeMs }))}
         />
+        {step(
+          'Later picture',
+          ChevronRight,
+          picturedMs.find((timeMs) => timeMs > songTimeMs),
+        )}
       </View>
     </Screen>
   );

@@ -18,22 +18,16 @@ import { useJobFailure, useSongProgress } from '@/stores/import-store';
 import { useRecord } from '@/stores/library-store';
 import type { Song } from '@/types/song';
 
-/** "1:52 · 102 BPM · Map ready" */
 export function SongFacts({ song: { file, map, analysisState } }: { song: Song }) {
   const isAnalysed = analysisState !== 'analysing';
-  const facts = [formatSeconds(file.durationMs), ...(isAnalysed && map ? [describeTempo(map)] : [])].join(
-    ' · ',
-  );
+  const counted = isAnalysed ? map : null;
   return (
-    <Text testID={isAnalysed ? 'song-analysed' : undefined} variant="muted">
-      {facts}
-      {isAnalysed && map && !describeDoubt(map) && (
-        <>
-          {' · '}
-          <Text className="text-sm text-success-text">Map ready</Text>
-        </>
-      )}
-    </Text>
+    <View testID={isAnalysed ? 'song-analysed' : undefined} className="flex-row flex-wrap gap-x-2">
+      <Text variant="muted" className="shrink">
+        {[formatSeconds(file.durationMs), ...(counted ? [describeTempo(counted)] : [])].join(' · ')}
+      </Text>
+      {counted && !describeDoubt(counted) && <Text className="text-sm text-success-text">Map ready</Text>}
+    </View>
   );
 }
 

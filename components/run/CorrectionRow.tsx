@@ -1,6 +1,6 @@
 import * as Checkbox from '@rn-primitives/checkbox';
 import Check from 'lucide-react-native/icons/check';
-import CircleDashed from 'lucide-react-native/icons/circle-dashed';
+import PenLine from 'lucide-react-native/icons/pen-line';
 import { memo } from 'react';
 import { View } from 'react-native';
 import { formatDay } from '@/components/pieces/wording';
@@ -69,7 +69,7 @@ export const CorrectionRow = memo(function CorrectionRow({
     <>
       {correction.drawing && (
         <View accessible role="img" aria-label="With a drawing">
-          <Icon as={CircleDashed} size={16} color="muted-foreground" />
+          <Icon as={PenLine} size={16} color="muted-foreground" />
         </View>
       )}
       {isNew && <NewBadge />}

@@ -6,6 +6,7 @@ import { Text } from '@/components/ui/text';
 import { useFontScale } from '@/components/ui/use-font-scale';
 import { lastAtOrBefore } from '@/lib/counts/beats';
 import type { Frame } from '@/lib/counts/frames';
+import { isPortrait } from '@/lib/rules/shape';
 import { picturePath } from '@/lib/storage/paths';
 import { useRunPictures } from '@/stores/import-store';
 import { FrameTile } from './FrameTile';
@@ -22,7 +23,7 @@ interface FrameListProps {
 function FrameList({ view: { run, frames, corrections, playback }, onInView }: FrameListProps) {
   const { width: windowWidth } = useWindowDimensions();
   const [stripWidth, setStripWidth] = useState(windowWidth);
-  const tile = TILES[run.video.height > run.video.width ? 'portrait' : 'landscape'];
+  const tile = TILES[isPortrait(run.video) ? 'portrait' : 'landscape'];
   const scale = Math.max(1, Math.sqrt(useFontScale()));
   const width = Math.round(tile.width * scale);
   const list = useRef<FlatList<Frame>>(null);

@@ -205,7 +205,7 @@ test('a count over the weeks shows its picture from each run, and two open in Co
   await button(page, 'This count over the weeks').click();
   const weeks = page.getByTestId('week');
   expect(await numberShown(weeks.last().locator('img'))).toBe(pictured);
-  expect(await weeks.allInnerTexts()).toEqual(['Fri 6 Nov 2026', 'Fri 13 Nov 2026']);
+  expect(await weeks.allInnerTexts()).toEqual(['6 Nov', '13 Nov']);
   await weeks.first().click();
   await weeks.last().click();
   await button(page, 'Compare these two').click();

@@ -31,6 +31,7 @@ test('a double tap makes one sample piece, whose correction leads to both weeks,
 
   fireEvent.press(within(screen.getByTestId('open-correction')).getByText('B · 4 · 5'));
   await screen.findByText('Was it fixed? 1 of 1');
+  expect(screen.getByTestId('count-overlay')).toHaveTextContent('B · 4 · 5');
   await press('Back');
   await press('Edit piece');
   await press('Delete piece');

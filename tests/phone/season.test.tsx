@@ -1,9 +1,10 @@
 import { act, screen } from 'expo-router/testing-library';
 import { router } from 'expo-router';
+import { fitsBeside } from '@/components/compare/pairing';
 import { makeCorrection, makeRun, makeSong } from '@/tests/support/records';
 import { pickNext } from './fakes/picks';
 import { renderApp, storePiece } from './render-app';
-import { eventually, hasButton, makeScene, openRun, press } from './run/open-run';
+import { button, eventually, hasButton, makeScene, openRun, overlay, press } from './run/open-run';
 
 const onDay = (piece, day, fields?) =>
   makeRun(piece, { createdAt: `2026-01-0${day}T12:00:00.000Z`, ...fields });
@@ -14,6 +15,31 @@ test('Compare passes over a run that lacks the count', async () => {
   await openRun(scene, { records: { run: [scene.run, onDay(scene.piece, 2), excerpt] }, hasVideo: false });
   await press('Compare');
   expect([hasButton(/^Fri 2 Jan 2026/), hasButton(/^Mon 5 Jan 2026/)]).toEqual([true, false]);
+});
+
+test('Compare starts at the nearest count that both runs have, and Weeks steps on to it', async () => {
+  const scene = makeScene();
+  const late = onDay(scene.piece, 5, { stretches: [{ offsetMs: 1900 }] });
+  await openRun(scene, { records: { run: [scene.run, late] }, hasVideo: false });
+  await press('Compare');
+  expect(overlay()).toBe('A · 1 · 5');
+  await press('Back');
+  await press('This count over the weeks');
+  expect(screen.getByText('Not in this run')).toBeOnTheScreen();
+  expect(button('Earlier picture')).toBeDisabled();
+  await press('Later picture');
+  expect(screen.getByText('A · 1 · 5 over the weeks')).toBeOnTheScreen();
+  expect(screen.queryByText('Not in this run')).toBeNull();
+});
+
+test.each([
+  ['wide', 390, 560, false],
+  ['wide', 320, 200, true],
+  ['tall', 390, 560, true],
+  ['wide', 780, 330, true],
+])('two %s videos in %i × %i stand side by side: %s', (shape, width, height, isBeside) => {
+  const video = shape === 'wide' ? { width: 16, height: 9 } : { width: 9, height: 16 };
+  expect(fitsBeside([video, video], { width, height })).toBe(isBeside);
 });
 
 test('a run with no corrections of its own says beside "0 open" what is left from earlier', async () => {

@@ -6,7 +6,7 @@ export default function WeeksRoute() {
   const { pieceId, atMs } = useLocalSearchParams<{ pieceId: string; atMs: string }>();
   return (
     <PieceGate pieceId={pieceId}>
-      {(piece) => <WeeksScreen piece={piece} songTimeMs={Number(atMs)} />}
+      {(piece) => <WeeksScreen key={atMs} piece={piece} startMs={Number(atMs)} />}
     </PieceGate>
   );
 }
