@@ -1,5 +1,6 @@
 import { useCallback, useEffect, useState } from 'react';
 import { useStore } from 'zustand';
+import { useShallow } from 'zustand/react/shallow';
 import { files } from '@/lib/device/files';
 import { activity, type Activity } from '@/lib/import/activity';
 import { dismissImports, queueMissingFiles } from '@/lib/import/controls';
@@ -46,8 +47,16 @@ function shownImports(now: Activity, records: LibraryState): ShownImport[] {
   });
 }
 
-/** Every import that the user has not dismissed, in the order picked. */
-export const useImports = () => shownImports(useStore(activity), useStore(library));
+const withStagesOnly = ({ progress, ...rest }: Activity) => ({
+  ...rest,
+  stages: JSON.stringify(progress, (key, value: unknown) => (key === 'fraction' ? undefined : value)),
+});
+
+/** Every import that the user has not dismissed, in the order picked. A bar's step draws none of them anew. */
+export function useImports(): ShownImport[] {
+  useStore(activity, useShallow(withStagesOnly));
+  return shownImports(activity.getState(), useStore(library));
+}
 
 const readIds = new Set<string>();
 
@@ -99,8 +108,8 @@ export async function startPieceFrom(
   }
 }
 
-export const useSongProgress = (songId: string) =>
-  useStore(activity, (now) => now.progress[songId]?.fraction);
+/** Of the stage that a song's or an import's job is at. */
+export const useProgress = (id = '') => useStore(activity, (now) => now.progress[id]?.fraction);
 
 export const usePictureProblem = (runId: string) => useStore(activity, (now) => now.pictureProblems[runId]);
 

@@ -9,15 +9,18 @@ import { Icon } from '@/components/ui/icon';
 import { Text } from '@/components/ui/text';
 import { STAGES } from '@/lib/import/activity';
 import { isUnderWay } from '@/lib/import/status';
-import { useImports, type ShownImport } from '@/stores/import-store';
+import { useImports, useProgress, type ShownImport } from '@/stores/import-store';
 import { importsRoute } from './routes';
 import { doingOf } from './stage-names';
 
-function summarise(imports: ShownImport[]) {
+const currentOf = (imports: ShownImport[]) =>
+  imports.find(({ status }) => status.kind === 'working') ?? imports.find(({ status }) => isUnderWay(status));
+
+function summarise(imports: ShownImport[], fraction = 0) {
   const underWay = imports.filter(({ status }) => isUnderWay(status));
-  const current = underWay.find(({ status }) => status.kind === 'working') ?? underWay[0];
+  const current = currentOf(imports);
   if (current && isUnderWay(current.status)) {
-    const { kind, stage, fraction } = current.status;
+    const { kind, stage } = current.status;
     const share = (STAGES.indexOf(stage) + fraction) / STAGES.length;
     const doing =
       kind === 'waiting' ? 'Waiting to import' : `${doingOf(current, stage)} · ${Math.floor(share * 100)}%`;
@@ -35,12 +38,11 @@ function summarise(imports: ShownImport[]) {
 
 /** Shows imports that are under way or whose end the user has not seen, and leads back to them. */
 export function ImportBar({ pieceId }: { pieceId?: string }) {
-  const shown = summarise(
-    useImports().filter(
-      (entry) =>
-        entry.status.kind !== 'cancelled' && (!pieceId || [entry.pieceId, entry.listedIn].includes(pieceId)),
-    ),
+  const imports = useImports().filter(
+    (entry) =>
+      entry.status.kind !== 'cancelled' && (!pieceId || [entry.pieceId, entry.listedIn].includes(pieceId)),
   );
+  const shown = summarise(imports, useProgress(currentOf(imports)?.id));
   if (!shown) return null;
   return (
     <Pressable

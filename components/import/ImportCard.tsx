@@ -1,6 +1,7 @@
+import isEqual from 'fast-deep-equal';
 import Film from 'lucide-react-native/icons/film';
 import X from 'lucide-react-native/icons/x';
-import { useState } from 'react';
+import { memo, useState } from 'react';
 import { View } from 'react-native';
 import { Picture } from '@/components/shared/Picture';
 import { attempt } from '@/components/shared/toasts';
@@ -43,7 +44,8 @@ function captionOf(
   return `${where} · ${formatSeconds(run.video.durationMs)}`;
 }
 
-export function ImportCard({ entry }: { entry: ShownImport }) {
+/** Each stage of one video would else draw the whole batch anew. */
+export const ImportCard = memo(function ImportCard({ entry }: { entry: ShownImport }) {
   const { id, pieceId, status, standing, halt, name } = entry;
   const piece = useRecord('piece', pieceId);
   const run = useRecord('run', id, pieceId);
@@ -90,8 +92,8 @@ export function ImportCard({ entry }: { entry: ShownImport }) {
           />
         )}
       </View>
-      {isUnderWay(status) && <StageTrack stage={status.stage} fraction={status.fraction} />}
-      {standing === 'fine' && <StageTrack stage={null} fraction={1} />}
+      {isUnderWay(status) && <StageTrack id={id} stage={status.stage} />}
+      {standing === 'fine' && <StageTrack id={id} stage={null} />}
       {job && status.kind === 'failed' && (
         <JobFailure job={job} title="The import stopped" message={status.message} />
       )}
@@ -115,4 +117,4 @@ export function ImportCard({ entry }: { entry: ShownImport }) {
       )}
     </Card>
   );
-}
+}, isEqual);

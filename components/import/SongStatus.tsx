@@ -14,7 +14,7 @@ import { describeTempo } from '@/lib/counts/tempo';
 import { formatSeconds } from '@/lib/counts/time';
 import { retryJob } from '@/lib/import/controls';
 import { may } from '@/lib/rules/permissions';
-import { useJobFailure, useSongProgress } from '@/stores/import-store';
+import { useJobFailure, useProgress } from '@/stores/import-store';
 import { useRecord } from '@/stores/library-store';
 import type { Song } from '@/types/song';
 
@@ -33,7 +33,7 @@ export function SongFacts({ song: { file, map, analysisState } }: { song: Song }
 
 /** What keeps a song's map from being ready, and the way on. */
 export function SongStatus({ song }: { song: Song }) {
-  const progress = useSongProgress(song.id);
+  const progress = useProgress(song.id);
   const failure = useJobFailure(song.id);
   const me = useRecord('piece', song.pieceId)?.me;
 

@@ -5,16 +5,25 @@ import { Icon } from '@/components/ui/icon';
 import { Progress } from '@/components/ui/progress';
 import { Text } from '@/components/ui/text';
 import { STAGES, type ImportStage } from '@/lib/import/activity';
+import { useProgress } from '@/stores/import-store';
 import { STAGE_NAMES } from './stage-names';
 
+function MovingBar({ id, label }: { id: string; label: string }) {
+  return <Progress label={label} value={useProgress(id) ?? 0} />;
+}
+
 /** The four stages side by side, each with its own bar. No stage means that all are done. */
-export function StageTrack({ stage, fraction }: { stage: ImportStage | null; fraction: number }) {
+export function StageTrack({ id, stage }: { id: string; stage: ImportStage | null }) {
   const current = stage ? STAGES.indexOf(stage) : STAGES.length;
   return (
     <View testID={`stage-${stage ?? 'done'}`} className="flex-row flex-wrap gap-1.5">
       {STAGES.map((each, at) => (
         <View key={each} className="grow gap-1.5">
-          <Progress label={STAGE_NAMES[each].name} value={at === current ? fraction : Number(at < current)} />
+          {at === current ? (
+            <MovingBar id={id} label={STAGE_NAMES[each].name} />
+          ) : (
+            <Progress label={STAGE_NAMES[each].name} value={Number(at < current)} />
+          )}
           <View className="flex-row items-center gap-0.5">
             <Text
               className={cn(

@@ -6,7 +6,7 @@ import { MOST_KILLS } from './jobs';
 
 export type ImportStatus =
   | Halt
-  | { kind: 'waiting' | 'working'; stage: ImportStage; fraction: number }
+  | { kind: 'waiting' | 'working'; stage: ImportStage }
   | { kind: 'failed'; message: string }
   | { kind: 'done' };
 
@@ -28,10 +28,10 @@ export function statusOf(
   const message = failureOf(job, now);
   if (message !== undefined) return { kind: 'failed', message };
   const progress = now.progress[job.id];
-  if (progress) return { kind: 'working', ...progress };
-  if (job.task === 'copy') return { kind: 'waiting', stage: 'copy', fraction: 0 };
-  if (job.task === 'move') return { kind: 'waiting', stage: 'alignment', fraction: 0 };
-  return { kind: 'waiting', stage: run?.alignment ? 'frames' : 'sound', fraction: 0 };
+  if (progress) return { kind: 'working', stage: progress.stage };
+  if (job.task === 'copy') return { kind: 'waiting', stage: 'copy' };
+  if (job.task === 'move') return { kind: 'waiting', stage: 'alignment' };
+  return { kind: 'waiting', stage: run?.alignment ? 'frames' : 'sound' };
 }
 
 export const isUnderWay = (status: ImportStatus): status is Extract<ImportStatus, { stage: ImportStage }> =>

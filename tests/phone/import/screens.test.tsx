@@ -1,8 +1,10 @@
 import { randomUUID } from 'node:crypto';
-import { act, fireEvent, screen, waitFor, within } from 'expo-router/testing-library';
+import { act, fireEvent, renderHook, screen, waitFor, within } from 'expo-router/testing-library';
 import { pickSong } from '@/lib/device/pickers';
 import { addSong } from '@/lib/import/add-song';
+import { beginStage, setFor } from '@/lib/import/activity';
 import { tableOf } from '@/lib/storage/library';
+import { useImports } from '@/stores/import-store';
 import { makePiece, makeSong } from '../../support/records';
 import { phone } from '../fakes/phone';
 import { pickNext } from '../fakes/picks';
@@ -85,4 +87,15 @@ test('a sorted video enters a shared piece only by a tap that names who will see
   await press('Add to Friday Solo. Sam will see it');
   expect(await screen.findByText(/^Added to Friday Solo/, {}, PATIENT)).toBeOnTheScreen();
   expect(screen.getByText(/^Aligned at 0:12\.4 in song/)).toBeOnTheScreen();
+});
+
+test("a new stage draws the list of imports anew, and a step of the stage's bar does not", () => {
+  const draw = jest.fn(useImports);
+  renderHook(draw);
+  let onProgress;
+  act(() => void (onProgress = beginStage('video', 'frames')));
+  expect(draw).toHaveBeenCalledTimes(2);
+  act(() => onProgress(0.5));
+  expect(draw).toHaveBeenCalledTimes(2);
+  act(() => setFor('progress', 'video', undefined));
 });
