@@ -4,7 +4,9 @@ import { readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { brotliCompressSync, constants, gzipSync } from 'node:zlib';
 
-const TEXT = /\.(js|css|html|json)$/;
+export const SERVICE_WORKER = path.join(__dirname, '../lib/device/worker/service-worker.ts');
+
+const TEXT = /\.(js|css|html|json|txt)$/;
 const NOT_OF_THE_PAGE = /^(service-worker\.js|metadata\.json)$|\.(gz|br)$/;
 /** The two levels above this take ten times as long to save another tenth. */
 const BROTLI = { params: { [constants.BROTLI_PARAM_QUALITY]: 9 } };
@@ -25,7 +27,7 @@ function writeServiceWorker(webDir: string): void {
       return { url: `/${name.replaceAll(path.sep, '/')}`, revision, integrity: `sha256-${revision}` };
     });
   buildSync({
-    entryPoints: [path.join(__dirname, '../lib/device/worker/service-worker.ts')],
+    entryPoints: [SERVICE_WORKER],
     outdir: webDir,
     bundle: true,
     minify: true,

@@ -1,4 +1,7 @@
 import Constants from 'expo-constants';
+import { router } from 'expo-router';
+import Scale from 'lucide-react-native/icons/scale';
+import { Button } from '@/components/ui/button';
 import { Text } from '@/components/ui/text';
 import { Section } from './Section';
 // Not from Constants, whose web copy outlives an update in Metro's cache.
@@ -27,6 +30,12 @@ export function About() {
         <Text variant="muted">
           {Constants.expoConfig?.name}, version {version}
         </Text>
+        <Button
+          variant="outline"
+          icon={Scale}
+          label="Third-party licences"
+          onPress={() => router.navigate('/settings/licences')}
+        />
       </Section>
     </>
   );
