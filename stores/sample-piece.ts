@@ -23,7 +23,7 @@ import { newPiece } from './piece-actions';
 const LOW_ARMS_MS = 15_200;
 /** Late in that frame, as a drawing's time always is, so that it reads the count that the frame pictures. */
 const DRAWN_AT_MS = LOW_ARMS_MS + 15;
-const AROUND_THE_ARMS = { from: { x: 0.46, y: 0.39 }, to: { x: 0.785, y: 0.68 } };
+const UP_FROM_THE_HAND = { from: { x: 0.78, y: 0.56 }, to: { x: 0.76, y: 0.27 } };
 
 /** It names a moment of the video, and takes its count from wherever the run is then found in the song. */
 const correctionOn = (run: Run): Correction => ({
@@ -35,7 +35,7 @@ const correctionOn = (run: Run): Correction => ({
   authorName: ROLE_NAMES.teacher,
   authorRole: 'teacher',
   text: 'Arms all the way up on the hit',
-  drawing: { kind: 'circle', ...AROUND_THE_ARMS, videoTimeMs: DRAWN_AT_MS },
+  drawing: { kind: 'arrow', ...UP_FROM_THE_HAND, videoTimeMs: DRAWN_AT_MS },
   ...pinMoment(run, undefined, LOW_ARMS_MS),
   isFixed: false,
   fixedBy: null,

@@ -91,7 +91,7 @@ export function PiecesScreen() {
             <EmptyState
               icon={Clapperboard}
               title="No pieces yet"
-              detail="A piece holds one routine: its song, and every run that you film."
+              detail="A piece is one routine: its song and your runs."
             >
               <Button label="Create your first piece" onPress={openNewPiece} />
               <TrySample />

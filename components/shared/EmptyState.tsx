@@ -13,7 +13,7 @@ interface EmptyStateProps {
 
 export function EmptyState({ icon, title, detail, children }: EmptyStateProps) {
   return (
-    <View className="grow items-center justify-center gap-2 px-6 py-10">
+    <View className="grow items-center justify-center gap-2 px-6 py-2">
       <Icon as={icon} size={48} color="muted-foreground" />
       <Text variant="heading" className="mt-2 text-center">
         {title}

@@ -54,7 +54,11 @@ export function nativeNotices(): Notice[] {
       .filter((comment) => IS_LEGAL.test(comment))
       .map(withoutMarks);
     if (headers.length === 0) throw new Error(`react-native-audio-api no longer has the notice of ${name}.`);
-    const text = joinTexts([...(offer ? [offer] : []), ...headers, ...(lacksText ? [standardText(licence)] : [])]);
+    const text = joinTexts([
+      ...(offer ? [offer] : []),
+      ...headers,
+      ...(lacksText ? [standardText(licence)] : []),
+    ]);
     return { name, licence, text };
   });
 }

@@ -17,7 +17,8 @@ const COPYRIGHT_LINE = /Copyright (?:\(c\)|©|\d{4}).*/g;
 function licenceFiles(folder: string, files: string[]): string[] {
   const folders = new Set([folder]);
   for (const file of files)
-    for (let at = path.posix.dirname(file); at.startsWith(folder); at = path.posix.dirname(at)) folders.add(at);
+    for (let at = path.posix.dirname(file); at.startsWith(folder); at = path.posix.dirname(at))
+      folders.add(at);
   return [...folders].flatMap((each) =>
     readdirSync(each)
       .filter((name) => LICENCE_FILE.test(name))
@@ -41,7 +42,9 @@ function sourceOffer({ name, version, license }: Manifest): string[] {
   const patch = `patches/${name}+${version}.patch`;
   return [
     `Its source is the npm package ${name}, version ${version}.`,
-    ...(existsSync(patch) ? ['This app changes it as follows, under the same licence:', readText(patch)] : []),
+    ...(existsSync(patch)
+      ? ['This app changes it as follows, under the same licence:', readText(patch)]
+      : []),
   ];
 }
 

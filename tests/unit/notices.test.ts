@@ -27,7 +27,8 @@ test('each listed package is of a version in the lock file, and each dependency 
   const names = notices.map(({ name }) => name);
   expect(names.filter((name) => name.includes(' ') && !locked.includes(name))).toEqual([]);
   const unlisted = Object.keys(lock.packages[''].dependencies).filter(
-    (name) => !SERVER_ONLY.test(name) && !names.includes(`${name} ${lock.packages[`node_modules/${name}`].version}`),
+    (name) =>
+      !SERVER_ONLY.test(name) && !names.includes(`${name} ${lock.packages[`node_modules/${name}`].version}`),
   );
   // These run in the build alone.
   expect(unlisted).toEqual(['expo-build-properties', 'nativewind']);
