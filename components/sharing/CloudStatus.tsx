@@ -24,6 +24,7 @@ export function CloudStatus({ pieceId }: { pieceId?: string }) {
     stoppedCount > 0 && `${counted(stoppedCount, 'piece')} not syncing`,
     unsentCount > 0 && `${unsentCount} not sent`,
     missingVideoCount > 0 && `${counted(missingVideoCount, 'video')} not on the server`,
+    standing.missingTextCount > 0 && `${counted(standing.missingTextCount, 'text')} not on the server`,
   ];
   const allWell = !hasShared ? 'Connected' : privateCount > 0 ? 'Shared pieces are up to date' : 'Up to date';
   return (

@@ -2,9 +2,9 @@ import { remembered } from '@/lib/rules/remembered';
 import { APP_SHELF } from '@/lib/storage/kinds';
 import { tableOf, type LibraryState } from '@/lib/storage/library';
 import type { Run } from '@/types/run';
-import type { PendingUpload, Revision } from '@/types/sync';
+import { revisionId, type PendingUpload, type Revision } from '@/types/sync';
 import { isLinkedTo } from './cloud';
-import type { Write } from './queue';
+import { writtenIds, type Write } from './queue';
 import type { SyncStatus } from './status';
 
 /** How the device's copy and the server's stand to each other. Every screen's word on it comes from here. */
@@ -23,6 +23,8 @@ export interface Standing {
   stoppedCount: number;
   /** Of one piece: runs whose video the server lacks, and this device is not sending. */
   missingVideoCount: number;
+  /** Of one piece: notes and corrections that the server has lost, and only their authors can send again. */
+  missingTextCount: number;
   /** Of all pieces: those that are not shared. */
   privateCount: number;
   /** Both sides have stored all of each other's changes, as of the server's last word. */
@@ -37,6 +39,21 @@ const NEEDS_UPDATE =
 const holdsUnread = remembered((revisions: Record<string, Revision>) =>
   Object.values(revisions).some(({ unread }) => unread),
 );
+
+const aheadIds = remembered((revisions: Record<string, Revision>) =>
+  Object.values(revisions).flatMap(({ id, isAhead, isDeleted }) => (isAhead && !isDeleted ? id : [])),
+);
+
+function countLostTexts(state: LibraryState, pieceId: string): number {
+  const ahead = new Set(aheadIds(tableOf('revision', pieceId, state)));
+  if (ahead.size === 0) return 0;
+  const queued = writtenIds(tableOf('write', pieceId, state));
+  return (['note', 'correction'] as const).flatMap((kind) =>
+    Object.values(tableOf(kind, pieceId, state)).filter(
+      ({ id, text }) => text && ahead.has(revisionId(kind, id)) && !queued.has(id),
+    ),
+  ).length;
+}
 
 const videosOffServer = remembered((runs: Record<string, Run>) =>
   remembered((media: object) =>
@@ -96,6 +113,7 @@ export function standingOf(status: SyncStatus, state: LibraryState, pieceId?: st
     unsentCount: Object.values(app('unsent')).filter((item) => item.pieceId === (pieceId ?? item.pieceId))
       .length,
     stoppedCount: links.filter(({ isLost, pause }) => isLost || pause).length,
+    missingTextCount: pieceId ? countLostTexts(state, pieceId) : 0,
     missingVideoCount: missingVideos?.size ?? 0,
   };
   return {

@@ -47,7 +47,7 @@ export const lockedUsers = (db: Db) =>
   db.selectFrom('users').select('displayName').where('isLocked', '=', 1).orderBy('nameKey');
 
 const PASSWORDS_ENDED =
-  'Wrong name or password. The server was restored from a backup, which ended all passwords. Whoever runs it gives you a new one.';
+  'Wrong name or password. The server was restored from a backup, which ended all passwords. Whoever runs it gives you a new one. If your account is later than the backup, you need an invitation or the join code.';
 
 async function requireWelcome(db: Db, { invitation, joinCode }: SignIn): Promise<void> {
   if (invitation) await previewInvitation(db, invitation);

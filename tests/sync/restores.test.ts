@@ -244,3 +244,19 @@ test('someone who was removed in the backup and invited again since keeps their 
   await dancer.invite(teacher, piece);
   await eventually(() => expect(dancer.find('media', { ...filmed.video, pieceId: piece.id })).toBeDefined());
 });
+
+test('a text of someone who joined after the backup counts as not on the server until they are back', async () => {
+  const { server, dancer, piece, run } = await dancerAndTeacher();
+  await server.backUp();
+  const late = await phoneOf(server, 'Late');
+  await dancer.invite(late, piece);
+  await late.pin(run, 'By a newcomer');
+  await eventually(() => expect(dancer.texts('correction', piece.id)).toEqual(['By a newcomer']));
+  await server.restore();
+  await dancer.signInAgain();
+  await dancer.reopen(piece);
+  expect(dancer.standing(piece.id)).toMatchObject({ missingTextCount: 1, isUpToDate: false });
+  await late.signInAgain();
+  await dancer.invite(late, piece);
+  await eventually(() => expect(dancer.standing(piece.id).isUpToDate).toBe(true));
+});
