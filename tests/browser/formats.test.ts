@@ -1,6 +1,6 @@
 import { button } from '@/scripts/browser/steps';
 import { storedRecords, storeRecords } from '@/scripts/browser/stored';
-import { frozenFiles, frozenRecords, PIECE_ID, RUN_ID } from '@/tests/support/frozen';
+import { frozenFiles, frozenRecords, PIECE_ID, RELEASES, RUN_ID } from '@/tests/support/frozen';
 import { eventually } from '@/tests/support/relay';
 import { withApp } from './support/app';
 import { reads, tapFrame, videoSeconds } from './support/run-screen';
@@ -47,15 +47,15 @@ const everythingStored = (page) =>
     return { keys: keys.result, texts: texts.result, files, local: { ...localStorage } };
   });
 
-test('the store of 0.1.0 opens with its runs, pictures and texts, and its import goes on', async () => {
-  const page = await restore(frozenRecords(), frozenFiles());
+test.each(RELEASES)('the store of %s opens with its runs, pictures and texts, and its import goes on', async (release) => {
+  const page = await restore(frozenRecords(release), frozenFiles(release));
   await page.reload();
   await button(page, /^Friday Solo.*1 open correction/).waitFor();
   await openPiece(page, 'Friday Solo');
   await text(page, 'Spot the turn').waitFor();
   await page.getByTestId('run-row').getByTestId('picture').nth(2).waitFor();
   const runs = await eventually(async () => {
-    const stored = await storedRecords(page, 'run');
+    const stored = await storedRecords(page, 'run', PIECE_ID);
     expect(stored.filter((run) => !run.alignment)).toEqual([]);
     return stored;
   });

@@ -1,4 +1,4 @@
-import { frozenRecords, PIECE_ID, upgradedRecords } from '@/tests/support/frozen';
+import { frozenRecords, PIECE_ID, RELEASES, upgradedShelves } from '@/tests/support/frozen';
 import { makeCorrection, makeMap, makePiece, makeRun, makeSong } from '@/tests/support/records';
 import { phone, wipePhone } from './fakes/phone';
 
@@ -29,13 +29,12 @@ function failFrom(write: number, count = Infinity) {
   return () => writes >= write;
 }
 
-test('the store of 0.1.0 opens whole after a kill at any write of its upgrade', async () => {
-  const expected = {};
-  for (const { shelf, kind, id, record } of upgradedRecords())
-    ((expected[shelf] ??= {})[kind] ??= {})[id] = record;
+test.each(RELEASES)('the store of %s opens whole after a kill at any write of its upgrade', async (release) => {
+  const { app: appShelf, [PIECE_ID]: pieceShelf } = upgradedShelves(release);
+  const expected = { app: appShelf, [PIECE_ID]: pieceShelf };
   for (let write = 1, wasKilled = true; wasKilled; write++) {
     wipePhone();
-    phone.records = new Map(frozenRecords());
+    phone.records = new Map(frozenRecords(release));
     const app = restart();
     const hasFailed = failFrom(write);
     await app.load().catch(() => undefined);

@@ -19,8 +19,8 @@ afterEach(async () => {
 });
 
 /** The real server, in this process. */
-export async function startServer() {
-  const site = await makeSite('SQLite');
+export async function startServer(site?) {
+  site ??= await makeSite('SQLite');
   cleanUps.push(site.remove);
   const [data, backup] = [site.settings.dataDir, `${site.root}/backup`];
   const server = {
