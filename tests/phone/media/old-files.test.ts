@@ -4,7 +4,7 @@ import { keyValue } from '@/lib/device/key-value';
 import { mendOldFiles } from '@/lib/import/old-files';
 import { migrate } from '@/lib/storage/migrate';
 import { withEdits, withNumber } from '@/tests/support/media/boxes';
-import { logged, PLACE, PLACES, taggedSong } from '@/tests/support/media/locations';
+import { logged, noted, PLACE, PLACES, taggedSong } from '@/tests/support/media/locations';
 import {
   AAC,
   expectOnTime,
@@ -58,6 +58,9 @@ test.each([
 ])('a location in %s leaves the stored video, which plays as before', (name) =>
   expectMended(PLACES[name][0]()),
 );
+
+test.each(['mp4', 'mkv'])('a location within the picture’s stream leaves a stored %s file', (extension) =>
+  expectMended(noted(extension)));
 
 test.each([
   ['a.mp3', ''],

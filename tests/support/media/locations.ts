@@ -25,6 +25,13 @@ export function logged(options: string, name = 'logged.mp4') {
   return file;
 }
 
+/** Camcorders write it into the picture's own stream. */
+export const noted = (extension: string) =>
+  rewrapped(
+    `noted.${extension}`,
+    `-bsf:v h264_metadata=sei_user_data=17ee8c60f84d11d98cd60800200c9a66+${PLACE.repeat(30)} -avoid_negative_ts disabled`,
+  );
+
 export const PLACES: Record<string, [make: () => string, trace?: Buffer]> = {
   'a ©xyz box': [() => rewrapped('xyz.mov', TAG)],
   'a loci box': [() => rewrapped('loci.mp4', TAG), BINARY_PLACE],
@@ -85,8 +92,7 @@ export function describeLocations(device: () => Device) {
   test.each(['mp4', 'mkv'])(
     'a location within the picture’s stream of an %s file is not in the copy',
     async (kind) => {
-      const noted = `-bsf:v h264_metadata=sei_user_data=17ee8c60f84d11d98cd60800200c9a66+${PLACE}`;
-      const file = rewrapped(`noted.${kind}`, `${noted} -avoid_negative_ts disabled`);
+      const file = noted(kind);
       expect(readFileSync(file).includes(PLACE)).toBe(true);
       const copy = await device().read(mediaPath('piece', await device().keep('Video', file)));
       const picturesOf = (path: string) => String(ffmpeg('-i % -an -f md5 -', undefined, path));

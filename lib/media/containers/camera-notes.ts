@@ -1,0 +1,51 @@
+// Dashboard cameras and camcorders write their position between the frames' own data (ITU-T H.264, D.1.7).
+import { textOf, type ByteRange } from './bytes';
+
+const USER_DATA = 5;
+/** Its writer's id, and two coordinates. */
+const SHORTEST_PLACE_BYTES = 16 + 8;
+/** How the ids of Apple's encoder, x264 and x265 start. They note only their settings. */
+const ENCODERS = ['\x47\x56\x4a\xdc', '\xdc\x45\xe9\xbd', '\x2c\xa2\xde\x09'];
+/** A camera writes with every key frame, or with every frame. */
+export const PROBED_FRAMES = 3;
+
+const CODECS = {
+  avc: { lengthAt: 4, headerBytes: 1, isExtra: (first: number) => (first & 31) === 6 },
+  hevc: { lengthAt: 21, headerBytes: 2, isExtra: (first: number) => [39, 40].includes(first >> 1) },
+};
+
+/** A unit of a frame that holds a note. Its messages begin at `contentStart`. */
+type Note = ByteRange & { contentStart: number };
+export type FindNotes = (frames: Uint8Array) => Note[];
+
+function holdsNote(escaped: Uint8Array): boolean {
+  const isAfterZeros = (at: number) => escaped[at - 1] === 0 && escaped[at - 2] === 0;
+  // Some phones pack a whole frame into one unit, with start codes within it.
+  if (escaped.some((byte, at) => byte === 1 && isAfterZeros(at))) return false;
+  const bytes = escaped.filter((byte, at) => byte !== 3 || !isAfterZeros(at));
+  let at = 0;
+  const number = (): number => (bytes[at++] === 255 ? 255 + number() : (bytes[at - 1] ?? 0));
+  while (at < bytes.length) {
+    const [type, size] = [number(), number()];
+    const writer = textOf(bytes.subarray(at, at + 4));
+    if (type === USER_DATA && size >= SHORTEST_PLACE_BYTES && !ENCODERS.includes(writer)) return true;
+    at += size;
+  }
+  return false;
+}
+
+/** `config` is the track's decoder configuration record. */
+export function noteFinderFor(codec: keyof typeof CODECS, config: Uint8Array): FindNotes {
+  const { lengthAt, headerBytes, isExtra } = CODECS[codec];
+  const lengthBytes = (config[lengthAt]! & 3) + 1;
+  return (frames) => {
+    const notes: Note[] = [];
+    for (let start = 0, end = 0; start < frames.length; start = end) {
+      const [unitAt, contentStart] = [start + lengthBytes, start + lengthBytes + headerBytes];
+      end = unitAt + frames.subarray(start, unitAt).reduce((length, byte) => length * 256 + byte, 0);
+      if (end <= frames.length && isExtra(frames[unitAt] ?? 0) && holdsNote(frames.subarray(contentStart, end)))
+        notes.push({ start, contentStart, end });
+    }
+    return notes;
+  };
+}
