@@ -1,5 +1,5 @@
 import { button } from '@/scripts/browser/steps';
-import { storedRecords, storeRecords } from '@/scripts/browser/stored';
+import { storedFile, storedRecords, storeRecords } from '@/scripts/browser/stored';
 import { frozenFiles, frozenRecords, PIECE_ID, RELEASES, RUN_ID } from '@/tests/support/frozen';
 import { eventually } from '@/tests/support/relay';
 import { withApp } from './support/app';
@@ -71,6 +71,17 @@ test.each(RELEASES)('the store of %s opens with its runs, pictures and texts, an
   await tapFrame(page, 'A · 5 · 1');
   // The middle of the frame that starts nearest to the count at 2.993 s.
   await eventually(async () => expect(await videoSeconds(page)).toBeCloseTo(3.05, 2));
+});
+
+test('a place that 0.1.0 left in a video is gone before the pieces show', async () => {
+  const files = frozenFiles();
+  const [path, video] = [...files].find(([name]) => name.endsWith('.mp4'));
+  const nameAt = video.indexOf('VideoHandler');
+  video.write('+51.5007-0.1', nameAt);
+  const page = await restore(frozenRecords(), files);
+  await page.reload();
+  await button(page, /^Friday Solo/).waitFor();
+  expect((await storedFile(page, path)).equals(video.fill(0, nameAt, nameAt + 12))).toBe(true);
 });
 
 test('a store from a newer app is refused on the screen, and nothing is changed', async () => {

@@ -5,7 +5,7 @@ import { tmpdir } from 'node:os';
 import path from 'node:path';
 import { gzipSync } from 'node:zlib';
 import { packTar, unpackTar } from 'modern-tar';
-import { frozenRecords } from '@/tests/support/frozen';
+import { frozen, frozenRecords, RELEASES } from '@/tests/support/frozen';
 import { documentPath, storedFiles } from '../fakes/disk';
 import { phone, wipePhone } from '../fakes/phone';
 import { pickNext } from '../fakes/picks';
@@ -321,8 +321,8 @@ test('an entry of 9 GB goes through the archive, a few megabytes at a time', asy
   expect(readBytes).toBeGreaterThan(8.9e9);
 });
 
-test('the file that 0.2.0 saved opens whole', async () => {
-  const pieceId = await open('tests/fixtures/0.2.0/piece.tar');
+test.each(RELEASES.slice(1))('the file that %s saved opens whole', async (release) => {
+  const pieceId = await open(frozen('piece.tar', release));
   const byDate = (kind) => app.list(kind, pieceId).sort((a, b) => a.createdAt.localeCompare(b.createdAt));
   const [runs, corrections] = [byDate('run'), byDate('correction')];
   expect(app.list('piece')).toMatchObject([{ title: 'Friday Solo', dancerName: 'Dancer', isShared: false }]);
