@@ -3,15 +3,15 @@ import { files } from '@/lib/device/files';
 import type { Bytes } from '@/lib/device/files.types';
 import type { Picked } from '@/lib/device/pickers.types';
 import type { Video } from '@/types/media';
+import { hasCameraNotes, streamOf } from './containers/camera-notes';
 import { cutsOf, endOf, onDevice, withContainer, type Container } from './containers/container';
 import { isStraight, shownToSeconds } from './containers/edits';
-import type { MovieTrack } from './containers/movie';
+import type { Movie, MovieTrack } from './containers/movie';
 import { movieBlanks } from './containers/movie-location';
 import { checkWhole, entriesOf } from './containers/whole';
 import { digestOf } from './digest';
 import { filmedAtOf } from './filmed-at';
 import { pictureTrackOf } from './frame-index';
-import { hasCameraNotes } from './rewrite/camera-notes';
 import { rewriteVideo } from './rewrite/video';
 import { refuseIfNoRoom } from './room';
 import { soundIn } from './sound';
@@ -27,8 +27,11 @@ type Target = VideoOptions & { pathFor(extension: string): string };
 /** A phone's trim keeps what lies back to the last key frame. More is what someone meant to be rid of. */
 const MOST_HIDDEN_SECONDS = 3;
 
-const isAsFilmed = ({ cuts, hiddenSeconds }: MovieTrack) =>
-  isStraight(cuts) && !(hiddenSeconds > MOST_HIDDEN_SECONDS);
+/** The first of the `needed` tracks is the picture. */
+const canBeBlanked = async (file: Bytes, movie: Movie, needed: MovieTrack[]) =>
+  !movie.isFragmented &&
+  !needed.some(({ cuts, hiddenSeconds }) => !isStraight(cuts) || hiddenSeconds > MOST_HIDDEN_SECONDS) &&
+  !(await hasCameraNotes(file, await streamOf(file, movie, needed[0])));
 
 /** What fails here is left for `extractSound` to meet again. */
 async function hear(container: Container, { onSound, signal }: VideoOptions): Promise<void> {
@@ -58,12 +61,11 @@ async function storeAnew(container: Container, { pathFor, signal, onProgress }: 
 export const storeVideo = (picked: Picked, file: Bytes, target: Target): Promise<Omit<Video, 'id'>> =>
   withContainer(file, async (container) => {
     const { input, movie } = container;
-    const picture = await pictureTrackOf(input);
-    const tracks = [picture, ...(await input.getAudioTracks())];
+    const tracks = [await pictureTrackOf(input), ...(await input.getAudioTracks())];
     const gaps = await checkWhole(container, tracks);
     const origin = { filmedAt: await filmedAtOf(input), digest: await digestOf(container.file) };
     const needed = entriesOf(container, tracks);
-    if (!movie || movie.isFragmented || !needed.every(isAsFilmed) || (await hasCameraNotes(picture))) {
+    if (!movie || !(await canBeBlanked(container.file, movie, needed))) {
       return { ...(await storeAnew(container, target)), ...origin };
     }
     const facts = await readVideoFacts(container, target.signal);

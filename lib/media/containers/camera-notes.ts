@@ -1,13 +1,19 @@
 // Dashboard cameras and camcorders write their position between the frames' own data (ITU-T H.264, D.1.7).
+import type { Bytes } from '@/lib/device/files.types';
+import { ofType } from './boxes';
 import { textOf, type ByteRange } from './bytes';
+import type { Movie, MovieTrack } from './movie';
+import { chunksOf } from './movie-samples';
 
 const USER_DATA = 5;
 /** Its writer's id, and two coordinates. */
 const SHORTEST_PLACE_BYTES = 16 + 8;
 /** How the ids of Apple's encoder, x264 and x265 start. They note only their settings. */
 const ENCODERS = ['\x47\x56\x4a\xdc', '\xdc\x45\xe9\xbd', '\x2c\xa2\xde\x09'];
-/** A camera writes with every key frame, or with every frame. */
-export const PROBED_FRAMES = 3;
+/** A camera writes with every key frame or with every frame, and before the frame's own data. */
+const PROBED_RUNS = 3;
+const PROBED_BYTES = 1 << 14;
+const CONFIG_WITHIN_BYTES = 1024;
 
 const CODECS = {
   avc: { lengthAt: 4, headerBytes: 1, isExtra: (first: number) => (first & 31) === 6 },
@@ -16,7 +22,13 @@ const CODECS = {
 
 /** A unit of a frame that holds a note. Its messages begin at `contentStart`. */
 type Note = ByteRange & { contentStart: number };
-export type FindNotes = (frames: Uint8Array) => Note[];
+type FindNotes = (frames: Uint8Array) => Note[];
+
+/** A picture track in H.264 or HEVC, as runs of whole frames. */
+export interface Stream {
+  runs: ByteRange[];
+  findNotes: FindNotes;
+}
 
 function holdsNote(escaped: Uint8Array): boolean {
   const isAfterZeros = (at: number) => escaped[at - 1] === 0 && escaped[at - 2] === 0;
@@ -48,4 +60,22 @@ export function noteFinderFor(codec: keyof typeof CODECS, config: Uint8Array): F
     }
     return notes;
   };
+}
+
+/** Null for a track in another codec. */
+export async function streamOf(file: Bytes, movie: Movie, track?: MovieTrack): Promise<Stream | null> {
+  const [descriptions] = ofType(track?.sampleTable ?? [], 'stsd');
+  if (!track || !descriptions) return null;
+  const head = await file.read(descriptions.start, Math.min(descriptions.end, descriptions.start + CONFIG_WITHIN_BYTES));
+  const config = /avcC|hvcC/.exec(textOf(head));
+  if (!config) return null;
+  const [chunks] = await chunksOf(file, { ...movie, tracks: [track] }, [track]);
+  const findNotes = noteFinderFor(config[0] === 'avcC' ? 'avc' : 'hevc', head.subarray(config.index + 4));
+  return { runs: chunks!.ranges, findNotes };
+}
+
+export async function hasCameraNotes(file: Bytes, stream: Stream | null): Promise<boolean> {
+  for (const { start, end } of stream?.runs.slice(0, PROBED_RUNS) ?? [])
+    if (stream?.findNotes(await file.read(start, Math.min(end, start + PROBED_BYTES)))[0]) return true;
+  return false;
 }

@@ -1,7 +1,6 @@
 import type { Bytes } from '@/lib/device/files.types';
 import type { Blank } from '@/lib/device/pickers.types';
-import type { ByteRange } from '../containers/bytes';
-import { PROBED_FRAMES, type FindNotes } from '../containers/camera-notes';
+import { hasCameraNotes, type Stream } from '../containers/camera-notes';
 import { pace } from '../pace';
 
 const FILLER = 3;
@@ -22,12 +21,12 @@ function filler(length: number): Uint8Array {
   return bytes;
 }
 
-/** Overwrites a camera's notes in `runs` of whole frames. The first go last, since they tell that there are any. */
-export async function noteMends(file: Bytes, runs: ByteRange[], findNotes: FindNotes): Promise<Blank[]> {
+/** Overwrites a camera's notes. The first go last, since they tell that there are any. */
+export async function noteMends(file: Bytes, stream: Stream | null): Promise<Blank[]> {
+  if (!stream || !(await hasCameraNotes(file, stream))) return [];
   const blanks: Blank[] = [];
-  for (const [at, { start, end }] of runs.entries()) {
-    if (at === PROBED_FRAMES && blanks.length === 0) break;
-    for (const note of findNotes(await file.read(start, Math.min(end, start + LONGEST_READ_BYTES))))
+  for (const { start, end } of stream.runs) {
+    for (const note of stream.findNotes(await file.read(start, Math.min(end, start + LONGEST_READ_BYTES))))
       blanks.push({ start: start + note.contentStart, end: start + note.end, head: filler(note.end - note.contentStart) });
     await pace();
   }

@@ -83,6 +83,6 @@ export async function matroskaMends(file: Bytes): Promise<Blank[]> {
     }
   }
   const { codec, config } = tracks.find((track) => track.codec) ?? {};
-  const notes = codec && config ? await noteMends(file, frames, noteFinderFor(codec, config)) : [];
+  const notes = await noteMends(file, codec && config ? { runs: frames, findNotes: noteFinderFor(codec, config) } : null);
   return blanks[0] || notes[0] ? [...checksums.map(voided), ...blanks, ...notes] : [];
 }

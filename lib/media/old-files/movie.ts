@@ -1,18 +1,16 @@
 import type { Bytes } from '@/lib/device/files.types';
 import type { Blank } from '@/lib/device/pickers.types';
 import { boxesIn, boxesUnder, contentOf, ofType, type Box } from '../containers/boxes';
-import { bytesOf, concat, textOf, viewOf } from '../containers/bytes';
-import { noteFinderFor } from '../containers/camera-notes';
+import { bytesOf, concat, viewOf } from '../containers/bytes';
+import { streamOf } from '../containers/camera-notes';
 import { isStraight } from '../containers/edits';
 import { readMovie, type Movie, type MovieTrack } from '../containers/movie';
 import { checkLayout } from '../containers/movie-layout';
 import { freed, movieBlanks } from '../containers/movie-location';
-import { chunksOf } from '../containers/movie-samples';
 import { noteMends } from './frames';
 import { holdsAnything, mayTellPlace } from './traces';
 
 const HANDLER_NAME_AT = 24;
-const CONFIG_WITHIN_BYTES = 1024;
 const NORMAL_RATE = 2 ** 16;
 /** Where the low half of a box's duration lies, in version 0 and in version 1. */
 const DURATION_AT: Record<string, [number, number] | undefined> = { mvhd: [16, 28], tkhd: [20, 32] };
@@ -36,17 +34,6 @@ async function leftoverBlanks(file: Bytes, movie: Movie, played: MovieTrack[]): 
     return movie.isFragmented ? gaps : movieBlanks(file, movie, played, gaps);
   }
   return [];
-}
-
-async function cameraMends(file: Bytes, movie: Movie, played: MovieTrack[]): Promise<Blank[]> {
-  const at = movie.tracks.findIndex(({ kind }) => kind === 'video');
-  const [descriptions] = ofType(movie.tracks[at]?.sampleTable ?? [], 'stsd');
-  if (!descriptions) return [];
-  const head = await file.read(descriptions.start, Math.min(descriptions.end, descriptions.start + CONFIG_WITHIN_BYTES));
-  const config = /avcC|hvcC/.exec(textOf(head));
-  if (!config) return [];
-  const findNotes = noteFinderFor(config[0] === 'avcC' ? 'avc' : 'hevc', head.subarray(config.index + 4));
-  return noteMends(file, (await chunksOf(file, movie, played))[at]!.ranges, findNotes);
 }
 
 const numberBytes = (...numbers: number[]) => {
@@ -98,10 +85,11 @@ export async function movieMends(file: Bytes): Promise<Blank[]> {
   const movie = await readMovie(file);
   const played = movie.tracks.filter(({ kind }) => kind !== 'other');
   if (played.length === 0) return [];
+  const picture = played.find(({ kind }) => kind === 'video');
   return [
     ...(await nameBlanks(file, movie)),
     ...(await leftoverBlanks(file, movie, played)),
-    ...(await cameraMends(file, movie, played)),
+    ...(await noteMends(file, await streamOf(file, movie, picture))),
     ...(await clockMends(file, movie, played)),
   ];
 }

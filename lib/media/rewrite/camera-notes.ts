@@ -1,6 +1,6 @@
-import { EncodedPacketSink, type EncodedPacket, type InputVideoTrack } from 'mediabunny';
+import type { EncodedPacket, InputVideoTrack } from 'mediabunny';
 import { concat } from '../containers/bytes';
-import { noteFinderFor, PROBED_FRAMES } from '../containers/camera-notes';
+import { noteFinderFor } from '../containers/camera-notes';
 
 /** Gives the function that takes a camera's notes out of a frame, and returns a frame without any as it is. */
 export async function noteRemoverFor(
@@ -15,12 +15,4 @@ export async function noteRemoverFor(
     const kept = [0, ...notes.map(({ end }) => end)].map((from, at) => frame.data.subarray(from, notes[at]?.start));
     return frame.clone({ data: concat(kept) });
   };
-}
-
-export async function hasCameraNotes(track: InputVideoTrack): Promise<boolean> {
-  const [frames, withoutNotes] = [new EncodedPacketSink(track), await noteRemoverFor(track)];
-  let frame = await frames.getFirstPacket();
-  for (let count = 1; frame && withoutNotes(frame) === frame; count++)
-    frame = count < PROBED_FRAMES ? await frames.getNextPacket(frame) : null;
-  return frame !== null;
 }
