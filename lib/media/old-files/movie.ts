@@ -68,14 +68,16 @@ async function straightened(file: Bytes, movie: Movie, track: MovieTrack): Promi
   const list = boxOf('edts', boxOf('elst', numberBytes(0, edits.length, ...edits.flat())));
   const boxes = await boxesIn(file, track.box);
   const [{ start, end }, header] = [ofType(boxes, 'edts')[0]!, ofType(boxes, 'tkhd')[0]!];
-  const head = concat([list, freed({ start: start + list.length, end }).head ?? new Uint8Array()]);
+  // One write, so that a kill leaves the old list or the new.
+  const head = new Uint8Array(end - start);
+  head.set(concat([list, freed({ start: start + list.length, end }).head ?? new Uint8Array()]));
   return [await withDuration(file, header, endTicks), { start, end, head }];
 }
 
 async function clockMends(file: Bytes, movie: Movie, played: MovieTrack[]): Promise<Blank[]> {
   const edited = played.filter(({ cuts }) => !isStraight(cuts));
   if (edited.length === 0) return [];
-  const endTicks = Math.max(...edited.map((track) => endTicksOf(track, movie)));
+  const endTicks = Math.max(...played.map((track) => endTicksOf(track, movie)).filter(Number.isFinite));
   const blanks = [await withDuration(file, ofType(movie.indexBoxes, 'mvhd')[0]!, endTicks)];
   for (const track of edited) blanks.push(...(await straightened(file, movie, track)));
   return blanks;

@@ -1,18 +1,21 @@
-import { stopIfAborted } from '@/lib/analysis/work';
+// mediabunny passes over frames that are unlike the first, and stops at a long gap, and says nothing of either.
+import { stopIfAborted, type WorkOptions } from '@/lib/analysis/work';
 import type { Bytes } from '@/lib/device/files.types';
 import { Refusal } from '@/lib/rules/errors';
-import { id3Bytes } from '../containers/bytes';
+import { id3Bytes, type ByteRange } from '../containers/bytes';
+import { withContainer } from '../containers/container';
 import { pace } from '../pace';
+import { DAMAGED } from '../refusals';
+import { storeParts } from '../rewrite/store';
+import { soundIn } from '../sound';
+import { bytesOfPcm, toPcm16, wavHeader } from '../wav';
 
-const IN_PARTS =
-  'Only a part of this MP3 would play: it is joined from mono and stereo or from two sample rates, or has a damaged stretch. Export it again from an audio editor.';
-
+const JOINED_RATE = 44_100;
+const SAMPLES_A_WRITE = 1 << 17;
 const WINDOW_BYTES = 1 << 16;
 const HEADER_BYTES = 10;
 /** So many frames in a row are no accident. */
 const FEWEST_FRAMES = 4;
-/** For the encoder's delay, and the frames without sound that joined files begin with. */
-const SLACK_SECONDS = 0.5;
 
 // ISO/IEC 11172-3 and 13818-3, 2.4.2.3, for layers II and III.
 const SAMPLE_RATES = [44_100, 48_000, 32_000];
@@ -23,8 +26,9 @@ const KILOBITS = {
 };
 /** By the version's bits: what the sample rate is divided by. */
 const DIVISORS = [4, 0, 2, 1];
+const MONO = 3;
 
-function frameAt(bytes: Uint8Array, at: number): { sizeBytes: number; seconds: number } | null {
+function frameAt(bytes: Uint8Array, at: number): { sizeBytes: number; seconds: number; form: string } | null {
   const [sync, kind = 0, rates = 0] = [bytes[at], bytes[at + 1], bytes[at + 2]];
   if (sync !== 0xff || kind < 0xe0) return null;
   const [divisor, layer] = [DIVISORS[(kind >> 3) & 3]!, 4 - ((kind >> 1) & 3)];
@@ -33,22 +37,53 @@ function frameAt(bytes: Uint8Array, at: number): { sizeBytes: number; seconds: n
   if (!divisor || !kilobits || !fullRate || (layer !== 2 && layer !== 3)) return null;
   const [sampleRate, samples] = [fullRate / divisor, layer === 3 && divisor > 1 ? 576 : 1152];
   const sizeBytes = Math.floor((125 * samples * kilobits) / sampleRate) + ((rates >> 1) & 1);
-  return { sizeBytes, seconds: samples / sampleRate };
+  return { sizeBytes, seconds: samples / sampleRate, form: `${sampleRate} ${layer} ${bytes[at + 3]! >> 6 === MONO}` };
 }
 
-/** mediabunny passes over frames that are unlike the first, and stops at a long gap, and says nothing of either. */
-export async function refuseIfMp3HoldsMore(file: Bytes, readSeconds: number, signal?: AbortSignal) {
-  let [seconds, inARow] = [0, 0];
-  for (let start = 0, at = 0; start < file.sizeBytes; start += at) {
-    const bytes = await file.read(start, start + WINDOW_BYTES + HEADER_BYTES);
+/** Frames of one form that follow each other. */
+type Part = ByteRange & { form: string; frames: number; seconds: number };
+
+export async function mp3PartsOf(file: Bytes, signal?: AbortSignal): Promise<Part[]> {
+  const parts: Part[] = [];
+  let part: Part | undefined;
+  for (let from = 0, at = 0; from < file.sizeBytes; from += at) {
+    const bytes = await file.read(from, from + WINDOW_BYTES + HEADER_BYTES);
     for (at = 0; at < Math.min(WINDOW_BYTES, bytes.length);) {
-      const frame = frameAt(bytes, at);
-      inARow = frame ? inARow + 1 : 0;
-      if (frame && inARow >= FEWEST_FRAMES) seconds += frame.seconds;
+      const [frame, start] = [frameAt(bytes, at), from + at];
       at += frame?.sizeBytes ?? ((bytes[at] === 0x49 && id3Bytes(bytes.subarray(at))) || 1);
+      if (!frame) continue;
+      if (part?.end !== start || part.form !== frame.form) part = { start, end: 0, form: frame.form, frames: 0, seconds: 0 };
+      part.end = from + at;
+      part.seconds += frame.seconds;
+      if (++part.frames === FEWEST_FRAMES) parts.push(part);
     }
     await pace();
     stopIfAborted(signal);
   }
-  if (seconds > readSeconds + SLACK_SECONDS) throw new Refusal(IN_PARTS);
+  return parts;
+}
+
+function sliceOf(file: Bytes, range: ByteRange): Bytes {
+  const sizeBytes = Math.min(range.end, file.sizeBytes) - range.start;
+  const read: Bytes['read'] = (start, end) => file.read(range.start + start, range.start + Math.min(end, sizeBytes));
+  return { sizeBytes, read, close() {} };
+}
+
+/** Stores the parts' sound end to end as one mono WAV, which every player takes whole. Gives its seconds. */
+export async function storeJoined(path: string, file: Bytes, parts: Part[], { signal }: WorkOptions) {
+  let count = 0;
+  await storeParts(path, async (write) => {
+    await write(wavHeader(0, JOINED_RATE));
+    for (const part of parts) {
+      const samples = await withContainer(sliceOf(file, part), (container) =>
+        soundIn(container, { sampleRate: JOINED_RATE, signal }),
+      );
+      if (!samples) throw new Refusal(DAMAGED);
+      for (let at = 0; at < samples.length; at += SAMPLES_A_WRITE)
+        await write(bytesOfPcm(toPcm16(samples.subarray(at, at + SAMPLES_A_WRITE))));
+      count += samples.length;
+    }
+    await write(wavHeader(count, JOINED_RATE), 0);
+  });
+  return count / JOINED_RATE;
 }

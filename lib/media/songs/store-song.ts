@@ -18,10 +18,12 @@ import { alacFrames, isAlac } from './alac';
 import { asWav } from './as-wav';
 import { isSongCutOff } from './length';
 import { storeMp3 } from './mp3';
-import { refuseIfMp3HoldsMore } from './mp3-parts';
+import { mp3PartsOf, storeJoined } from './mp3-parts';
 import { isOgg, withoutJunk } from './ogg';
 
 const TRIAL_SECONDS = 2;
+/** An MP3 encoder's delay, and the frames without sound that joined files begin with. */
+const UNHEARD_SECONDS = 0.5;
 const LIMIT_SECONDS = LONGEST_SONG_MS / 1000 + 1;
 
 export interface SongTarget extends WorkOptions {
@@ -83,7 +85,13 @@ async function storeWhole(container: Container, target: SongTarget): Promise<Sto
   if (!isStraight(cuts)) return storeCuts(track, cuts, target);
   const toSeconds = await endOf(container, track, LIMIT_SECONDS);
   const durationMs = durationMsOf(toSeconds);
-  if (container.format === MP3) await refuseIfMp3HoldsMore(container.file, toSeconds, target.signal);
+  const parts = container.format === MP3 ? await mp3PartsOf(container.file, target.signal) : [];
+  const heldSeconds = parts.reduce((sum, { seconds }) => sum + seconds, 0);
+  if (heldSeconds > toSeconds + UNHEARD_SECONDS) {
+    durationMsOf(heldSeconds);
+    const seconds = await storeJoined(target.pathFor('wav'), container.file, parts, target);
+    return { extension: 'wav', durationMs: durationMsOf(seconds) };
+  }
   if (await isSongCutOff(container, track, toSeconds)) throw new Refusal(CUT_OFF);
   if (container.format !== MP3) return storeCuts(track, [{ ...cuts[0]!, toSeconds }], target);
   await storeMp3(target.pathFor('mp3'), container.file, track, target.signal);

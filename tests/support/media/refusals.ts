@@ -1,4 +1,4 @@
-import { readFileSync, truncateSync } from 'node:fs';
+import { truncateSync } from 'node:fs';
 import { box, withNumber, withRenamed, withTrailer } from './boxes';
 import type { Device } from './device';
 import { cutOff, edited, ffmpeg, fileOf, H264, halfBlank, plain, rewrapped, song } from './make';
@@ -16,10 +16,6 @@ const CENC = '-encryption_scheme cenc-aes-ctr -encryption_key KEY -encryption_ki
   'KEY',
   '1'.repeat(32),
 );
-
-/** Two songs end to end, as simple joiners leave them. */
-const joined = (second: string, between = Buffer.alloc(0)) =>
-  edited(song('a.mp3'), (bytes) => Buffer.concat([bytes, between, readFileSync(song('b.mp3', second))]));
 
 const BAD_FILES: ['Video' | 'Song', what: string, make: () => string, message: RegExp][] = [
   ['Video', 'a JPEG', still('mjpeg'), /a photo/],
@@ -82,9 +78,6 @@ const BAD_FILES: ['Video' | 'Song', what: string, make: () => string, message: R
   ['Song', 'a half-blank MP3', () => halfBlank(song('a.mp3', '-write_xing 0')), /is blank/],
   ['Song', 'a half-blank M4A', () => halfBlank(song('a.m4a', '-movflags +faststart')), /is blank/],
   ['Song', 'a cut-off MP3', () => cutOff(song('a.mp3')), /cut off/],
-  ['Song', 'an MP3 that turns mono', () => joined('-ac 1'), /Only a part/],
-  ['Song', 'an MP3 that changes its sample rate', () => joined('-ar 22050'), /Only a part/],
-  ['Song', 'an MP3 with a long gap', () => joined('', Buffer.alloc(1e5, 1)), /Only a part/],
   ['Song', 'a cut-off FLAC', () => cutOff(song('a.flac')), /cut off/],
   ['Song', 'a cut-off WAV', () => cutOff(song('a.wav')), /cut off/],
   [
@@ -102,10 +95,6 @@ export function describeRefusals(device: () => Device) {
       message: expect.stringMatching(message),
     });
     expect(await device().storedFiles()).toEqual([]);
-  });
-
-  test('an MP3 that is joined from like parts is kept whole', async () => {
-    expect((await device().keep('Song', joined('-b:a 64k'))).durationMs / 1000).toBeCloseTo(8, 0);
   });
 
   test('a file above 20 GB is refused before it is read', async () => {

@@ -1,7 +1,8 @@
+import { readFileSync } from 'node:fs';
 import { mediaPath } from '@/lib/storage/paths';
 import { mediaFileSchema } from '@/types/media';
 import type { Device } from './device';
-import { edited, expectOnTime, ffmpeg, fileOf, film, H264, rewrapped, song } from './make';
+import { edited, expectOnTime, ffmpeg, fileOf, film, H264, lateMs as latenessOf, rewrapped, song } from './make';
 
 /** Long enough for three segments. */
 const SECONDS = 62;
@@ -97,6 +98,22 @@ export function describeSongs(device: () => Device) {
     const copy = await device().read(mediaPath('piece', await device().keep('Song', file)));
     const digestOf = (path: string) => String(ffmpeg('-i % -c:a pcm_s32le -f md5 -', undefined, path));
     expect(digestOf(fileOf('copy.wav', copy))).toBe(digestOf(file));
+  });
+
+  test.each([
+    ['like parts', '-b:a 64k', 0, 'mp3'],
+    ['stereo and mono', '-ac 1', 0, 'wav'],
+    ['two sample rates', '-ar 22050', 0, 'wav'],
+    ['parts with a long gap between them', '', 1e5, 'wav'],
+  ])('an MP3 that is joined from %s is heard to its end', async (_, second, gapBytes, extension) => {
+    const file = edited(song('a.mp3'), (bytes) =>
+      Buffer.concat([bytes, Buffer.alloc(gapBytes, 1), readFileSync(song('b.mp3', second))]),
+    );
+    const kept = await device().keep('Song', file);
+    expect([kept.extension, Math.abs(kept.durationMs - 8000) < 100]).toEqual([extension, true]);
+    const samples = await device().sound(mediaPath('piece', kept));
+    expectOnTime(samples, 3000);
+    expect(latenessOf(samples, 7030, 3000)).not.toBeNull();
   });
 
   test('a stretch is silent before the song starts, and stops where it ends', async () => {
