@@ -47,31 +47,34 @@ const everythingStored = (page) =>
     return { keys: keys.result, texts: texts.result, files, local: { ...localStorage } };
   });
 
-test.each(RELEASES)('the store of %s opens with its runs, pictures and texts, and its import goes on', async (release) => {
-  const page = await restore(frozenRecords(release), frozenFiles(release));
-  await page.reload();
-  await button(page, /^Friday Solo.*1 open correction/).waitFor();
-  await openPiece(page, 'Friday Solo');
-  await text(page, 'Spot the turn').waitFor();
-  await page.getByTestId('run-row').getByTestId('picture').nth(2).waitFor();
-  const runs = await eventually(async () => {
-    const stored = await storedRecords(page, 'run', PIECE_ID);
-    expect(stored.filter((run) => !run.alignment)).toEqual([]);
-    return stored;
-  });
-  const seconds = runs.map((run) => (run.placement.stretches[0].offsetMs / 1000).toFixed(1));
-  expect(seconds.sort()).toEqual(['13.4', '15.4', '16.4']);
+test.each(RELEASES)(
+  'the store of %s opens with its runs, pictures and texts, and its import goes on',
+  async (release) => {
+    const page = await restore(frozenRecords(release), frozenFiles(release));
+    await page.reload();
+    await button(page, /^Friday Solo.*1 open correction/).waitFor();
+    await openPiece(page, 'Friday Solo');
+    await text(page, 'Spot the turn').waitFor();
+    await page.getByTestId('run-row').getByTestId('picture').nth(2).waitFor();
+    const runs = await eventually(async () => {
+      const stored = await storedRecords(page, 'run', PIECE_ID);
+      expect(stored.filter((run) => !run.alignment)).toEqual([]);
+      return stored;
+    });
+    const seconds = runs.map((run) => (run.placement.stretches[0].offsetMs / 1000).toFixed(1));
+    expect(seconds.sort()).toEqual(['13.4', '15.4', '16.4']);
 
-  await page.goto(`/piece/${PIECE_ID}/run/${RUN_ID}`);
-  await page.getByTestId('frame').getByTestId('picture').nth(2).waitFor();
-  await reads(page, 'teacher-note', 'Clean turns — “très bien”');
-  await reads(page, 'open-count', '1 open');
-  await text(page, 'Softer landing').waitFor();
-  await videoSeconds(page);
-  await tapFrame(page, 'A · 5 · 1');
-  // The middle of the frame that starts nearest to the count at 2.993 s.
-  await eventually(async () => expect(await videoSeconds(page)).toBeCloseTo(3.05, 2));
-});
+    await page.goto(`/piece/${PIECE_ID}/run/${RUN_ID}`);
+    await page.getByTestId('frame').getByTestId('picture').nth(2).waitFor();
+    await reads(page, 'teacher-note', 'Clean turns — “très bien”');
+    await reads(page, 'open-count', '1 open');
+    await text(page, 'Softer landing').waitFor();
+    await videoSeconds(page);
+    await tapFrame(page, 'A · 5 · 1');
+    // The middle of the frame that starts nearest to the count at 2.993 s.
+    await eventually(async () => expect(await videoSeconds(page)).toBeCloseTo(3.05, 2));
+  },
+);
 
 test('a place that 0.1.0 left in a video is gone before the pieces show', async () => {
   const files = frozenFiles();

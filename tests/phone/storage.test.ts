@@ -29,21 +29,24 @@ function failFrom(write: number, count = Infinity) {
   return () => writes >= write;
 }
 
-test.each(RELEASES)('the store of %s opens whole after a kill at any write of its upgrade', async (release) => {
-  const { app: appShelf, [PIECE_ID]: pieceShelf } = upgradedShelves(release);
-  const expected = { app: appShelf, [PIECE_ID]: pieceShelf };
-  for (let write = 1, wasKilled = true; wasKilled; write++) {
-    wipePhone();
-    phone.records = new Map(frozenRecords(release));
-    const app = restart();
-    const hasFailed = failFrom(write);
-    await app.load().catch(() => undefined);
-    wasKilled = hasFailed();
-    expect(await shelvesAfterRestart(PIECE_ID)).toEqual(expected);
-  }
-  // 0.1.0 reads this key alone, and must refuse the store.
-  expect(phone.records.get('format')).toBe('2');
-});
+test.each(RELEASES)(
+  'the store of %s opens whole after a kill at any write of its upgrade',
+  async (release) => {
+    const { app: appShelf, [PIECE_ID]: pieceShelf } = upgradedShelves(release);
+    const expected = { app: appShelf, [PIECE_ID]: pieceShelf };
+    for (let write = 1, wasKilled = true; wasKilled; write++) {
+      wipePhone();
+      phone.records = new Map(frozenRecords(release));
+      const app = restart();
+      const hasFailed = failFrom(write);
+      await app.load().catch(() => undefined);
+      wasKilled = hasFailed();
+      expect(await shelvesAfterRestart(PIECE_ID)).toEqual(expected);
+    }
+    // 0.1.0 reads this key alone, and must refuse the store.
+    expect(phone.records.get('format')).toBe('2');
+  },
+);
 
 test.each([
   ['a kill', Infinity],

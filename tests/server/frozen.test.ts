@@ -82,12 +82,13 @@ describe.each(EACH)('the database of %s on %s', (release, engine) => {
   });
 });
 
-  test.each(ENGINES)('on %s, the upgrade from 0.1.0 keeps a video and a song that are yet to come from others, and forgets a date that broke the list', async (engine) => {
+test.each(ENGINES)(
+  'on %s, the upgrade from 0.1.0 keeps a video and a song that are yet to come from others, and forgets a date that broke the list',
+  async (engine) => {
     const wild = `'+010000-01-01T13:59:59.000Z'`;
-    const other = await frozenSite(
-      engine, '0.1.0', { statements:
-      `delete from uploads; update records set "runAt" = ${wild} where kind = 'run'; update pieces set "lastRunAt" = ${wild}`},
-    );
+    const other = await frozenSite(engine, '0.1.0', {
+      statements: `delete from uploads; update records set "runAt" = ${wild} where kind = 'run'; update pieces set "lastRunAt" = ${wild}`,
+    });
     try {
       const teacher = clientOf((await other.start()).address, TEACHER.token);
       expect((await teacher.ok('GET /pieces')).pieces[0].summary.lastRunAt).toBeNull();
@@ -103,7 +104,8 @@ describe.each(EACH)('the database of %s on %s', (release, engine) => {
     } finally {
       await other.remove();
     }
-  });
+  },
+);
 
 test.each([
   ['is closed at its first start', '', /of "Parent"/],

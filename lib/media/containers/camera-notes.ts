@@ -55,7 +55,11 @@ export function noteFinderFor(codec: keyof typeof CODECS, config: Uint8Array): F
     for (let start = 0, end = 0; start < frames.length; start = end) {
       const [unitAt, contentStart] = [start + lengthBytes, start + lengthBytes + headerBytes];
       end = unitAt + frames.subarray(start, unitAt).reduce((length, byte) => length * 256 + byte, 0);
-      if (end <= frames.length && isExtra(frames[unitAt] ?? 0) && holdsNote(frames.subarray(contentStart, end)))
+      if (
+        end <= frames.length &&
+        isExtra(frames[unitAt] ?? 0) &&
+        holdsNote(frames.subarray(contentStart, end))
+      )
         notes.push({ start, contentStart, end });
     }
     return notes;
@@ -66,7 +70,10 @@ export function noteFinderFor(codec: keyof typeof CODECS, config: Uint8Array): F
 export async function streamOf(file: Bytes, movie: Movie, track?: MovieTrack): Promise<Stream | null> {
   const [descriptions] = ofType(track?.sampleTable ?? [], 'stsd');
   if (!track || !descriptions) return null;
-  const head = await file.read(descriptions.start, Math.min(descriptions.end, descriptions.start + CONFIG_WITHIN_BYTES));
+  const head = await file.read(
+    descriptions.start,
+    Math.min(descriptions.end, descriptions.start + CONFIG_WITHIN_BYTES),
+  );
   const config = /avcC|hvcC/.exec(textOf(head));
   if (!config) return null;
   const [chunks] = await chunksOf(file, { ...movie, tracks: [track] }, [track]);

@@ -27,7 +27,11 @@ export async function noteMends(file: Bytes, stream: Stream | null): Promise<Bla
   const blanks: Blank[] = [];
   for (const { start, end } of stream.runs) {
     for (const note of stream.findNotes(await file.read(start, Math.min(end, start + LONGEST_READ_BYTES))))
-      blanks.push({ start: start + note.contentStart, end: start + note.end, head: filler(note.end - note.contentStart) });
+      blanks.push({
+        start: start + note.contentStart,
+        end: start + note.end,
+        head: filler(note.end - note.contentStart),
+      });
     await pace();
   }
   return blanks.reverse();

@@ -16,7 +16,10 @@ const [VOID, CHECKSUM] = [0xec, 0xbf];
 const TEXTS = [0x7ba9, 0x536e, 0x1043a770];
 const TRACK_FACTS = [TRACK_NUMBER, TRACK_TYPE, CODEC, CONFIG];
 const ENTERED = [SEGMENT, INFO, TRACKS, TRACK, CLUSTER, BLOCK_GROUP];
-const CODECS = new Map<string, Track['codec']>([['V_MPEG4/ISO/AVC', 'avc'], ['V_MPEGH/ISO/HEVC', 'hevc']]);
+const CODECS = new Map<string, Track['codec']>([
+  ['V_MPEG4/ISO/AVC', 'avc'],
+  ['V_MPEGH/ISO/HEVC', 'hevc'],
+]);
 /** The types past this one are neither picture nor sound. */
 const SOUND = 2;
 const BLOCK_HEADER_BYTES = 4;
@@ -83,6 +86,9 @@ export async function matroskaMends(file: Bytes): Promise<Blank[]> {
     }
   }
   const { codec, config } = tracks.find((track) => track.codec) ?? {};
-  const notes = await noteMends(file, codec && config ? { runs: frames, findNotes: noteFinderFor(codec, config) } : null);
+  const notes = await noteMends(
+    file,
+    codec && config ? { runs: frames, findNotes: noteFinderFor(codec, config) } : null,
+  );
   return blanks[0] || notes[0] ? [...checksums.map(voided), ...blanks, ...notes] : [];
 }

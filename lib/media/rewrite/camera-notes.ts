@@ -12,7 +12,9 @@ export async function noteRemoverFor(
   return (frame) => {
     const notes = findNotes(frame.data);
     if (notes.length === 0) return frame;
-    const kept = [0, ...notes.map(({ end }) => end)].map((from, at) => frame.data.subarray(from, notes[at]?.start));
+    const kept = [0, ...notes.map(({ end }) => end)].map((from, at) =>
+      frame.data.subarray(from, notes[at]?.start),
+    );
     return frame.clone({ data: concat(kept) });
   };
 }

@@ -37,7 +37,11 @@ function frameAt(bytes: Uint8Array, at: number): { sizeBytes: number; seconds: n
   if (!divisor || !kilobits || !fullRate || (layer !== 2 && layer !== 3)) return null;
   const [sampleRate, samples] = [fullRate / divisor, layer === 3 && divisor > 1 ? 576 : 1152];
   const sizeBytes = Math.floor((125 * samples * kilobits) / sampleRate) + ((rates >> 1) & 1);
-  return { sizeBytes, seconds: samples / sampleRate, form: `${sampleRate} ${layer} ${bytes[at + 3]! >> 6 === MONO}` };
+  return {
+    sizeBytes,
+    seconds: samples / sampleRate,
+    form: `${sampleRate} ${layer} ${bytes[at + 3]! >> 6 === MONO}`,
+  };
 }
 
 /** Frames of one form that follow each other. */
@@ -52,7 +56,8 @@ export async function mp3PartsOf(file: Bytes, signal?: AbortSignal): Promise<Par
       const [frame, start] = [frameAt(bytes, at), from + at];
       at += frame?.sizeBytes ?? ((bytes[at] === 0x49 && id3Bytes(bytes.subarray(at))) || 1);
       if (!frame) continue;
-      if (part?.end !== start || part.form !== frame.form) part = { start, end: 0, form: frame.form, frames: 0, seconds: 0 };
+      if (part?.end !== start || part.form !== frame.form)
+        part = { start, end: 0, form: frame.form, frames: 0, seconds: 0 };
       part.end = from + at;
       part.seconds += frame.seconds;
       if (++part.frames === FEWEST_FRAMES) parts.push(part);
@@ -65,7 +70,8 @@ export async function mp3PartsOf(file: Bytes, signal?: AbortSignal): Promise<Par
 
 function sliceOf(file: Bytes, range: ByteRange): Bytes {
   const sizeBytes = Math.min(range.end, file.sizeBytes) - range.start;
-  const read: Bytes['read'] = (start, end) => file.read(range.start + start, range.start + Math.min(end, sizeBytes));
+  const read: Bytes['read'] = (start, end) =>
+    file.read(range.start + start, range.start + Math.min(end, sizeBytes));
   return { sizeBytes, read, close() {} };
 }
 

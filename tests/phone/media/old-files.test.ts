@@ -60,7 +60,8 @@ test.each([
 );
 
 test.each(['mp4', 'mkv'])('a location within the picture’s stream leaves a stored %s file', (extension) =>
-  expectMended(noted(extension)));
+  expectMended(noted(extension)),
+);
 
 test.each([
   ['a.mp3', ''],

@@ -2,7 +2,17 @@ import { readFileSync } from 'node:fs';
 import { mediaPath } from '@/lib/storage/paths';
 import { mediaFileSchema } from '@/types/media';
 import type { Device } from './device';
-import { edited, expectOnTime, ffmpeg, fileOf, film, H264, lateMs as latenessOf, rewrapped, song } from './make';
+import {
+  edited,
+  expectOnTime,
+  ffmpeg,
+  fileOf,
+  film,
+  H264,
+  lateMs as latenessOf,
+  rewrapped,
+  song,
+} from './make';
 
 /** Long enough for three segments. */
 const SECONDS = 62;
