@@ -7,6 +7,9 @@ import { clamp } from '@/lib/rules/clamp';
 /** The step while a video's own frames are not known. */
 export const USUAL_FRAME_MS = 33;
 
+/** As far as can be told without them. */
+export const isSameFrame = (oneMs: number, otherMs: number) => Math.abs(oneMs - otherMs) < USUAL_FRAME_MS;
+
 interface VideoState {
   /** After a seek, the time asked for, so that a count reads its label whichever frame is nearest. */
   timeMs: number;

@@ -1,20 +1,14 @@
 import CloudDownload from 'lucide-react-native/icons/cloud-download';
 import CloudOff from 'lucide-react-native/icons/cloud-off';
-import { useMemo } from 'react';
 import { View } from 'react-native';
-import { useStore } from 'zustand';
-import { Picture } from '@/components/shared/Picture';
 import { Button } from '@/components/ui/button';
 import { Progress } from '@/components/ui/progress';
-import { framesOfRun } from '@/lib/counts/frames';
 import { formatSeconds } from '@/lib/counts/time';
 import { may } from '@/lib/rules/permissions';
 import { sizeText } from '@/lib/rules/size';
-import { picturePath } from '@/lib/storage/paths';
 import { syncNow } from '@/lib/sync/session';
-import { useRecord, useRecords, useSong } from '@/stores/library-store';
+import { useRecord, useRecords } from '@/stores/library-store';
 import { usePieceStanding, useSyncStatus } from '@/stores/sync-store';
-import type { VideoPlayback } from '@/stores/video-playback';
 import type { Participant } from '@/types/people';
 import type { Run } from '@/types/run';
 import { VideoMessage } from './VideoMessage';
@@ -58,21 +52,7 @@ function useWhyAbsent({ pieceId, video, createdBy }: Run) {
   };
 }
 
-/** In place of a video whose file is not on this device. At a frame's moment, that frame's picture stands in. */
-export function AbsentVideo({ run, video }: { run: Run; video: VideoPlayback }) {
-  const song = useSong(run.pieceId);
-  const frames = useMemo(() => framesOfRun(song, run), [song, run]);
-  const frame = useStore(video.store, ({ timeMs }) =>
-    frames.find(({ videoTimeMs }) => videoTimeMs === timeMs),
-  );
-  return (
-    <>
-      {frame && (
-        <View testID="still" className="absolute inset-0">
-          <Picture isWhole path={picturePath(run, frame.videoTimeMs)} className="flex-1 bg-stage" />
-        </View>
-      )}
-      <VideoMessage {...useWhyAbsent(run)} isCaption={frame !== undefined} />
-    </>
-  );
+/** Says why a run's video is not on this device. */
+export function AbsentVideo({ run, isCaption }: { run: Run; isCaption: boolean }) {
+  return <VideoMessage {...useWhyAbsent(run)} isCaption={isCaption} />;
 }

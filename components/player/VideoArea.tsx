@@ -4,6 +4,7 @@ import { useEffect, useState, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { useStore } from 'zustand';
+import { Picture } from '@/components/shared/Picture';
 import { ignoreSecondTap } from '@/components/ui/double-tap';
 import { VideoPlayer } from '@/lib/device/video-player';
 import { frameTimesOf } from '@/lib/media/frame-times';
@@ -18,6 +19,7 @@ import { AbsentVideo } from './AbsentVideo';
 import { Ink } from './Ink';
 import { PlayerButton } from './PlayerButton';
 import { VideoMessage } from './VideoMessage';
+import { useStill } from './use-still';
 import { useVideoGestures } from './use-video-gestures';
 import { fitted } from './zoom';
 
@@ -42,6 +44,7 @@ export function VideoArea({ run, video, transport, shapes, onDraw, children }: V
   useWatch(run.pieceId, run.id);
   const path = mediaPath(run.pieceId, run.video);
   const uri = useFileUri(path);
+  const still = useStill(run, video, uri === null);
   const problem = useStore(video.store, (state) => state.problem);
   const isMirrored = useStore(transport.settings, (state) => state.isMirrored);
   const [area, setArea] = useState({ width: 1, height: 1 });
@@ -79,11 +82,16 @@ export function VideoArea({ run, video, transport, shapes, onDraw, children }: V
         <View collapsable={false} className="absolute inset-0 items-center justify-center web:select-none">
           <View testID="video-picture" style={{ ...picture, transform }}>
             {uri ? <VideoPlayer key={uri} uri={uri} listener={video.listener} /> : null}
+            {still !== undefined && (
+              <View testID="still" className="flex-1">
+                <Picture path={still} className="flex-1" />
+              </View>
+            )}
             <Ink paths={paths} picture={picture} scale={zoom.scale} />
           </View>
         </View>
       </GestureDetector>
-      {uri === null && <AbsentVideo run={run} video={video} />}
+      {uri === null && <AbsentVideo run={run} isCaption={still !== undefined} />}
       {problem && <VideoMessage icon={VideoOff} message={PROBLEMS[problem]} />}
       {uri ? children : null}
       {zoom.scale > 1 && (

@@ -2,7 +2,7 @@ import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 import { nearestFrame } from '@/lib/media/frame-times';
 import type { Located } from '@/stores/corrections';
-import type { VideoPlayback } from '@/stores/video-playback';
+import { isSameFrame, type VideoPlayback } from '@/stores/video-playback';
 
 /** Long enough to read a line. */
 const CAPTION_MS = 2500;
@@ -21,11 +21,13 @@ export function usePassing({ store }: VideoPlayback, corrections: Located[]) {
   );
   const shapes = useStore(
     store,
-    useShallow(({ frame, frameTimesMs }) =>
-      corrections.flatMap(({ correction: { drawing } }) =>
-        drawing && frameTimesMs && nearestFrame(frameTimesMs, drawing.videoTimeMs) === frame ? [drawing] : [],
-      ),
-    ),
+    useShallow(({ timeMs, frame, frameTimesMs }) => {
+      const shows = (drawnMs: number) =>
+        frameTimesMs ? nearestFrame(frameTimesMs, drawnMs) === frame : isSameFrame(drawnMs, timeMs);
+      return corrections.flatMap(({ correction: { drawing } }) =>
+        drawing && shows(drawing.videoTimeMs) ? [drawing] : [],
+      );
+    }),
   );
   return { captions, shapes };
 }

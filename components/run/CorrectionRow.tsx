@@ -1,6 +1,5 @@
 import * as Checkbox from '@rn-primitives/checkbox';
 import Check from 'lucide-react-native/icons/check';
-import PenLine from 'lucide-react-native/icons/pen-line';
 import { memo } from 'react';
 import { View } from 'react-native';
 import { formatDay } from '@/components/pieces/wording';
@@ -65,22 +64,12 @@ export const CorrectionRow = memo(function CorrectionRow({
   onEdit,
 }: CorrectionRowProps) {
   const { correction, shownAtMs } = located;
-  const signs = (
-    <>
-      {correction.drawing && (
-        <View accessible role="img" aria-label="With a drawing">
-          <Icon as={PenLine} size={16} color="muted-foreground" />
-        </View>
-      )}
-      {isNew && <NewBadge />}
-    </>
-  );
   return (
     <CorrectionCard
       testID="correction"
       located={located}
       onPress={() => onPress(shownAtMs)}
-      signs={signs}
+      signs={isNew && <NewBadge />}
       remark={
         correction.isFixed && <Text className="text-sm text-success-text">{describeFix(correction)}</Text>
       }

@@ -73,10 +73,14 @@ test('refused videos that were shown by themselves do not ask for another look',
   await eventually(() => expect(hasButton(/^Show the import/)).toBe(false));
 });
 
-test("without its video a run shows a frame's picture at that frame's moment, and at no other", async () => {
-  await openRun(makeScene(), { hasVideo: false });
+test("without its video a run shows a frame's picture and drawing at that frame's moment, and at no other", async () => {
+  const scene = makeScene();
+  const drawing = { kind: 'arrow', from: { x: 0, y: 0 }, to: { x: 1, y: 1 }, videoTimeMs: 4016 };
+  const correction = [makeCorrection(scene.run, { songTimeMs: 4000, videoTimeMs: 4000, drawing })];
+  await openRun(scene, { records: { correction }, hasVideo: false });
   await press(/^A · 2 · 1,/);
   await eventually(() => screen.getByTestId('still'));
+  expect(screen.getByTestId('drawing', { includeHiddenElements: true })).toBeOnTheScreen();
   expect(screen.getByText(/is not on this device yet/)).toBeOnTheScreen();
   await press('Next count');
   expect(screen.queryByTestId('still')).toBeNull();
