@@ -29,7 +29,7 @@ export function ReleaseNotice({ pieceId }: { pieceId: string }) {
     >
       {isReady && (
         <>
-          <Text className="rounded-lg bg-card p-3">{people.join('\n') || 'Nobody else is in it.'}</Text>
+          <Text className="font-medium">{people.join('\n') || 'Nobody else is in it.'}</Text>
           <Button
             variant="outline"
             label="Open it to the others"

@@ -1,4 +1,5 @@
 import { may } from '@/lib/rules/permissions';
+import { timeOfStamp } from '@/lib/rules/stamps';
 import {
   authorOf,
   groupsOf,
@@ -116,7 +117,11 @@ export function lostWrites(records: Transaction, piece: Piece, change: Change, a
     (group) =>
       group.may(me, ours) && (isMineToSend || isReplacedWhole(kind) || !owner || !group.may(owner, ours)),
   );
-  return asHistory(piece, updates(kind, theirs, ours, groups)).map((write) => dated(write, ahead));
+  // A value may have been changed and changed back. Sent all the same, it keeps out a copy from in between.
+  const isLater = isOwner(piece) && timeOfStamp(ahead.stamp) > timeOfStamp(change.stamp);
+  return asHistory(piece, updates(kind, isLater ? { id } : theirs, ours, groups)).map((write) =>
+    dated(write, ahead),
+  );
 }
 
 /** The server keeps a file's ref for whoever added it, who may be the only one to have the file. */

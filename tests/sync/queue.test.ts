@@ -140,7 +140,11 @@ test("a replaced song takes the old one's place on other devices", async () => {
     records.update('piece', piece.id, { songId: song.id });
     records.remove('song', old.id);
   });
-  await eventually(() => expect(dancer.list('song', piece.id)).toEqual([song]));
+  await eventually(() =>
+    expect(dancer.list('song', piece.id)).toEqual([
+      { ...song, createdBy: teacher.find('piece', piece).me.userId },
+    ]),
+  );
   expect(dancer.app.songOf(piece.id)).toEqual(song);
 });
 

@@ -128,7 +128,7 @@ test.each(['first', 'last'])(
     const seen = await edit(2, 'edit');
     await eventually(() => expect(tablet.list('song', piece.id)).toMatchObject([{ id: seen.id }]));
     tablet.setOnline(false);
-    await edit(4, 'view');
+    await edit(0, 'view');
     dancer.setOnline(false);
     await server.restore();
 
@@ -140,10 +140,10 @@ test.each(['first', 'last'])(
     }
     for (const phone of [dancer, tablet]) {
       await eventually(() => {
-        expect(phone.list('run', piece.id)).toMatchObject([{ hearts: 4 }, { hearts: 4 }]);
-        expect(phone.texts('note', piece.id)).toEqual(['Note 4']);
+        expect(phone.list('run', piece.id)).toMatchObject([{ hearts: 0 }, { hearts: 0 }]);
+        expect(phone.texts('note', piece.id)).toEqual(['Note 0']);
         expect(phone.list('song', piece.id)).toEqual([phone.app.songOf(piece.id)]);
-        expect(phone.app.songOf(piece.id).name).toBe('Mix 4');
+        expect(phone.app.songOf(piece.id).name).toBe('Mix 0');
         expect(phone.find('participant', person).permission).toBe('view');
       });
     }
