@@ -1,5 +1,5 @@
 import {
-  BlobSource,
+  CustomSource,
   EncodedPacketSink,
   Input,
   MATROSKA,
@@ -63,10 +63,29 @@ export interface FrameDecoder {
   close(): void;
 }
 
+/** Asking for a stretch of a file costs the browser more than its bytes do. A stream would read megabytes too far. */
+const READ_AHEAD_BYTES = 1 << 19;
+
+function sourceOf(video: Blob): CustomSource {
+  let held = { start: 0, bytes: new Uint8Array() };
+  return new CustomSource({
+    getSize: () => video.size,
+    prefetchProfile: 'fileSystem',
+    async read(start, end) {
+      let stretch = held;
+      if (start < stretch.start || end > stretch.start + stretch.bytes.length) {
+        const bytes = await video.slice(start, end + READ_AHEAD_BYTES).arrayBuffer();
+        held = stretch = { start, bytes: new Uint8Array(bytes) };
+      }
+      return stretch.bytes.slice(start - stretch.start, end - stretch.start);
+    },
+  });
+}
+
 /** One decoder for many passes, since a new one spends a frame's time or two on setting its buffers up. */
 export async function openDecoder(video: Blob): Promise<FrameDecoder> {
-  // A stream would read megabytes past each wanted frame. Decoders that shared a source would queue for it.
-  const source = new BlobSource(video, { useStreamReader: false });
+  // Decoders that shared a source would queue for it.
+  const source = sourceOf(video);
   const input = new Input({ source, formats: [MP4, QTFF, MATROSKA, WEBM] });
   const track = await input.getPrimaryVideoTrack();
   if (!track) throw new Undecodable();
