@@ -134,17 +134,14 @@ test('changes still arrive where a proxy lets no socket through', async () => {
 test("a replaced song takes the old one's place on other devices", async () => {
   const { dancer, teacher, piece } = await dancerAndTeacher();
   const old = teacher.app.songOf(piece.id);
-  const song = { ...old, id: crypto.randomUUID(), name: 'New mix' };
+  const createdBy = teacher.find('piece', piece).me.userId;
+  const song = { ...old, id: crypto.randomUUID(), name: 'New mix', createdBy };
   await teacher.app.change(piece.id, (records) => {
     records.put('song', song);
     records.update('piece', piece.id, { songId: song.id });
     records.remove('song', old.id);
   });
-  await eventually(() =>
-    expect(dancer.list('song', piece.id)).toEqual([
-      { ...song, createdBy: teacher.find('piece', piece).me.userId },
-    ]),
-  );
+  await eventually(() => expect(dancer.list('song', piece.id)).toEqual([song]));
   expect(dancer.app.songOf(piece.id)).toEqual(song);
 });
 
