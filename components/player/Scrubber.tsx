@@ -23,6 +23,11 @@ const ACTIONS = [{ name: 'increment' }, { name: 'decrement' }];
 
 const leftOf = (range: Span, timeMs: number) => `${percentAlong(range, timeMs)}%` as const;
 
+/** Of dots within a hundredth of the track, the last covers the others. A season leaves hundreds. */
+const visibleOf = (range: Span, marks: Mark[]) => [
+  ...new Map(marks.map((mark) => [Math.round(percentAlong(range, mark.timeMs)), mark])).values(),
+];
+
 interface SongTrackProps {
   course: Course | undefined;
   range: Span;
@@ -54,7 +59,7 @@ const SongTrack = memo(function SongTrack({ course, range, loop, marks }: SongTr
           />
         ))}
       </View>
-      {marks.map(({ id, timeMs, color, isHollow }) => (
+      {visibleOf(range, marks).map(({ id, timeMs, color, isHollow }) => (
         <View
           key={id}
           testID="scrubber-mark"
