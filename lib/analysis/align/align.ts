@@ -18,20 +18,16 @@ const SHORTEST_OTHER_TAKE_MS = 4000;
 /** No music is known for what it is in less time than this. */
 const SHORTEST_MUSIC_MS = 8000;
 
-/** Changes of speed that a pitch control may have made, and the confidence that needs no other pitch tried. */
-const PITCH_CONTROL = { least: 0.004, most: 0.13 };
+/** The most that a pitch control changes the speed, and the confidence that needs no other pitch tried. */
+const MOST_PITCH_CONTROL = 0.13;
 const BEYOND_DOUBT = 0.9;
 
 const isSure = ({ isSong }: Found) => isSong >= ALIGNED_CONFIDENCE;
 
 /** With a pitch control that is moved just a little, the lowest notes still fit, and so does a wrong place. */
-function isAtOwnPitch(found: Found): boolean {
-  const change = Math.abs(found.place.rate - 1);
-  return (
-    isSure(found) &&
-    (found.isSong >= BEYOND_DOUBT || change < PITCH_CONTROL.least || change > PITCH_CONTROL.most)
-  );
-}
+const isAtOwnPitch = (found: Found) =>
+  isSure(found) &&
+  (found.isClear || found.isSong >= BEYOND_DOUBT || Math.abs(found.place.rate - 1) > MOST_PITCH_CONTROL);
 
 /** What some stretches, in video order, leave of a span. */
 function leftOf(span: Span, stretches: Found[]): Span[] {

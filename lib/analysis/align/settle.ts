@@ -25,6 +25,8 @@ export interface Found {
   /** The confidence that this is the song, and that none of the others is meant. */
   isSong: number;
   isOnly: number;
+  /** The song's own waveform is heard, as it is only at its own speed and pitch. */
+  isClear: boolean;
   /** The notes left doubt, but the song's own waveform is clear, and for longer than a shared sample would be. */
   hasWaveform: boolean;
   pitch: number;
@@ -81,6 +83,7 @@ export function* settle(
     others,
     isSong,
     isOnly: isTheOnlyPlace(evidence),
+    isClear,
     hasWaveform,
     pitch: sounds.pitch,
     fit,

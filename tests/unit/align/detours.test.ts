@@ -105,6 +105,12 @@ describe('altered music', () => {
     expect(filmed.match.pitch).toBeCloseTo(pitch, 2);
   });
 
+  test('is found at +1% in a loud room, where the notes still fit the song as it is', () => {
+    const { played, truth } = playPassages(score, [2, part(5, 30, 1.01, 1.01), 2]);
+    const match = alignWhole(fingerprint, recordInRoom(played, { seed: 1, musicDb: -5 }));
+    expectWhole({ match, truth }, 1000);
+  });
+
   test('is a take of its own beside one at full speed', () => {
     const { match, truth } = film([2, part(10, 25, 0.92, 0.92), 5, part(10, 35), 2]);
     expect(match).toMatchObject({ pitch: 1, foreignMs: 0, otherTakes: [expect.anything()] });
