@@ -35,8 +35,12 @@ const isOwner = ({ me }: Piece) => may(me, 'manage-piece');
 
 const isPaused = (records: Transaction) => !!records.find('link', records.pieceId)?.pause;
 
-const heldOf = (records: Transaction, kind: SharedKind): Fields[] =>
-  records.list(kind).filter(({ id }) => kind !== 'piece' || id === records.pieceId);
+/** Of its songs only the one in use, since a song that is sent back becomes the piece's. */
+function heldOf(records: Transaction, kind: SharedKind): Fields[] {
+  if (kind !== 'piece' && kind !== 'song') return records.list(kind);
+  const onlyId = kind === 'piece' ? records.pieceId : records.find('piece', records.pieceId)?.songId;
+  return records.list(kind).filter(({ id }) => id === onlyId);
+}
 
 const asHistory = (piece: Piece, writes: NewWrite[]) =>
   isOwner(piece) ? writes.map((write) => ({ ...write, isHistory: true })) : writes;

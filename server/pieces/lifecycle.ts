@@ -82,9 +82,16 @@ export async function savePiece(edit: PieceEdit, piece: SharedRecords['piece']):
   if (replacedId) await deleteRecord(edit, { kind: 'song', id: replacedId });
 }
 
-async function makeCurrent(edit: PieceEdit, songId: string): Promise<void> {
+/** For a song that is sent back after a later one. Left as it is, nobody could see it or bring it back. */
+export async function deleteUnlessCurrent(edit: PieceEdit, songId: string): Promise<void> {
+  if (songId !== (await currentSongId(edit))) await deleteRecord(edit, { kind: 'song', id: songId });
+}
+
+/** A song that was the piece's `asOf` some time gives way to a later one. */
+export async function makeCurrent(edit: PieceEdit, songId: string, asOf?: string): Promise<void> {
   const key = { kind: 'piece', id: edit.pieceId } as const;
-  await claimFields(edit, key, ['songId']);
+  const claimed = await claimFields(edit, key, ['songId'], asOf);
+  if (claimed.length === 0) return deleteUnlessCurrent(edit, songId);
   await savePiece(edit, { ...(await requireRecord(edit.db, key)), songId });
 }
 

@@ -19,7 +19,7 @@ import type { Member } from '@/types/people';
 import { ApiError } from '../errors';
 import { reserveUpload } from '../media/uploads';
 import { claimFields } from '../pieces/ages';
-import { deleteRecord, savePiece } from '../pieces/lifecycle';
+import { deleteRecord, deleteUnlessCurrent, makeCurrent, savePiece } from '../pieces/lifecycle';
 import { findRow, recordOf, requireRecord } from '../pieces/records';
 import { writerOfHistory } from '../pieces/writers';
 import { now } from '../time';
@@ -92,6 +92,7 @@ async function create(request: FastifyRequest, kind: SharedKind, { create: rules
       const ref = rulesOf(kind).fileOf?.(sent);
       const uploaderName = isHistory ? uploaderSchema.parse(given).uploaderName : undefined;
       if (ref) await reserveUpload(edit, ref, writer.userId, uploaderName);
+      if (kind === 'song' && asOf) await makeCurrent(edit, id, asOf);
     } else if (isReplacedWhole(kind)) {
       if (rules.overlooks?.(sent, before))
         throw new ApiError('forbidden', 'Someone else has written here meanwhile.');
@@ -109,7 +110,10 @@ function patch(request: FastifyRequest, kind: SharedKind) {
     const before: Fields = await requireRecord(edit.db, key);
     const asked = groupsOf(kind).filter(({ names }) => names.some((name) => name in body));
     forbidUnless(asked.every((group) => group.may(me, before)));
-    const claimed = await claimFields(edit, key, namesOf(asked), copyStampOf(request));
+    const asOf = copyStampOf(request);
+    const claimed = await claimFields(edit, key, namesOf(asked), asOf);
+    if (kind === 'piece' && body.songId && !claimed.includes('songId'))
+      await deleteUnlessCurrent(edit, idSchema.parse(body.songId));
     const groups = asked.filter(({ names }) => names.some((name) => claimed.includes(name)));
     const named = claimed.filter((name) => name in body);
     if (named.length === 0) return;

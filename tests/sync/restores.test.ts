@@ -3,6 +3,7 @@ import { mediaPath } from '@/lib/storage/paths';
 import { findMembership } from '@/server/pieces/access';
 import { purge } from '@/server/purge';
 import { age } from '@/tests/server/support/scene';
+import { makeSong } from '@/tests/support/records';
 import { eventually } from '@/tests/support/relay';
 import { dancerAndTeacher, phoneOf, startServer } from './support/studio';
 
@@ -149,6 +150,64 @@ test.each(['first', 'last'])(
     }
   },
 );
+
+test.each([
+  ['before it', false],
+  ['between its arrival and its becoming the piece’s', true],
+])('a song that is sent back after a later one is deleted, with a backup made %s', async (_, isBackedUp) => {
+  const { server, dancer, teacher, piece } = await dancerAndTeacher();
+  dancer.setOnline(false);
+  if (!isBackedUp) await server.backUp();
+  teacher.relay.fateOf = (line) => (/^PATCH/.test(line) ? 'drop-request' : 'pass');
+  const earlier = await teacher.replaceSong(piece, 'Earlier');
+  await eventually(() => expect(teacher.relay.seen(/^PATCH/)).not.toEqual([]));
+  if (isBackedUp) await server.backUp();
+  teacher.relay.fateOf = () => 'pass';
+  await teacher.settle();
+  await server.restore();
+
+  const later = await dancer.replaceSong(piece, 'Later');
+  await dancer.signInAgain();
+  await dancer.reopen(piece);
+  await teacher.signInAgain();
+  for (const phone of [teacher, dancer])
+    await eventually(() => expect(phone.list('song', piece.id)).toMatchObject([{ id: later.id }]));
+  expect(await dancer.app.listDeleted(piece.id)).toMatchObject([{ id: earlier.id }, { id: piece.songId }]);
+});
+
+test('a song that only its adder sends back is the piece’s again, though another changed the piece last', async () => {
+  const { server, dancer, teacher, piece } = await dancerAndTeacher();
+  const tablet = await phoneOf(server, 'Dancer');
+  await tablet.open(piece);
+  await server.backUp();
+  dancer.setOnline(false);
+  const song = await teacher.replaceSong(piece, 'New mix');
+  await eventually(() => expect(tablet.app.songOf(piece.id).id).toBe(song.id));
+  await tablet.app.editPiece(piece.id, { title: 'Renamed' });
+  await eventually(() => expect(teacher.find('piece', piece).title).toBe('Renamed'));
+  tablet.setOnline(false);
+  await server.restore();
+
+  await dancer.signInAgain();
+  await dancer.reopen(piece);
+  await teacher.signInAgain();
+  for (const phone of [dancer, teacher])
+    await eventually(() => expect(phone.list('song', piece.id)).toMatchObject([{ id: song.id }]));
+  expect(dancer.find('piece', piece).songId).toBe(song.id);
+});
+
+test('a song that never became the piece’s does not when the piece is shared again', async () => {
+  const { server, dancer, piece } = await dancerAndTeacher();
+  await dancer.app.change(piece.id, (records) => records.put('song', makeSong({ id: piece.id })));
+  await dancer.settle();
+  await server.wipe();
+  await dancer.signInAgain();
+  await eventually(() => expect(dancer.find('link', piece).isLost).toBe(true));
+  await dancer.share(piece);
+  const tablet = await phoneOf(server, 'Dancer');
+  await tablet.open(piece);
+  await eventually(() => expect(tablet.list('song', piece.id)).toMatchObject([{ id: piece.songId }]));
+});
 
 test.each(['before', 'after'])(
   'a song and a video that the owner sends back without their files wait for whoever added them, who joined %s the backup',
