@@ -85,9 +85,11 @@ export async function signIn(address: string, form: SignIn): Promise<void> {
   const holder = { account: session.account, userId: user.id };
   await stowOthers(holder);
   await writeSecret(JSON.stringify(session));
-  await change(APP_SHELF, (records) =>
-    records.put('account', { id: LAST_ACCOUNT_ID, ...session.account, hasLeft: false, deviceKey }),
-  );
+  await change(APP_SHELF, (records) => {
+    records.put('account', { id: LAST_ACCOUNT_ID, ...session.account, hasLeft: false, deviceKey });
+    // A restore may have ended the last session, and only the whole history shows an upload that it lost.
+    for (const { id } of records.list('link')) records.update('link', id, { isStale: true });
+  });
   await bringOutOwn(holder);
   begin(session);
 }

@@ -5,6 +5,7 @@ import { purge } from '@/server/purge';
 import { age } from '@/tests/server/support/scene';
 import { makeSong } from '@/tests/support/records';
 import { eventually } from '@/tests/support/relay';
+import { revisionId } from '@/types/sync';
 import { dancerAndTeacher, phoneOf, startServer } from './support/studio';
 
 test('the others wait with their copies and queues until the owner’s device has repeated what the backup lacks', async () => {
@@ -318,4 +319,28 @@ test('a text of someone who joined after the backup counts as not on the server 
   await late.signInAgain();
   await dancer.invite(late, piece);
   await eventually(() => expect(dancer.standing(piece.id).isUpToDate).toBe(true));
+});
+
+test('a video whose arrival the device had not yet pulled is sent again, though its piece was paused already', async () => {
+  const { server, dancer, teacher, piece } = await dancerAndTeacher();
+  await server.backUp();
+  await server.restore();
+  await dancer.signInAgain();
+  dancer.relay.fateOf = (line) => (line.includes('/uploads') ? 'drop-request' : 'pass');
+  const { id, video } = await dancer.addRun(piece);
+  await eventually(() => {
+    const { pause, isStale, cursor } = dancer.find('link', piece);
+    const { seq } = dancer.find('revision', { id: revisionId('run', id), pieceId: piece.id });
+    expect([pause, isStale, cursor.seq >= seq]).toEqual(['asking', false, true]);
+  });
+  await server.backUp();
+  dancer.relay.fateOf = (line) => (line.includes('/changes') ? 'drop-request' : 'pass');
+  dancer.app.syncNow();
+  await dancer.settle();
+
+  await server.restore();
+  dancer.relay.fateOf = () => 'pass';
+  for (const phone of [dancer, teacher]) await phone.signInAgain();
+  await dancer.reopen(piece);
+  await eventually(() => expect(teacher.find('media', { ...video, pieceId: piece.id })).toBeDefined());
 });
