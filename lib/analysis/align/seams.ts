@@ -25,7 +25,7 @@ const MOST_NOTES = 3;
 const MOST_GAIN = 3;
 const SURE = 3;
 /** The odds for music that reaches an end of the song, or of the video if its rough edge did. */
-const BENEFIT_OF_DOUBT = 4;
+const BENEFIT_OF_DOUBT = 3;
 /** A walk gives up at these odds against music. */
 const HOPELESS = 12;
 /** However unsure, an edge lies no further than this within the likeliest one. */
@@ -149,8 +149,10 @@ function edgeBy(scale: Scale, { firstRow, step, rows, end }: Walk, other?: Walk)
 
 function edgeOf(walked: Walk, other?: Walk): number {
   const mixedMs = edgeBy(walked.mixed, walked, other);
-  const byNotesMs = edgeBy(walked.byNotes, walked, other);
-  return walked.step * (byNotesMs - mixedMs) > LOST_WAVEFORM_MS ? byNotesMs : mixedMs;
+  // Only notes that were heard outweigh the waveform, so they get no benefit of the doubt here.
+  const heardMs = edgeBy(walked.byNotes, { ...walked, end: undefined }, other);
+  const isWaveformLost = walked.step * (heardMs - mixedMs) > LOST_WAVEFORM_MS;
+  return isWaveformLost ? edgeBy(walked.byNotes, walked, other) : mixedMs;
 }
 
 /**

@@ -50,6 +50,16 @@ describe('one run', () => {
     expectStretch(spanOf(place), 0, 30);
   });
 
+  test.each([1, 1.08].flatMap((pitch) => [0, 0.7, 2.5].map((fromS) => [fromS, pitch])))(
+    'begins with its music, %d s into the song, at %d times the pitch',
+    (fromS, pitch) => {
+      const { match } = film([6, part(fromS, 25, pitch, pitch), 2]);
+      const lateMs = spanOf(match.place).fromMs - 6000;
+      expect(lateMs).toBeGreaterThan(-40);
+      expect(lateMs).toBeLessThan(fromS === 0 ? 40 : 1000);
+    },
+  );
+
   test('follows a cut in music that is faster too', () => {
     expectWhole(film([2, part(3, 20, 1.1), part(33, 50, 1.1), 2]), 1000);
   });
