@@ -7,32 +7,39 @@ import { markLost, queueLacking } from './history';
 import { mergeChanges, mergeRecord } from './merge';
 import { unbornIds } from './queue';
 import { repeatReturns } from './returns';
-import { lacksAcknowledged, unreadChanges } from './revisions';
+import { unconfirmed, unreadChanges } from './revisions';
 import { syncStatus } from './status';
 
 /** A page is checked in one go, so a small one keeps the screen drawing. */
 const PAGE_SIZE = 100;
 
-async function fetchChanges({ api }: Cloud, pieceId: string, from: Cursor | null) {
+/** Fails with `history-changed` where the server has lost the change that `from` names. */
+function fetchPage({ api }: Cloud, pieceId: string, from: Cursor | null, limit = PAGE_SIZE) {
+  const params = { since: from?.seq, stamp: from?.stamp, limit };
+  return api.call(changesPageSchema, { url: `/pieces/${pieceId}/changes`, params });
+}
+
+async function fetchChanges(cloud: Cloud, pieceId: string, from: Cursor | null) {
   const changes: SentChange[] = [];
   for (let cursor = from; ;) {
-    const params = { since: cursor?.seq, stamp: cursor?.stamp, limit: PAGE_SIZE };
-    const page = await api.call(changesPageSchema, { url: `/pieces/${pieceId}/changes`, params });
+    const page = await fetchPage(cloud, pieceId, cursor);
     changes.push(...page.changes);
     cursor = { seq: page.seq, stamp: page.stamp };
     if (!page.hasMore) return { changes, cursor };
   }
 }
 
-/** The changes since the cursor, or else the whole history. Only a request from the cursor shows a restore. */
+/** The changes since the cursor, or else the whole history. Only a request from a known change shows a restore. */
 async function fetchNews(cloud: Cloud, { id, cursor, isStale }: Link) {
   let isRestored = false;
   const revisions = Object.values(tableOf('revision', id));
   try {
     const news = cursor && (await fetchChanges(cloud, id, cursor));
-    isRestored = !!news && lacksAcknowledged(revisions, cursor, news.changes);
+    if (news)
+      for (const lacking of unconfirmed(revisions, cursor, news.changes))
+        await fetchPage(cloud, id, lacking, 1);
     // The server's copy of a damaged record is among the earlier changes.
-    if (news && !isRestored && !isStale && !hasUnreadable(id)) return { ...news, isWhole: false, isRestored };
+    if (news && !isStale && !hasUnreadable(id)) return { ...news, isWhole: false, isRestored };
   } catch (error) {
     if (!hasCode(error, 'history-changed')) throw error;
     isRestored = true;

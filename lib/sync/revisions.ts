@@ -49,13 +49,10 @@ export function noteRevisions(records: Transaction, changes: SentChange[]) {
     });
 }
 
-/** Whether the changes since a cursor lack one that a write's reply has told of. Then a restore has lost it. */
-export function lacksAcknowledged(revisions: Revision[], since: Cursor, changes: SentChange[]): boolean {
-  const latest = new Map(changes.map((sent) => [revisionId(sent.kind, sent.id), sent]));
-  return revisions.some(({ id, seq, stamp, isAhead }) => {
-    const theirs = latest.get(id);
-    return seq > since.seq && !isAhead && !(theirs && (theirs.seq > seq || theirs.stamp === stamp));
-  });
+/** What a write's reply has told of, and the changes since a cursor lack. It was overtaken, or lost in a restore. */
+export function unconfirmed(revisions: Revision[], since: Cursor, changes: SentChange[]): Revision[] {
+  const stamps = new Set(changes.map(({ stamp }) => stamp));
+  return revisions.filter(({ seq, stamp, isAhead }) => seq > since.seq && !isAhead && !stamps.has(stamp));
 }
 
 /** Tried again at each pull, since the app may have been updated. */

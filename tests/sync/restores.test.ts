@@ -344,3 +344,26 @@ test('a video whose arrival the device had not yet pulled is sent again, though 
   await dancer.reopen(piece);
   await eventually(() => expect(teacher.find('media', { ...video, pieceId: piece.id })).toBeDefined());
 });
+
+test('an edit that was answered but not yet pulled is sent again, though its record has changed since the restore', async () => {
+  const { server, dancer, teacher, piece, run } = await dancerAndTeacher();
+  await server.backUp();
+  teacher.relay.fateOf = () => (teacher.relay.seen(/^PATCH/).length > 0 ? 'drop-request' : 'pass');
+  await teacher.app.nudge(run, 100);
+  await eventually(() => expect(teacher.list('write')).toEqual([]));
+  // The owner's phone has seen the nudge, and would send it back itself.
+  dancer.setOnline(false);
+  await server.restore();
+
+  const tablet = await phoneOf(server, 'Dancer');
+  await tablet.open(piece);
+  await tablet.reopen(piece);
+  await tablet.app.setHearts(run, 4);
+  await tablet.settle();
+  teacher.relay.fateOf = () => 'pass';
+  await teacher.signInAgain();
+  for (const phone of [teacher, tablet])
+    await eventually(() =>
+      expect(phone.find('run', run)).toMatchObject({ hearts: 4, placement: { nudgeMs: 100 } }),
+    );
+});
